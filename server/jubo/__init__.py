@@ -1,0 +1,1 @@
+"""Jubo, a property and parking management console."""

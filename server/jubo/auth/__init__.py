@@ -1,0 +1,1 @@
+"""Logins, sessions, roles, permissions and the menu."""

@@ -1,0 +1,1 @@
+"""Billing items, standards, assignments, bill runs and bills."""

@@ -1,0 +1,135 @@
+"""Assignments of standards to properties. Each change holds the item's lock, as a run does."""
+
+from datetime import date
+
+from sqlalchemy import Select, delete, func, select, update
+
+from jubo.audit.service import delete_audited, record_audit, update_audited
+from jubo.billing.models import BillingAssignment, BillingItem, BillingStandard
+from jubo.billing.schemas import (
+    AssignmentFilters,
+    AssignmentForm,
+    AssignmentResult,
+    AssignmentRow,
+    AssignmentUpdateForm,
+)
+from jubo.billing.selection import build_selection_conditions, describe_selection
+from jubo.core.bulk import copy_rows
+from jubo.core.dates import MAXIMUM_DATE, ONE_DAY
+from jubo.core.errors import RefusalError
+from jubo.core.lists import ListQuery, match_selected_ids, match_values
+from jubo.core.scope import EstateScope
+from jubo.properties.models import Property
+from jubo.properties.queries import select_matching_property_ids
+
+
+class EmptySelectionError(RefusalError):
+    def __init__(self) -> None:
+        super().__init__("selection matches no property", user_message="所选范围内没有房产")
+
+
+def build_assignment_query(
+    scope: EstateScope, filters: AssignmentFilters
+) -> ListQuery[AssignmentRow]:
+    conditions = [
+        scope.owns(BillingAssignment),
+        *match_values(
+            {
+                BillingAssignment.billing_item_id: filters.billing_item_id,
+                BillingAssignment.billing_standard_id: filters.billing_standard_id,
+                BillingAssignment.property_id: filters.property_id,
+            }
+        ),
+    ]
+    if filters.keyword:
+        property_ids = select_matching_property_ids(scope, filters.keyword)
+        conditions.append(match_selected_ids(BillingAssignment.property_id, property_ids))
+    return ListQuery(
+        row_type=AssignmentRow,
+        rows=select(
+            *BillingAssignment.__table__.c,
+            Property.full_name.label("property_name"),
+            Property.building_area,
+            BillingItem.name.label("item_name"),
+            BillingStandard.name.label("standard_name"),
+        )
+        .join(Property, Property.id == BillingAssignment.property_id)
+        .join(BillingItem, BillingItem.id == BillingAssignment.billing_item_id)
+        .join(BillingStandard, BillingStandard.id == BillingAssignment.billing_standard_id),
+        key=BillingAssignment.id,
+        conditions=conditions,
+        default_order=(BillingAssignment.id,),
+        sort_columns={"start_date": BillingAssignment.start_date},
+    )
+
+
+def assign_standard(scope: EstateScope, form: AssignmentForm) -> AssignmentResult:
+    standard = scope.get(BillingStandard, form.billing_standard_id)
+    item = scope.lock(BillingItem, standard.billing_item_id)
+    selected = select(Property.id).where(*build_selection_conditions(scope, form))
+    selected_ids = scope.session.scalars(selected.order_by(Property.sort_key)).all()
+    if not selected_ids:
+        raise EmptySelectionError
+    if form.should_replace:
+        _end_assignments(scope, item, selected, form.start_date)
+    assigned_ids = set(
+        scope.session.scalars(
+            select(BillingAssignment.property_id).where(
+                BillingAssignment.billing_item_id == item.id,
+                func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= form.start_date,
+            )
+        )
+    )
+    shared_values = (item.id, standard.id, form.start_date, form.payer_role)
+    rows = [(key, *shared_values) for key in selected_ids if key not in assigned_ids]
+    copy_rows(
+        scope,
+        BillingAssignment,
+        ("property_id", "billing_item_id", "billing_standard_id", "start_date", "payer_role"),
+        rows,
+    )
+    result = AssignmentResult(assigned_count=len(rows), kept_count=len(selected_ids) - len(rows))
+    subject = f"{item.name} {standard.name}：{describe_selection(scope, form)}"
+    record_audit(
+        scope, "绑定收费标准", subject, entity=standard, after={**dict(form), **dict(result)}
+    )
+    return result
+
+
+def update_assignment(scope: EstateScope, assignment_id: int, form: AssignmentUpdateForm) -> None:
+    assignment, subject = _lock_assignment(scope, assignment_id)
+    assignment.check_version(form.version)
+    update_audited(scope, assignment, subject, form.model_dump(exclude={"version"}))
+
+
+def delete_assignment(scope: EstateScope, assignment_id: int) -> None:
+    delete_audited(scope, *_lock_assignment(scope, assignment_id))
+
+
+def _lock_assignment(scope: EstateScope, assignment_id: int) -> tuple[BillingAssignment, str]:
+    """Return the assignment, and its description for the audit record."""
+    item = scope.lock(BillingItem, scope.get(BillingAssignment, assignment_id).billing_item_id)
+    assignment = scope.lock(BillingAssignment, assignment_id)
+    return assignment, f"{item.name} {scope.get(Property, assignment.property_id).full_name}"
+
+
+def _end_assignments(
+    scope: EstateScope, item: BillingItem, property_ids: Select[int], start_date: date
+) -> None:
+    """Free the days from `start_date` on: cut earlier assignments short, and drop later ones."""
+    conditions = (
+        BillingAssignment.billing_item_id == item.id,
+        BillingAssignment.property_id.in_(property_ids),
+        func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= start_date,
+    )
+    options = {"synchronize_session": False}
+    scope.session.execute(
+        delete(BillingAssignment).where(*conditions, BillingAssignment.start_date >= start_date),
+        execution_options=options,
+    )
+    scope.session.execute(
+        update(BillingAssignment)
+        .where(*conditions)
+        .values(end_date=start_date - ONE_DAY, version=BillingAssignment.version + 1),
+        execution_options=options,
+    )

@@ -1,0 +1,108 @@
+from typing import Any
+
+from sqlalchemy import ColumnElement, Select, and_, case, literal_column, or_, select
+
+from jubo.billing.bill_schemas import BillDetail, BillFilters, BillRow, BillStatus
+from jubo.billing.models import Bill, BillCalculation
+from jubo.core.dates import get_current_date, get_month_end, parse_month
+from jubo.core.lists import ListQuery, match_selected_ids, match_values
+from jubo.core.scope import EstateScope
+from jubo.parties.queries import select_matching_party_ids
+from jubo.properties.models import Property
+from jubo.properties.queries import select_matching_property_ids
+
+# A literal 0, so that the condition is the one that the partial indexes declare.
+IS_OUTSTANDING = Bill.outstanding_amount > literal_column("0")
+OLDEST_FIRST = (Bill.start_date, Bill.due_date, Bill.id)
+
+
+def match_overdue() -> ColumnElement[bool]:
+    """Return the definition of arrears: outstanding, and due before today."""
+    return and_(IS_OUTSTANDING, Bill.due_date < get_current_date())
+
+
+def select_bill_rows() -> Select[*tuple[Any, ...]]:
+    """Select the fields of `BillRow`."""
+    status = case(
+        (Bill.voided_at.is_not(None), BillStatus.VOID.value),
+        (match_overdue(), BillStatus.OVERDUE.value),
+        (IS_OUTSTANDING, BillStatus.UNPAID.value),
+        else_=BillStatus.SETTLED.value,
+    )
+    columns = [column for column in Bill.__table__.c if column.name in BillRow.model_fields]
+    return select(*columns, status.label("status"))
+
+
+def build_bill_query(scope: EstateScope, filters: BillFilters) -> ListQuery[BillRow]:
+    amount_columns = {
+        "amount": Bill.amount,
+        "paid_amount": Bill.paid_amount,
+        "outstanding_amount": Bill.outstanding_amount,
+    }
+    return ListQuery(
+        row_type=BillRow,
+        rows=select_bill_rows(),
+        key=Bill.id,
+        conditions=_build_conditions(scope, filters),
+        default_order=(Bill.start_date.desc(), Bill.id),
+        sort_columns={"start_date": Bill.start_date, "due_date": Bill.due_date, **amount_columns},
+        total_columns=amount_columns,
+    )
+
+
+def match_bill_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
+    """Match the property's address, or the payer's name or phone."""
+    return or_(
+        match_selected_ids(Bill.property_id, select_matching_property_ids(scope, keyword)),
+        match_selected_ids(Bill.party_id, select_matching_party_ids(scope, keyword)),
+    )
+
+
+def get_bill_detail(scope: EstateScope, bill_id: int) -> BillDetail:
+    scope.check_ids(Bill, [bill_id])
+    row = scope.session.execute(
+        select_bill_rows()
+        .add_columns(Bill.created_at, BillCalculation.lines.label("calculation_lines"))
+        .join(BillCalculation, BillCalculation.id == Bill.calculation_id)
+        .where(Bill.id == bill_id)
+    ).one()
+    return BillDetail.model_validate(row)
+
+
+def _build_conditions(scope: EstateScope, filters: BillFilters) -> list[ColumnElement[bool]]:
+    conditions = [
+        scope.owns(Bill),
+        _match_status(filters.status),
+        *match_values(
+            {
+                Bill.billing_item_id: filters.billing_item_id,
+                Bill.property_id: filters.property_id,
+                Bill.party_id: filters.party_id,
+                Bill.bill_run_id: filters.bill_run_id,
+            }
+        ),
+    ]
+    if filters.building_id is not None:
+        property_ids = select(Property.id).where(Property.building_id == filters.building_id)
+        conditions.append(match_selected_ids(Bill.property_id, property_ids))
+    if filters.start_month:
+        conditions.append(Bill.end_date >= parse_month(filters.start_month))
+    if filters.end_month:
+        conditions.append(Bill.start_date <= get_month_end(parse_month(filters.end_month)))
+    if filters.keyword:
+        conditions.append(match_bill_keyword(scope, filters.keyword))
+    return conditions
+
+
+def _match_status(status: BillStatus | None) -> ColumnElement[bool]:
+    match status:
+        case None:
+            return Bill.voided_at.is_(None)
+        case BillStatus.UNPAID:
+            return IS_OUTSTANDING
+        case BillStatus.OVERDUE:
+            return match_overdue()
+        case BillStatus.SETTLED:
+            return and_(~IS_OUTSTANDING, Bill.voided_at.is_(None))
+        case BillStatus.VOID:
+            return Bill.voided_at.is_not(None)

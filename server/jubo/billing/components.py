@@ -1,0 +1,37 @@
+from jubo.auth.menu import ChildPage, MenuPage
+from jubo.billing import bill_router, router
+from jubo.billing.exports import BILL_EXPORT
+from jubo.billing.permissions import (
+    EDIT_BILLING_ITEMS,
+    EXPORT_BILLS,
+    RUN_BILLS,
+    VIEW_BILLING_ITEMS,
+    VIEW_BILLS,
+)
+from jubo.billing.reconciliation import BILLING_CHECKS
+from jubo.billing.runs import BILL_RUN_JOB
+
+ITEM_PAGE = MenuPage(
+    "/cost/project",
+    "收费项目",
+    VIEW_BILLING_ITEMS,
+    sort_order=20,
+    buttons=[EDIT_BILLING_ITEMS, RUN_BILLS],
+    children=[
+        ChildPage("/cost/project-edit", "新增收费项目", EDIT_BILLING_ITEMS),
+        ChildPage("/cost/project-info", "收费项目详情", VIEW_BILLING_ITEMS),
+        ChildPage("/cost/project-record", "生成记录", VIEW_BILLING_ITEMS),
+        ChildPage("/cost/standard-edit", "新增收费标准", EDIT_BILLING_ITEMS),
+    ],
+)
+BILL_PAGE = MenuPage("/bill/index", "账单", VIEW_BILLS, sort_order=10, buttons=[EXPORT_BILLS])
+
+COMPONENTS = (
+    router.router,
+    bill_router.router,
+    ITEM_PAGE,
+    BILL_PAGE,
+    BILL_RUN_JOB,
+    BILL_EXPORT,
+    *BILLING_CHECKS,
+)

@@ -1,0 +1,114 @@
+"""Issuing of bills with their calculations and ledger entries. Nothing else inserts bills."""
+
+from collections.abc import Sequence
+from dataclasses import dataclass
+from typing import Any, NamedTuple
+
+from pydantic_core import to_json
+
+from jubo.billing.models import Bill, BillCalculation, BillingItem
+from jubo.billing.payers import Payer
+from jubo.billing.periods import calculate_due_date
+from jubo.billing.pricing import Calculation
+from jubo.core.bulk import copy_rows, reserve_ids
+from jubo.core.dates import DateRange, get_current_date
+from jubo.core.scope import EstateScope
+from jubo.ledger.accounts import Account
+from jubo.ledger.service import Posting, post_entries
+
+_BILL_COLUMN_NAMES = (
+    "id",
+    "kind",
+    "billing_item_id",
+    "item_name",
+    "bill_run_id",
+    "property_id",
+    "property_name",
+    "party_id",
+    "payer_name",
+    "start_date",
+    "end_date",
+    "due_date",
+    "calculation_id",
+    "amount",
+)
+
+
+@dataclass(eq=False, slots=True)
+class DraftCalculation:
+    """A calculation with its inputs. Drafts that hold the same object share one stored row."""
+
+    inputs: dict[str, Any]
+    result: Calculation
+    stored_id: int | None = None
+
+
+class DraftBill(NamedTuple):
+    property_id: int
+    property_name: str
+    payer: Payer
+    period: DateRange
+    calculation: DraftCalculation
+
+
+def issue_bills(
+    scope: EstateScope, item: BillingItem, drafts: Sequence[DraftBill], bill_run_id: int | None
+) -> Sequence[int]:
+    """Store `drafts` and return their ids. The caller must hold the lock on `item`."""
+    _store_calculations(scope, drafts)
+    bill_ids = reserve_ids(scope.session, Bill, len(drafts))
+    item_values = (item.kind, item.id, item.name, bill_run_id)
+    due_dates = {
+        period: calculate_due_date(period, item.due_date_basis, item.due_days)
+        for period in {draft.period for draft in drafts}
+    }
+    bill_rows = []
+    postings = []
+    for bill_id, draft in zip(bill_ids, drafts, strict=True):
+        amount = draft.calculation.result.amount
+        bill_rows.append(
+            (
+                bill_id,
+                *item_values,
+                draft.property_id,
+                draft.property_name,
+                *draft.payer,
+                *draft.period,
+                due_dates[draft.period],
+                draft.calculation.stored_id,
+                amount,
+            )
+        )
+        postings.append(
+            Posting(
+                Account.RECEIVABLE,
+                Account.INCOME,
+                amount,
+                source_type=Bill.__tablename__,
+                source_id=bill_id,
+                bill_id=bill_id,
+                party_id=draft.payer.party_id,
+                property_id=draft.property_id,
+            )
+        )
+    copy_rows(scope, Bill, _BILL_COLUMN_NAMES, bill_rows)
+    post_entries(scope, get_current_date(), postings)
+    return bill_ids
+
+
+def _store_calculations(scope: EstateScope, drafts: Sequence[DraftBill]) -> None:
+    calculations = dict.fromkeys(
+        draft.calculation for draft in drafts if draft.calculation.stored_id is None
+    )
+    calculation_ids = reserve_ids(scope.session, BillCalculation, len(calculations))
+    for calculation, calculation_id in zip(calculations, calculation_ids, strict=True):
+        calculation.stored_id = calculation_id
+    copy_rows(
+        scope,
+        BillCalculation,
+        ("id", "inputs", "lines"),
+        [
+            (item.stored_id, to_json(item.inputs).decode(), item.result.lines)
+            for item in calculations
+        ],
+    )

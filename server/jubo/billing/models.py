@@ -1,0 +1,222 @@
+from datetime import date, datetime
+from decimal import Decimal
+from enum import StrEnum
+from typing import Any
+
+from sqlalchemy import CheckConstraint, Computed, Index, UniqueConstraint, text
+from sqlalchemy.dialects.postgresql import ExcludeConstraint
+from sqlalchemy.orm import Mapped, mapped_column
+
+from jubo.core.models import (
+    CreationColumns,
+    EditableColumns,
+    EstateEntity,
+    SmallIntegerColumn,
+    build_estate_key,
+    build_estate_reference,
+    describe_violation,
+)
+
+
+class BillingKind(StrEnum):
+    RECURRING = "recurring"
+
+
+class DueDateBasis(StrEnum):
+    PERIOD_START = "period_start"
+    PERIOD_END = "period_end"
+
+
+class PayerRole(StrEnum):
+    OWNER = "owner"
+    TENANT = "tenant"
+    """The tenant while the property is let, and otherwise the owner."""
+
+
+class BillingItem(EditableColumns, EstateEntity):
+    __tablename__ = "billing_item"
+    __table_args__ = (
+        build_estate_key(),
+        UniqueConstraint("estate_id", "name", info=describe_violation("该项目已存在", "name")),
+    )
+    display_name = "收费项目"
+
+    name: Mapped[str]
+    kind: Mapped[BillingKind]
+    due_date_basis: Mapped[DueDateBasis]
+    due_days: Mapped[SmallIntegerColumn]
+    """The due date is this many days after the basis date."""
+    remark: Mapped[str | None]
+
+
+class BillingStandard(EditableColumns, EstateEntity):
+    __tablename__ = "billing_standard"
+    __table_args__ = (
+        build_estate_key(),
+        build_estate_reference("billing_item_id", "billing_item", ondelete="CASCADE"),
+        UniqueConstraint(
+            "billing_item_id", "name", info=describe_violation("该项目下已有同名标准", "name")
+        ),
+    )
+    display_name = "收费标准"
+
+    billing_item_id: Mapped[int]
+    name: Mapped[str]
+    cycle_months: Mapped[SmallIntegerColumn]
+    cycle_start_month: Mapped[SmallIntegerColumn]
+    rule: Mapped[dict[str, Any]]
+    """A `PricingRule` as JSON."""
+
+
+class BillingAssignment(EditableColumns, EstateEntity):
+    __tablename__ = "billing_assignment"
+    __table_args__ = (
+        build_estate_reference("property_id", "property", ondelete="CASCADE"),
+        build_estate_reference("billing_item_id", "billing_item"),
+        build_estate_reference("billing_standard_id", "billing_standard"),
+        CheckConstraint("start_date <= end_date", name="dates"),
+        ExcludeConstraint(
+            ("property_id", "="),
+            ("billing_item_id", "="),
+            (text("daterange(start_date, end_date, '[]')"), "&&"),
+            name="billing_assignment_overlap_excl",
+            info=describe_violation("该房产在这段时间已绑定了本项目的其他标准"),
+        ),
+        Index(None, "billing_item_id"),
+        Index(None, "billing_standard_id"),
+    )
+    display_name = "收费绑定"
+
+    property_id: Mapped[int]
+    billing_item_id: Mapped[int]
+    billing_standard_id: Mapped[int]
+    start_date: Mapped[date]
+    end_date: Mapped[date | None]
+    payer_role: Mapped[PayerRole]
+
+
+class BillRun(CreationColumns, EstateEntity):
+    __tablename__ = "bill_run"
+    __table_args__ = (
+        build_estate_key(),
+        build_estate_reference("billing_item_id", "billing_item"),
+    )
+    display_name = "生成记录"
+
+    billing_item_id: Mapped[int]
+    start_date: Mapped[date]
+    end_date: Mapped[date]
+    scope_description: Mapped[str]
+    created_by_name: Mapped[str]
+    bill_count: Mapped[int] = mapped_column(default=0)
+    total_amount: Mapped[Decimal] = mapped_column(default=0)
+    skipped_count: Mapped[int] = mapped_column(default=0)
+
+
+class BillRunSkip(EstateEntity):
+    """A property that a run did not bill, or billed only in part."""
+
+    __tablename__ = "bill_run_skip"
+    __table_args__ = (
+        build_estate_reference("bill_run_id", "bill_run"),
+        Index(None, "bill_run_id", "id"),
+    )
+
+    bill_run_id: Mapped[int]
+    property_id: Mapped[int]
+    """Without a foreign key: the record must not keep a mistaken property from being deleted."""
+    property_type: Mapped[SmallIntegerColumn]
+    property_name: Mapped[str]
+    owner_name: Mapped[str | None]
+    reason: Mapped[str]
+
+
+class BillCalculation(EstateEntity):
+    """How an amount came about. The bills of one run that have equal inputs share a row."""
+
+    __tablename__ = "bill_calculation"
+    __table_args__ = (build_estate_key(),)
+
+    inputs: Mapped[dict[str, Any]]
+    """For a recurring bill, the fields of `StandardQuoteForm`."""
+    lines: Mapped[list[str]]
+
+
+_IS_OUTSTANDING = text("outstanding_amount > 0")
+
+
+class Bill(CreationColumns, EstateEntity):
+    __tablename__ = "bill"
+    __table_args__ = (
+        build_estate_key(),
+        build_estate_reference("property_id", "property"),
+        build_estate_reference("party_id", "party"),
+        build_estate_reference("billing_item_id", "billing_item"),
+        build_estate_reference("bill_run_id", "bill_run"),
+        build_estate_reference("calculation_id", "bill_calculation"),
+        build_estate_reference("adjusted_bill_id", "bill"),
+        CheckConstraint("start_date <= end_date", name="dates"),
+        CheckConstraint(
+            "amount > 0 AND least(paid_amount, discounted_amount, waived_amount, credited_amount, "
+            "written_off_amount, outstanding_amount) >= 0",
+            name="amounts",
+        ),
+        ExcludeConstraint(
+            ("property_id", "="),
+            ("billing_item_id", "="),
+            (text("daterange(start_date, end_date, '[]')"), "&&"),
+            where=text("kind = 'recurring' AND voided_at IS NULL AND adjusted_bill_id IS NULL"),
+            name="bill_recurring_overlap_excl",
+        ),
+        Index("bill_list_idx", "estate_id", text("start_date DESC"), "id"),
+        Index(
+            "bill_outstanding_list_idx",
+            "estate_id",
+            text("start_date DESC"),
+            "id",
+            postgresql_include=["due_date", "amount", "paid_amount", "outstanding_amount"],
+            postgresql_where=_IS_OUTSTANDING,
+        ),
+        Index(
+            "bill_outstanding_party_idx",
+            "estate_id",
+            "party_id",
+            postgresql_include=["due_date", "outstanding_amount"],
+            postgresql_where=_IS_OUTSTANDING,
+        ),
+        Index(None, "property_id"),
+        Index(None, "party_id"),
+        Index(None, "bill_run_id"),
+    )
+    display_name = "账单"
+
+    kind: Mapped[BillingKind]
+    property_id: Mapped[int]
+    party_id: Mapped[int]
+    billing_item_id: Mapped[int]
+    bill_run_id: Mapped[int | None]
+    calculation_id: Mapped[int]
+    adjusted_bill_id: Mapped[int | None]
+    start_date: Mapped[date]
+    end_date: Mapped[date]
+    due_date: Mapped[date]
+
+    # The names at the time of issue.
+    property_name: Mapped[str]
+    payer_name: Mapped[str]
+    item_name: Mapped[str]
+
+    amount: Mapped[Decimal]
+    paid_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    discounted_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    waived_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    credited_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    written_off_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    outstanding_amount: Mapped[Decimal] = mapped_column(
+        Computed(
+            "CASE WHEN voided_at IS NULL THEN amount - paid_amount - discounted_amount"
+            " - waived_amount - credited_amount - written_off_amount ELSE 0 END",
+            persisted=True,
+        )
+    )
+    voided_at: Mapped[datetime | None]

@@ -1,0 +1,91 @@
+"""Who pays for a property on which days."""
+
+from collections import defaultdict
+from collections.abc import Sequence
+from datetime import date
+from typing import NamedTuple
+
+from sqlalchemy import Select, select
+
+from jubo.billing.models import PayerRole
+from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE, ONE_DAY, DateRange
+from jubo.core.scope import EstateScope
+from jubo.parties.models import Party
+from jubo.properties.models import Occupancy, OccupancyRole, PropertyState
+
+
+class Payer(NamedTuple):
+    party_id: int
+    name: str
+
+
+class Tenure(NamedTuple):
+    role: OccupancyRole
+    days: DateRange
+    payer: Payer
+
+
+class PayerSpan(NamedTuple):
+    days: DateRange
+    payer: Payer | None
+    is_undelivered: bool = False
+
+
+def load_tenures(scope: EstateScope, property_ids: Select[int]) -> dict[int, list[Tenure]]:
+    """Return the owners and tenants of each property, earliest registration first."""
+    rows = scope.session.execute(
+        select(Occupancy.property_id, Occupancy.role, Occupancy.start_date, Occupancy.end_date)
+        .add_columns(Party.id, Party.name)
+        .join(Party, Party.id == Occupancy.party_id)
+        .where(
+            Occupancy.property_id.in_(property_ids),
+            Occupancy.role.in_([OccupancyRole.OWNER, OccupancyRole.TENANT]),
+        )
+        .order_by(Occupancy.id)
+    )
+    tenures = defaultdict(list)
+    for property_id, role, start_date, end_date, party_id, name in rows:
+        days = DateRange.from_bounds(start_date, end_date)
+        tenures[property_id].append(Tenure(role, days, Payer(party_id, name)))
+    return tenures
+
+
+def load_developer(scope: EstateScope) -> Payer | None:
+    query = select(Party.id, Party.name).where(scope.owns(Party), Party.is_developer)
+    row = scope.session.execute(query).first()
+    return Payer(*row) if row else None
+
+
+def get_undelivered_days(delivery_date: date | None, state: PropertyState) -> DateRange | None:
+    if delivery_date is not None:
+        return DateRange(MINIMUM_DATE, delivery_date - ONE_DAY)
+    return DateRange(MINIMUM_DATE, MAXIMUM_DATE) if state == PropertyState.UNDELIVERED else None
+
+
+def split_by_payer(
+    days: DateRange,
+    payer_role: PayerRole,
+    tenures: Sequence[Tenure],
+    undelivered_days: DateRange | None,
+    developer: Payer | None,
+) -> list[PayerSpan]:
+    """Split `days` among the tenant (if the role says so), the developer and the owner.
+
+    Each day goes to the first of these who applies. A span without a payer cannot be billed.
+    """
+    claims = []
+    if payer_role == PayerRole.TENANT:
+        claims += [PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.TENANT]
+    if undelivered_days:
+        claims.append(PayerSpan(undelivered_days, developer, is_undelivered=True))
+    claims += [PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.OWNER]
+    claims.append(PayerSpan(days, None))
+
+    spans: list[PayerSpan] = []
+    for claim in claims:
+        if claimed_days := claim.days.intersect(days):
+            for free_days in claimed_days.subtract(span.days for span in spans):
+                spans.append(PayerSpan(free_days, claim.payer, claim.is_undelivered))
+            if claimed_days == days:
+                break
+    return sorted(spans, key=lambda span: span.days)

@@ -1,0 +1,23 @@
+"""Billing periods and due dates."""
+
+from datetime import date, timedelta
+
+from jubo.billing.models import DueDateBasis
+from jubo.core.dates import ONE_DAY, DateRange, add_months
+
+
+def list_cycle_periods(days: DateRange, cycle_months: int, start_month: int) -> list[DateRange]:
+    """Return every whole billing period that has a day in `days`."""
+    elapsed_months = (days.start_date.month - start_month) % cycle_months
+    start_date = add_months(days.start_date.replace(day=1), -elapsed_months)
+    periods = []
+    while start_date <= days.end_date:
+        next_start_date = add_months(start_date, cycle_months)
+        periods.append(DateRange(start_date, next_start_date - ONE_DAY))
+        start_date = next_start_date
+    return periods
+
+
+def calculate_due_date(period: DateRange, basis: DueDateBasis, due_days: int) -> date:
+    basis_date = period.start_date if basis == DueDateBasis.PERIOD_START else period.end_date
+    return basis_date + timedelta(days=due_days)

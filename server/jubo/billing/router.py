@@ -1,0 +1,144 @@
+"""Endpoints of billing items, standards and assignments."""
+
+from typing import Annotated
+
+from fastapi import APIRouter
+
+from jubo.auth.guards import require_estate
+from jubo.billing import assignments, items, standards
+from jubo.billing.permissions import EDIT_BILLING_ITEMS, VIEW_BILLING_ITEMS, VIEW_BILLS
+from jubo.billing.schemas import (
+    AssignmentFilters,
+    AssignmentForm,
+    AssignmentResult,
+    AssignmentRow,
+    AssignmentUpdateForm,
+    BillingItemForm,
+    BillingItemRow,
+    BillingItemUpdateForm,
+    FeeQuote,
+    StandardDetail,
+    StandardForm,
+    StandardQuoteForm,
+    StandardUpdateForm,
+)
+from jubo.core.envelope import CreatedResource, Envelope, SelectOption
+from jubo.core.inputs import FormBody, QueryString
+from jubo.core.lists import ListParameters, Page, fetch_page
+from jubo.core.scope import EstateScope
+from jubo.core.types import Id
+
+router = APIRouter(tags=["billing"])
+ViewScope = Annotated[EstateScope, require_estate(VIEW_BILLING_ITEMS)]
+EditScope = Annotated[EstateScope, require_estate(EDIT_BILLING_ITEMS)]
+
+
+@router.get("/commonSelect/getBillingItemSelect")
+def list_billing_item_options(
+    scope: Annotated[EstateScope, require_estate()],
+) -> Envelope[list[SelectOption]]:
+    return Envelope(data=items.list_item_options(scope))
+
+
+@router.get("/billing-items")
+def list_billing_items(
+    scope: ViewScope, filters: QueryString[ListParameters]
+) -> Envelope[Page[BillingItemRow]]:
+    return Envelope(data=fetch_page(scope, items.build_item_query(scope, filters), filters))
+
+
+@router.post("/billing-items")
+def create_billing_item(
+    scope: EditScope, form: FormBody[BillingItemForm]
+) -> Envelope[CreatedResource]:
+    return Envelope(data=CreatedResource(id=items.create_item(scope, form).id), message="已保存")
+
+
+@router.get("/billing-items/{item_id}")
+def get_billing_item(scope: ViewScope, item_id: Id) -> Envelope[BillingItemRow]:
+    return Envelope(data=items.get_item_detail(scope, item_id))
+
+
+@router.put("/billing-items/{item_id}")
+def update_billing_item(
+    scope: EditScope, item_id: Id, form: FormBody[BillingItemUpdateForm]
+) -> Envelope[None]:
+    items.update_item(scope, item_id, form)
+    return Envelope(data=None, message="已保存")
+
+
+@router.delete("/billing-items/{item_id}")
+def delete_billing_item(scope: EditScope, item_id: Id) -> Envelope[None]:
+    items.delete_item(scope, item_id)
+    return Envelope(data=None, message="已删除")
+
+
+@router.get("/billing-items/{item_id}/standards")
+def list_billing_standards(scope: ViewScope, item_id: Id) -> Envelope[list[StandardDetail]]:
+    return Envelope(data=standards.list_standards(scope, item_id))
+
+
+@router.post("/billing-standards")
+def create_billing_standard(
+    scope: EditScope, form: FormBody[StandardForm]
+) -> Envelope[CreatedResource]:
+    standard = standards.create_standard(scope, form)
+    return Envelope(data=CreatedResource(id=standard.id), message="已保存")
+
+
+@router.post("/billing-standards/quote")
+def quote_billing_standard(
+    _scope: ViewScope, form: FormBody[StandardQuoteForm]
+) -> Envelope[FeeQuote]:
+    return Envelope(data=standards.quote_standard(form))
+
+
+@router.get("/billing-standards/{standard_id}")
+def get_billing_standard(scope: ViewScope, standard_id: Id) -> Envelope[StandardDetail]:
+    return Envelope(data=standards.get_standard_detail(scope, standard_id))
+
+
+@router.put("/billing-standards/{standard_id}")
+def update_billing_standard(
+    scope: EditScope, standard_id: Id, form: FormBody[StandardUpdateForm]
+) -> Envelope[None]:
+    standards.update_standard(scope, standard_id, form)
+    return Envelope(data=None, message="已保存，已生成的账单不受影响")
+
+
+@router.delete("/billing-standards/{standard_id}")
+def delete_billing_standard(scope: EditScope, standard_id: Id) -> Envelope[None]:
+    standards.delete_standard(scope, standard_id)
+    return Envelope(data=None, message="已删除")
+
+
+@router.get("/billing-assignments")
+def list_billing_assignments(
+    scope: Annotated[EstateScope, require_estate(VIEW_BILLING_ITEMS, VIEW_BILLS)],
+    filters: QueryString[AssignmentFilters],
+) -> Envelope[Page[AssignmentRow]]:
+    query = assignments.build_assignment_query(scope, filters)
+    return Envelope(data=fetch_page(scope, query, filters))
+
+
+@router.post("/billing-assignments")
+def assign_billing_standard(
+    scope: EditScope, form: FormBody[AssignmentForm]
+) -> Envelope[AssignmentResult]:
+    result = assignments.assign_standard(scope, form)
+    kept_text = f"，{result.kept_count} 户已有标准，未改动" if result.kept_count else ""
+    return Envelope(data=result, message=f"已绑定 {result.assigned_count} 户{kept_text}")
+
+
+@router.put("/billing-assignments/{assignment_id}")
+def update_billing_assignment(
+    scope: EditScope, assignment_id: Id, form: FormBody[AssignmentUpdateForm]
+) -> Envelope[None]:
+    assignments.update_assignment(scope, assignment_id, form)
+    return Envelope(data=None, message="已保存")
+
+
+@router.delete("/billing-assignments/{assignment_id}")
+def delete_billing_assignment(scope: EditScope, assignment_id: Id) -> Envelope[None]:
+    assignments.delete_assignment(scope, assignment_id)
+    return Envelope(data=None, message="已解除绑定")

@@ -1,0 +1,177 @@
+"""Preview and execution of bill runs."""
+
+from collections.abc import Sequence
+from dataclasses import dataclass, field
+from datetime import date
+from decimal import Decimal
+
+from sqlalchemy import ColumnElement, func, select
+
+from jubo.audit.service import record_audit
+from jubo.billing.issuing import DraftBill, issue_bills
+from jubo.billing.models import Bill, BillingItem, BillRun, BillRunSkip
+from jubo.billing.planning import PropertyPlan, RunPlanner, SkippedProperty
+from jubo.billing.run_schemas import BillRunForm, BillRunPreview, SkippedRow
+from jubo.billing.selection import build_selection_conditions, describe_selection
+from jubo.core.bulk import copy_rows
+from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE, DateRange, add_months
+from jubo.core.money import ZERO
+from jubo.core.scope import EstateScope
+from jubo.jobs.definitions import JobType, ProgressReporter
+from jubo.jobs.schemas import JobOutcome, JobReference
+from jubo.jobs.service import enqueue_job
+from jubo.properties.models import PROPERTY_TYPE_LABELS, Property, PropertyType
+from jubo.push.service import send_push
+
+ISSUE_BATCH_SIZE = 5000
+LISTED_SKIP_LIMIT = 1000
+
+
+@dataclass
+class _RunTotals:
+    bill_count: int = 0
+    total_amount: Decimal = ZERO
+    up_to_date_count: int = 0
+    start_date: date = MAXIMUM_DATE
+    end_date: date = MINIMUM_DATE
+    skips: list[SkippedProperty] = field(default_factory=list)
+
+    def add_plan(self, plan: PropertyPlan) -> None:
+        if plan.skip:
+            self.skips.append(plan.skip)
+        if plan.drafts:
+            self.bill_count += len(plan.drafts)
+            self.total_amount += sum(draft.calculation.result.amount for draft in plan.drafts)
+            self.start_date = min(self.start_date, plan.drafts[0].period.start_date)
+            self.end_date = max(self.end_date, plan.drafts[-1].period.end_date)
+        elif plan.skip is None:
+            self.up_to_date_count += 1
+
+    @property
+    def billed_days(self) -> DateRange | None:
+        return DateRange(self.start_date, self.end_date) if self.bill_count else None
+
+
+def preview_bill_run(scope: EstateScope, form: BillRunForm) -> BillRunPreview:
+    item = scope.get(BillingItem, form.billing_item_id)
+    conditions = build_selection_conditions(scope, form)
+    planner = RunPlanner(scope, item, form.days, conditions)
+    totals = _RunTotals()
+    for plan in planner.plan_properties():
+        totals.add_plan(plan)
+    days = totals.billed_days
+    previous_amount = _sum_previous_bills(scope, item, days or form.days, conditions)
+    return BillRunPreview(
+        bill_count=totals.bill_count,
+        total_amount=totals.total_amount,
+        start_date=days.start_date if days else None,
+        end_date=days.end_date if days else None,
+        previous_amount=previous_amount,
+        change_amount=totals.total_amount - previous_amount,
+        assigned_count=planner.property_count,
+        up_to_date_count=totals.up_to_date_count,
+        skipped_count=len(totals.skips),
+        skipped_rows=[SkippedRow(**skip._asdict()) for skip in totals.skips[:LISTED_SKIP_LIMIT]],
+    )
+
+
+def start_bill_run(scope: EstateScope, form: BillRunForm) -> JobReference:
+    item = scope.get(BillingItem, form.billing_item_id)
+    build_selection_conditions(scope, form)
+    return enqueue_job(scope, BILL_RUN_JOB, form, f"生成{item.name}账单")
+
+
+def generate_bills(
+    scope: EstateScope, form: BillRunForm, report_progress: ProgressReporter
+) -> BillRun:
+    # Planning starts after the lock, so it sees the bills of a run that held the lock before.
+    item = scope.lock(BillingItem, form.billing_item_id)
+    planner = RunPlanner(scope, item, form.days, build_selection_conditions(scope, form))
+    run = scope.add(
+        BillRun(
+            billing_item_id=item.id,
+            **form.days._asdict(),
+            scope_description=describe_selection(scope, form),
+            created_by_name=scope.actor.name,
+        )
+    )
+    totals = _RunTotals()
+    pending_drafts: list[DraftBill] = []
+    for index, plan in enumerate(planner.plan_properties()):
+        totals.add_plan(plan)
+        pending_drafts += plan.drafts
+        if len(pending_drafts) >= ISSUE_BATCH_SIZE:
+            issue_bills(scope, item, pending_drafts, run.id)
+            pending_drafts.clear()
+            report_progress(index / planner.property_count)
+    issue_bills(scope, item, pending_drafts, run.id)
+    _record_totals(scope, run, totals)
+    record_audit(scope, "生成账单", f"{item.name} {form.days}：{_describe_run(run)}", entity=run)
+    return run
+
+
+def _record_totals(scope: EstateScope, run: BillRun, totals: _RunTotals) -> None:
+    run.bill_count = totals.bill_count
+    run.total_amount = totals.total_amount
+    run.skipped_count = len(totals.skips)
+    if totals.billed_days:
+        run.start_date, run.end_date = totals.billed_days
+    copy_rows(
+        scope,
+        BillRunSkip,
+        ("bill_run_id", *SkippedProperty._fields),
+        [(run.id, *skip) for skip in totals.skips],
+    )
+
+
+def _sum_previous_bills(
+    scope: EstateScope,
+    item: BillingItem,
+    days: DateRange,
+    property_conditions: Sequence[ColumnElement[bool]],
+) -> Decimal:
+    first_day = days.start_date.replace(day=1)
+    query = select(func.sum(Bill.amount)).where(
+        scope.owns(Bill),
+        Bill.billing_item_id == item.id,
+        Bill.voided_at.is_(None),
+        Bill.start_date >= add_months(first_day, -days.month_count),
+        Bill.start_date < first_day,
+        Bill.property_id.in_(select(Property.id).where(*property_conditions)),
+    )
+    return scope.session.scalar(query) or ZERO
+
+
+def _describe_run(run: BillRun) -> str:
+    text = f"生成 {run.bill_count} 张账单，合计 {run.total_amount:,.2f} 元"
+    return f"{text}，{run.skipped_count} 户未能生成" if run.skipped_count else text
+
+
+def _run_job(
+    scope: EstateScope, form: BillRunForm, report_progress: ProgressReporter
+) -> JobOutcome:
+    run = generate_bills(scope, form, report_progress)
+    return JobOutcome(message=_describe_run(run), data={"bill_run_id": str(run.id)})
+
+
+def _announce_run(scope: EstateScope, _form: BillRunForm, outcome: JobOutcome) -> None:
+    skips = scope.session.scalars(
+        scope.select(BillRunSkip)
+        .where(BillRunSkip.bill_run_id == int(outcome.data.get("bill_run_id", 0)))
+        .order_by(BillRunSkip.id)
+        .limit(LISTED_SKIP_LIMIT)
+    )
+    error_rows = [
+        {
+            "type_id": skip.property_name,
+            "item_info": skip.owner_name,
+            "billing_item_type_name": PROPERTY_TYPE_LABELS[PropertyType(skip.property_type)],
+            "msg": skip.reason,
+        }
+        for skip in skips
+    ]
+    payload = {"result": outcome.result_code, "message": outcome.message, "data": error_rows}
+    send_push(scope, "billing_item_gen_cycle", payload, user_id=scope.actor.user_id)
+
+
+BILL_RUN_JOB = JobType("bill_run", BillRunForm, _run_job, _announce_run)

@@ -1,0 +1,175 @@
+"""Request and reply models of billing items, standards and assignments."""
+
+from datetime import date
+from enum import IntEnum
+from typing import Self
+
+from pydantic import Field, model_validator
+
+from jubo.billing.models import BillingKind, DueDateBasis, PayerRole
+from jubo.billing.pricing_rules import PricingRule
+from jubo.core.dates import DateRange
+from jubo.core.envelope import OutputModel
+from jubo.core.inputs import RequestInput
+from jubo.core.lists import ListParameters
+from jubo.core.types import (
+    Area,
+    BusinessDate,
+    Id,
+    Name,
+    Quantity,
+    Remark,
+    SignedAmount,
+    Version,
+    create_value_error,
+)
+from jubo.properties.models import PropertyType
+from jubo.properties.schemas import Floor
+
+PERIOD_MONTH_LIMIT = 36
+
+
+class CycleMonths(IntEnum):
+    MONTHLY = 1
+    QUARTERLY = 3
+    HALF_YEARLY = 6
+    YEARLY = 12
+
+
+def check_period(period: DateRange) -> None:
+    if period.start_date > period.end_date:
+        raise create_value_error("结束时间不能早于开始时间")
+    if period.month_count > PERIOD_MONTH_LIMIT:
+        raise create_value_error(f"一次最多计算 {PERIOD_MONTH_LIMIT} 个月")
+
+
+class BillingItemFields(RequestInput):
+    name: Name = Field(title="项目名称")
+    due_date_basis: DueDateBasis = Field(default=DueDateBasis.PERIOD_END, title="缴费期限")
+    due_days: int = Field(default=0, ge=0, le=365, title="期限天数")
+    remark: Remark | None = Field(default=None, title="备注")
+
+
+class BillingItemForm(BillingItemFields):
+    kind: BillingKind = Field(default=BillingKind.RECURRING, title="费用类型")
+
+
+class BillingItemUpdateForm(BillingItemFields):
+    version: Version
+
+
+class BillingItemRow(OutputModel):
+    id: Id
+    version: int
+    name: str
+    kind: BillingKind
+    due_date_basis: DueDateBasis
+    due_days: int
+    remark: str | None
+    standard_count: int
+    property_count: int
+    billed_through_date: date | None
+    """The end of the latest run that issued bills."""
+
+
+class StandardFields(RequestInput):
+    name: Name = Field(title="标准名称")
+    cycle_months: CycleMonths = Field(default=CycleMonths.MONTHLY, title="计费周期")
+    cycle_start_month: int = Field(default=1, ge=1, le=12, title="起始月份")
+    rule: PricingRule = Field(title="计费规则")
+
+
+class StandardForm(StandardFields):
+    billing_item_id: Id = Field(title="收费项目")
+
+
+class StandardUpdateForm(StandardFields):
+    version: Version
+
+
+class StandardDetail(OutputModel):
+    id: Id
+    version: int
+    billing_item_id: Id
+    name: str
+    cycle_months: CycleMonths
+    cycle_start_month: int
+    rule: PricingRule
+    property_count: int
+
+
+class StandardQuoteForm(RequestInput):
+    standard: PricingRule = Field(title="计费规则")
+    start_date: BusinessDate = Field(title="开始日期")
+    end_date: BusinessDate = Field(title="结束日期")
+    building_area: Area | None = Field(default=None, title="建筑面积")
+    usable_area: Area | None = Field(default=None, title="套内面积")
+    floor: Floor | None = Field(default=None, title="楼层")
+
+    @model_validator(mode="after")
+    def check_dates(self) -> Self:
+        check_period(DateRange(self.start_date, self.end_date))
+        return self
+
+
+class FeeQuote(OutputModel):
+    amount: SignedAmount
+    calculation_lines: list[str]
+
+
+class PropertySelection(RequestInput):
+    """Properties chosen by a filter. With no field set, it is the whole estate."""
+
+    property_type: PropertyType | None = Field(default=None, title="房产类型")
+    building_ids: list[Id] = Field(default=[], max_length=500, title="楼栋")
+    property_id: Id | None = Field(default=None, title="房产")
+
+
+class AssignmentForm(PropertySelection):
+    billing_standard_id: Id = Field(title="收费标准")
+    start_date: BusinessDate = Field(title="开始计费日期")
+    payer_role: PayerRole = Field(default=PayerRole.OWNER, title="缴费人")
+    should_replace: bool = Field(
+        default=False,
+        title="替换已有标准",
+        description="Whether properties that already have a standard of this item switch to this.",
+    )
+
+
+class AssignmentResult(OutputModel):
+    assigned_count: int
+    kept_count: int
+    """Selected properties that keep the standard which they already have."""
+
+
+class AssignmentUpdateForm(RequestInput):
+    start_date: BusinessDate = Field(title="开始计费日期")
+    end_date: BusinessDate | None = Field(default=None, title="计费截止日期")
+    payer_role: PayerRole = Field(title="缴费人")
+    version: Version
+
+    @model_validator(mode="after")
+    def check_dates(self) -> Self:
+        if self.end_date and self.end_date < self.start_date:
+            raise create_value_error("计费截止日期不能早于开始计费日期")
+        return self
+
+
+class AssignmentFilters(ListParameters):
+    billing_item_id: Id | None = Field(default=None, title="收费项目")
+    billing_standard_id: Id | None = Field(default=None, title="收费标准")
+    property_id: Id | None = Field(default=None, title="房产")
+
+
+class AssignmentRow(OutputModel):
+    id: Id
+    version: int
+    property_id: Id
+    property_name: str
+    building_area: Quantity | None
+    billing_item_id: Id
+    item_name: str
+    standard_name: str
+    start_date: date
+    end_date: date | None
+    payer_role: PayerRole

@@ -1,0 +1,38 @@
+"""The properties that a bulk assignment or a bill run applies to."""
+
+from sqlalchemy import ColumnElement, select
+
+from jubo.billing.schemas import PropertySelection
+from jubo.core.lists import match_values
+from jubo.core.scope import EstateScope
+from jubo.core.text import build_sort_key
+from jubo.properties.models import PROPERTY_TYPE_LABELS, Building, Property
+
+
+def build_selection_conditions(
+    scope: EstateScope, selection: PropertySelection
+) -> list[ColumnElement[bool]]:
+    """Return conditions on `Property`, or refuse if the selection names another estate's rows."""
+    scope.check_ids(Building, selection.building_ids)
+    scope.check_ids(Property, [] if selection.property_id is None else [selection.property_id])
+    conditions = [
+        scope.owns(Property),
+        *match_values(
+            {Property.property_type: selection.property_type, Property.id: selection.property_id}
+        ),
+    ]
+    if selection.building_ids:
+        conditions.append(Property.building_id.in_(selection.building_ids))
+    return conditions
+
+
+def describe_selection(scope: EstateScope, selection: PropertySelection) -> str:
+    if selection.property_id is not None:
+        return scope.get(Property, selection.property_id).full_name
+    names = scope.session.scalars(
+        select(Building.name).where(scope.owns(Building), Building.id.in_(selection.building_ids))
+    )
+    text = "、".join(sorted(names, key=build_sort_key)) or "全小区"
+    if selection.property_type is None:
+        return text
+    return f"{text}的{PROPERTY_TYPE_LABELS[selection.property_type]}"

@@ -1,0 +1,1 @@
+"""Settings, database access, API conventions and value types that every domain uses."""

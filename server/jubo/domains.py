@@ -1,0 +1,32 @@
+"""The domain packages. A package lists what it contributes in its `components` module."""
+
+import importlib
+from importlib.util import find_spec
+
+from jubo.core.context import ServerContext
+from jubo.core.database import Database
+from jubo.core.registry import Registry
+from jubo.core.settings import Settings
+
+# Lowest first. A package imports only from its own layer and from lower ones.
+LAYERS = (
+    ("core",),
+    ("audit", "auth", "estates", "files", "jobs", "push", "spreadsheets"),
+    ("parties",),
+    ("properties",),
+    ("ledger",),
+    ("billing",),
+    ("payments",),
+)
+
+
+def load_registry() -> Registry:
+    """Import every domain's components, and with them every database model."""
+    module_names = (f"jubo.{package}.components" for layer in LAYERS for package in layer)
+    modules = [importlib.import_module(name) for name in module_names if find_spec(name)]
+    return Registry(component for module in modules for component in module.COMPONENTS)
+
+
+def create_context(settings: Settings) -> ServerContext:
+    database = Database(settings.database_url, settings.database_pool_size)
+    return ServerContext(settings, database, load_registry())

@@ -1,0 +1,1 @@
+"""Estates: the managed sites that all business data belongs to."""

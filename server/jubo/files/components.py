@@ -1,0 +1,3 @@
+from jubo.files.router import router
+
+COMPONENTS = (router,)

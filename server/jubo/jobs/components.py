@@ -1,0 +1,3 @@
+from jubo.jobs.router import router
+
+COMPONENTS = (router,)

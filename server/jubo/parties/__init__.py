@@ -1,0 +1,1 @@
+"""People and companies that own, occupy or pay."""

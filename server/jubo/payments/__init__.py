@@ -1,0 +1,1 @@
+"""Checkout, receipts and arrears."""

@@ -1,0 +1,51 @@
+from decimal import Decimal
+
+from jubo.core.errors import ConflictError, RefusalError
+
+
+class BillNotPayableError(ConflictError):
+    def __init__(self, bill_id: int) -> None:
+        super().__init__(
+            f"bill {bill_id} is settled, void or owed by another party",
+            user_message="有账单已经缴清或已变动，请核对后重新收款",
+        )
+
+
+class QuoteChangedError(ConflictError):
+    def __init__(self) -> None:
+        super().__init__(
+            "quote_digest does not match the current quote",
+            user_message="应缴金额刚刚发生了变化，请核对后重新收款",
+        )
+
+
+class LineExceedsBillError(RefusalError):
+    def __init__(self, amount: Decimal, outstanding_amount: Decimal) -> None:
+        super().__init__(
+            f"line amount {amount} exceeds outstanding_amount {outstanding_amount}",
+            user_message=f"本次缴纳 {amount:,.2f} 元超过了未缴的 {outstanding_amount:,.2f} 元",
+        )
+
+
+class OverpaymentError(RefusalError):
+    def __init__(self, excess_amount: Decimal) -> None:
+        super().__init__(
+            f"tenders exceed the amount due by {excess_amount}, which cash cannot return",
+            user_message=f"收款比应缴多出 {excess_amount:,.2f} 元，只有现金可以找零",
+        )
+
+
+class UnusedTenderError(RefusalError):
+    def __init__(self, mode_label: str) -> None:
+        super().__init__(
+            "a tender is not needed to cover the amount due",
+            user_message=f"其他方式已经付清，请去掉「{mode_label}」",
+        )
+
+
+class UnderpaymentError(RefusalError):
+    def __init__(self, received_amount: Decimal, typed_amount: Decimal) -> None:
+        super().__init__(
+            f"tenders total {received_amount}, less than the line amounts {typed_amount}",
+            user_message=f"收款 {received_amount:,.2f} 元少于各账单填写的 {typed_amount:,.2f} 元",
+        )

@@ -1,0 +1,1 @@
+"""Buildings, billable properties and their occupancy over time."""

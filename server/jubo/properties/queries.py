@@ -1,0 +1,144 @@
+from collections import defaultdict
+
+from sqlalchemy import ColumnElement, Select, or_, select
+
+from jubo.core.dates import get_current_date
+from jubo.core.lists import ListQuery, build_output, match_keyword, match_selected_ids, match_values
+from jubo.core.scope import EstateScope
+from jubo.core.text import build_sort_key, normalize_code
+from jubo.parties.models import Party
+from jubo.parties.queries import select_matching_party_ids
+from jubo.properties.addresses import convert_to_address_code
+from jubo.properties.models import Building, Occupancy, Property, Region, Unit
+from jubo.properties.occupancy import match_active_occupancy, match_current_ownership
+from jubo.properties.schemas import LocationNode, PropertyDetail, PropertyFilters, PropertyRow
+
+_PROPERTY_COLUMNS = (
+    select(
+        Property.id,
+        Property.version,
+        Property.property_type,
+        Property.full_name,
+        Region.name.label("region_name"),
+        Building.name.label("building_name"),
+        Unit.name.label("unit_name"),
+        Property.property_number,
+        Property.floor,
+        Property.building_area,
+        Property.usable_area,
+        Property.delivery_date,
+        Property.state,
+        Property.paid_through_date,
+        Property.remark,
+        Party.id.label("owner_id"),
+        Party.name.label("owner_name"),
+        Party.phone.label("owner_phone"),
+        Party.id_number.label("owner_id_number"),
+    )
+    .select_from(Property)
+    .outerjoin(Building, Building.id == Property.building_id)
+    .outerjoin(Region, Region.id == Building.region_id)
+    .outerjoin(Unit, Unit.id == Property.unit_id)
+)
+
+
+def build_property_query(scope: EstateScope, filters: PropertyFilters) -> ListQuery[PropertyRow]:
+    return ListQuery(
+        row_type=PropertyRow,
+        rows=_PROPERTY_COLUMNS.outerjoin(Occupancy, match_current_ownership()).outerjoin(
+            Party, Party.id == Occupancy.party_id
+        ),
+        key=Property.id,
+        conditions=build_property_conditions(scope, filters),
+        default_order=(Property.property_type, Property.sort_key, Property.id),
+        sort_columns={
+            "full_name": Property.sort_key,
+            "floor": Property.floor,
+            "building_area": Property.building_area,
+            "usable_area": Property.usable_area,
+            "delivery_date": Property.delivery_date,
+        },
+    )
+
+
+def build_property_conditions(
+    scope: EstateScope, filters: PropertyFilters
+) -> list[ColumnElement[bool]]:
+    conditions = [
+        scope.owns(Property),
+        *match_values(
+            {
+                Property.property_type: filters.property_type,
+                Property.building_id: filters.building_id,
+                Property.unit_id: filters.unit_id,
+                Property.state: filters.state,
+            }
+        ),
+    ]
+    if filters.region_id is not None:
+        building_ids = select(Building.id).where(Building.region_id == filters.region_id)
+        conditions.append(match_selected_ids(Property.building_id, building_ids))
+    if filters.keyword:
+        occupied_ids = select(Occupancy.property_id).where(
+            Occupancy.party_id.in_(select_matching_party_ids(scope, filters.keyword)),
+            match_active_occupancy(get_current_date()),
+        )
+        conditions.append(
+            or_(
+                match_address_keyword(filters.keyword),
+                Property.id.in_(occupied_ids.correlate(None)),
+            )
+        )
+    return conditions
+
+
+def match_address_keyword(keyword: str) -> ColumnElement[bool]:
+    """Match `301`, `1-2-301` or 1栋2单元301. The last two do not match building 11."""
+    text = normalize_code(keyword)
+    address_code = convert_to_address_code(keyword)
+    if "-" not in address_code:
+        return match_keyword(text, Property.full_name)
+    return or_(
+        Property.address_code.startswith(address_code, autoescape=True),
+        Property.full_name.startswith(text, autoescape=True),
+        Property.property_number.startswith(text, autoescape=True),
+    )
+
+
+def select_matching_property_ids(scope: EstateScope, keyword: str) -> Select[int]:
+    return select(Property.id).where(scope.owns(Property), match_address_keyword(keyword))
+
+
+def get_property_detail(scope: EstateScope, property_id: int) -> PropertyDetail:
+    scope.check_ids(Property, [property_id])
+    rows = build_property_query(scope, PropertyFilters()).rows
+    row = scope.session.execute(rows.where(Property.id == property_id)).mappings().one()
+    owner = scope.get(Party, row["owner_id"]) if row["owner_id"] else None
+    return build_output(scope, PropertyDetail, {**row, "owner": owner})
+
+
+def build_location_tree(scope: EstateScope) -> list[LocationNode]:
+    """Return the regions, and the buildings outside any region, each level in natural order."""
+    units_by_building = defaultdict(list)
+    for unit in scope.session.scalars(scope.select(Unit)):
+        node = LocationNode(id=unit.id, level="unit", label=unit.name, children=[])
+        units_by_building[unit.building_id].append(node)
+    buildings_by_region = defaultdict(list)
+    for building in scope.session.scalars(scope.select(Building)):
+        units = _sort_nodes(units_by_building[building.id])
+        node = LocationNode(id=building.id, level="building", label=building.name, children=units)
+        buildings_by_region[building.region_id].append(node)
+    regions = [
+        LocationNode(
+            id=region.id,
+            level="region",
+            label=region.name,
+            children=_sort_nodes(buildings_by_region[region.id]),
+        )
+        for region in scope.session.scalars(scope.select(Region))
+    ]
+    return _sort_nodes(regions) + _sort_nodes(buildings_by_region[None])
+
+
+def _sort_nodes(nodes: list[LocationNode]) -> list[LocationNode]:
+    return sorted(nodes, key=lambda node: build_sort_key(node.label))

@@ -1,0 +1,105 @@
+"""The declaration of the residences import."""
+
+from jubo.properties.addresses import normalize_property_number
+from jubo.properties.models import PROPERTY_STATE_LABELS, PropertyType
+from jubo.properties.permissions import IMPORT_PROPERTIES
+from jubo.properties.property_importer import PropertyImporter, PropertyRecord
+from jubo.spreadsheets import cells
+from jubo.spreadsheets.import_types import ImportColumn, ImportType
+
+RESIDENCE_COLUMNS = (
+    ImportColumn("region_name", "区域", cells.parse_name, "东区", ("分区", "片区", "组团")),
+    ImportColumn(
+        "building_name",
+        "楼栋",
+        cells.parse_code,
+        "1栋",
+        ("楼栋号", "楼栋名称", "楼号", "栋号", "幢号", "楼幢", "楼座", "楼宇", "栋", "幢"),
+        is_required=True,
+        is_identifier=True,
+    ),
+    ImportColumn(
+        "unit_name", "单元", cells.parse_code, "2单元", ("单元号", "单元名称"), is_identifier=True
+    ),
+    ImportColumn(
+        "property_number",
+        "房号",
+        lambda value: normalize_property_number(cells.parse_code(value)),
+        "301",
+        ("房间号", "门牌号", "室号", "房屋编号", "房屋号", "房间", "户号"),
+        is_required=True,
+        is_identifier=True,
+    ),
+    ImportColumn("floor", "楼层", cells.parse_floor, "3", ("所在楼层", "所在层", "层")),
+    ImportColumn(
+        "building_area",
+        "建筑面积",
+        cells.parse_area,
+        "88.5",
+        ("建面", "房屋面积", "产权面积", "面积"),
+        is_required=True,
+    ),
+    ImportColumn(
+        "usable_area",
+        "套内面积",
+        cells.parse_area,
+        "70.25",
+        ("套内建筑面积", "使用面积", "室内面积"),
+    ),
+    ImportColumn(
+        "delivery_date",
+        "交房日期",
+        cells.parse_date,
+        "2024-03-05",
+        ("交房时间", "交付日期", "交付时间", "收房日期", "收房时间", "入伙日期"),
+    ),
+    ImportColumn(
+        "state",
+        "房屋状态",
+        cells.create_choice_parser(PROPERTY_STATE_LABELS),
+        "自住",
+        ("使用状态", "居住状态", "状态"),
+        choices=tuple(PROPERTY_STATE_LABELS.values()),
+    ),
+    ImportColumn(
+        "owner_name",
+        "业主姓名",
+        cells.parse_name,
+        "张三",
+        ("业主", "业主名称", "产权人", "户主", "户主姓名", "姓名"),
+    ),
+    ImportColumn(
+        "owner_phone",
+        "手机号",
+        cells.parse_phone,
+        "13800138000",
+        ("手机号码", "手机", "业主手机号", "业主手机", "业主电话", "联系电话", "联系方式", "电话"),
+        is_identifier=True,
+    ),
+    ImportColumn(
+        "owner_id_number",
+        "身份证号",
+        cells.parse_id_number,
+        "11010519491231002X",
+        ("身份证号码", "身份证", "业主身份证号", "证件号码", "证件号"),
+        is_identifier=True,
+    ),
+    ImportColumn(
+        "paid_through_date",
+        "已缴至",
+        cells.parse_end_date,
+        "2025-12-31",
+        ("已交至", "缴至日期", "缴费截止日期", "物业费已缴至"),
+    ),
+    ImportColumn("remark", "备注", cells.parse_remark, "带露台"),
+)
+
+RESIDENCE_IMPORT = ImportType(
+    name="residences",
+    title="住宅",
+    permission=IMPORT_PROPERTIES,
+    columns=RESIDENCE_COLUMNS,
+    record_type=PropertyRecord,
+    apply_rows=lambda scope, rows: PropertyImporter(scope, PropertyType.RESIDENCE).apply_rows(rows),
+    target_route_name="housesIndex",
+)

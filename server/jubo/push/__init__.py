@@ -1,0 +1,1 @@
+"""Messages pushed to browsers over WebSocket."""

@@ -1,0 +1,3 @@
+from jubo.push.router import router
+
+COMPONENTS = (router,)

@@ -1,0 +1,62 @@
+"""What a domain declares to accept a spreadsheet."""
+
+from collections.abc import Callable, Mapping, Sequence
+from dataclasses import dataclass, field
+from decimal import Decimal
+from typing import Any, Generic, TypeVar
+
+from jubo.auth.permissions import Permission
+from jubo.core.scope import EstateScope
+from jubo.spreadsheets.sheets import CellValue
+
+RecordT = TypeVar("RecordT")
+
+
+@dataclass(frozen=True)
+class ImportColumn:
+    field_name: str
+    header: str
+    parse: Callable[[CellValue], Any]
+    example: str
+    synonyms: Sequence[str] = ()
+    is_required: bool = False
+    is_identifier: bool = False
+    """Formatted as text in the template, so that Excel keeps every digit."""
+    choices: Sequence[str] = ()
+    """The template's dropdown list."""
+
+
+@dataclass(slots=True)
+class ImportRow(Generic[RecordT]):
+    record: RecordT
+    location: str
+    """The row's position in the user's words: 第7行."""
+    errors: list[str]
+
+    def reject(self, reason: str) -> None:
+        self.errors.append(reason)
+
+
+@dataclass
+class ImportSummary:
+    created_count: int = 0
+    changed_count: int = 0
+    unchanged_count: int = 0
+    total_amount: Decimal | None = None
+    before: dict[str, Any] = field(default_factory=dict)
+    """For the audit record: the old values of the changed rows, by row name."""
+    after: dict[str, Any] = field(default_factory=dict)
+
+
+@dataclass(frozen=True)
+class ImportType(Generic[RecordT]):
+    name: str
+    title: str
+    permission: Permission
+    columns: Sequence[ImportColumn]
+    record_type: Callable[..., RecordT]
+    """Takes one keyword for each non-empty cell, named by `ImportColumn.field_name`."""
+    apply_rows: Callable[[EstateScope, Sequence[ImportRow[RecordT]]], ImportSummary]
+    """Stores the rows or rejects some. Its writes are undone after a rejection or a check."""
+    target_route_name: str
+    target_query: Mapping[str, str] = field(default_factory=dict)

@@ -1,0 +1,80 @@
+"""Writing of .xlsx workbooks in constant memory."""
+
+from collections.abc import Iterable, Sequence
+from typing import Any
+
+from openpyxl import Workbook
+from openpyxl.cell import WriteOnlyCell
+from openpyxl.cell.cell import ILLEGAL_CHARACTERS_RE
+from openpyxl.styles import Font, PatternFill
+from openpyxl.utils import get_column_letter
+
+from jubo.spreadsheets.sheets import CellValue
+
+XLSX_MEDIA_TYPE = "application/vnd.openxmlformats-officedocument.spreadsheetml.sheet"
+TEXT_FORMAT = "@"
+_FORMULA_PREFIXES = ("=", "+", "-", "@", "#")
+_HEADER_FILL = PatternFill("solid", fgColor="D4E7F6")
+
+
+def create_workbook() -> Any:
+    return Workbook(write_only=True)
+
+
+class SheetWriter:
+    """One sheet with a frozen header row. A string is always written as text."""
+
+    def __init__(
+        self,
+        workbook: Any,
+        title: str,
+        widths: Sequence[int],
+        number_formats: Sequence[str | None] | None = None,
+    ) -> None:
+        self.sheet = workbook.create_sheet(title)
+        self.sheet.freeze_panes = "A2"
+        # `append` serializes a row at once, so one styled cell serves every row of its column.
+        self._formatted_cells: dict[int, Any] = {}
+        for index, width in enumerate(widths):
+            dimension = self.sheet.column_dimensions[get_column_letter(index + 1)]
+            dimension.width = width
+            if number_formats and (number_format := number_formats[index]):
+                dimension.number_format = number_format
+                self._formatted_cells[index] = WriteOnlyCell(self.sheet)
+                self._formatted_cells[index].number_format = number_format
+
+    def append_row(self, values: Iterable[CellValue]) -> None:
+        self.sheet.append([self._convert_value(index, value) for index, value in enumerate(values)])
+
+    def append_highlighted_row(self, values: Iterable[CellValue]) -> None:
+        """Append a header or total row."""
+        cells = [self._create_cell(index, value) for index, value in enumerate(values)]
+        for cell in cells:
+            cell.font = Font(name="Calibri", size=11, bold=True)
+            cell.fill = _HEADER_FILL
+        self.sheet.append(cells)
+
+    def _convert_value(self, index: int, value: CellValue) -> Any:
+        if value is None:
+            return None
+        if isinstance(value, str) and (
+            value.startswith(_FORMULA_PREFIXES) or not value.isprintable()
+        ):
+            return self._create_cell(index, value)
+        if (cell := self._formatted_cells.get(index)) is None:
+            return value
+        cell.value = value
+        return cell
+
+    def _create_cell(self, index: int, value: CellValue) -> Any:
+        cell = WriteOnlyCell(self.sheet)
+        if index in self._formatted_cells:
+            cell.number_format = self._formatted_cells[index].number_format
+        if isinstance(value, str):
+            cell.value = ILLEGAL_CHARACTERS_RE.sub("", value)
+            cell.data_type = "s"
+            # Keeps the cell text after someone edits it in Excel.
+            cell.quotePrefix = value.startswith(_FORMULA_PREFIXES)
+        else:
+            cell.value = value
+        return cell

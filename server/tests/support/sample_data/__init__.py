@@ -1,0 +1,13 @@
+"""Rows for every estate-owned table. Each module here defines `populate_estate(client)`.
+
+`main_job` runs first, and the others follow in alphabetical order.
+"""
+
+import importlib
+import pkgutil
+
+
+def populate_every_table(client):
+    names = [module.name for module in pkgutil.iter_modules(__path__)]
+    for name in sorted(names, key=lambda name: (name != "main_job", name)):
+        importlib.import_module(f"{__name__}.{name}").populate_estate(client)
