@@ -11,12 +11,15 @@ from jubo.core.settings import Settings
 # Lowest first. A package imports only from its own layer and from lower ones.
 LAYERS = (
     ("core",),
-    ("audit", "auth", "estates", "files", "jobs", "push", "spreadsheets"),
+    ("audit", "auth", "estates", "files", "jobs", "messages", "push", "search", "spreadsheets"),
+    ("tags",),
     ("parties",),
     ("properties",),
     ("ledger",),
     ("billing",),
-    ("payments",),
+    ("meters", "payments"),
+    ("notices",),
+    ("reports", "workflows"),
 )
 
 

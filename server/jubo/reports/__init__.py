@@ -1,0 +1,1 @@
+"""Views that read from several domains."""

@@ -1,0 +1,1 @@
+"""Tags of properties and people."""
