@@ -1,0 +1,1 @@
+"""Development tooling: test logins, demo data and stand-ins. A release does not need it."""

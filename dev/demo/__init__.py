@@ -1,0 +1,1 @@
+"""Made-up estates, built by replaying a year of work through the real services."""
