@@ -1,0 +1,409 @@
+// Generated from server/openapi.json by `npm run generate`. Do not edit.
+import { baseApi as api } from '@/store/baseApi';
+export const addTagTypes = ['ServerData'] as const;
+const injectedRtkApi = api
+  .enhanceEndpoints({
+    addTagTypes,
+  })
+  .injectEndpoints({
+    endpoints: (build) => ({
+      listBillingAssignments: build.query<
+        ListBillingAssignmentsApiResponse,
+        ListBillingAssignmentsApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-assignments`,
+          params: {
+            page: queryArg.page,
+            page_size: queryArg.pageSize,
+            keyword: queryArg.keyword,
+            sort: queryArg.sort,
+            billing_item_id: queryArg.billingItemId,
+            billing_standard_id: queryArg.billingStandardId,
+            property_id: queryArg.propertyId,
+          },
+        }),
+        providesTags: ['ServerData'],
+      }),
+      assignBillingStandard: build.mutation<
+        AssignBillingStandardApiResponse,
+        AssignBillingStandardApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-assignments`,
+          method: 'POST',
+          body: queryArg.assignmentForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      deleteBillingAssignment: build.mutation<
+        DeleteBillingAssignmentApiResponse,
+        DeleteBillingAssignmentApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-assignments/${queryArg.assignmentId}`,
+          method: 'DELETE',
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      updateBillingAssignment: build.mutation<
+        UpdateBillingAssignmentApiResponse,
+        UpdateBillingAssignmentApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-assignments/${queryArg.assignmentId}`,
+          method: 'PUT',
+          body: queryArg.assignmentUpdateForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      listBillingItems: build.query<ListBillingItemsApiResponse, ListBillingItemsApiArg>({
+        query: (queryArg) => ({
+          url: `/api/billing-items`,
+          params: {
+            page: queryArg.page,
+            page_size: queryArg.pageSize,
+            keyword: queryArg.keyword,
+            sort: queryArg.sort,
+          },
+        }),
+        providesTags: ['ServerData'],
+      }),
+      createBillingItem: build.mutation<CreateBillingItemApiResponse, CreateBillingItemApiArg>({
+        query: (queryArg) => ({
+          url: `/api/billing-items`,
+          method: 'POST',
+          body: queryArg.billingItemForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      deleteBillingItem: build.mutation<DeleteBillingItemApiResponse, DeleteBillingItemApiArg>({
+        query: (queryArg) => ({ url: `/api/billing-items/${queryArg.itemId}`, method: 'DELETE' }),
+        invalidatesTags: ['ServerData'],
+      }),
+      getBillingItem: build.query<GetBillingItemApiResponse, GetBillingItemApiArg>({
+        query: (queryArg) => ({ url: `/api/billing-items/${queryArg.itemId}` }),
+        providesTags: ['ServerData'],
+      }),
+      updateBillingItem: build.mutation<UpdateBillingItemApiResponse, UpdateBillingItemApiArg>({
+        query: (queryArg) => ({
+          url: `/api/billing-items/${queryArg.itemId}`,
+          method: 'PUT',
+          body: queryArg.billingItemUpdateForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      listBillingStandards: build.query<
+        ListBillingStandardsApiResponse,
+        ListBillingStandardsApiArg
+      >({
+        query: (queryArg) => ({ url: `/api/billing-items/${queryArg.itemId}/standards` }),
+        providesTags: ['ServerData'],
+      }),
+      createBillingStandard: build.mutation<
+        CreateBillingStandardApiResponse,
+        CreateBillingStandardApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-standards`,
+          method: 'POST',
+          body: queryArg.standardForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      quoteBillingStandard: build.query<
+        QuoteBillingStandardApiResponse,
+        QuoteBillingStandardApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-standards/quote`,
+          method: 'POST',
+          body: queryArg.standardQuoteForm,
+        }),
+        providesTags: ['ServerData'],
+      }),
+      deleteBillingStandard: build.mutation<
+        DeleteBillingStandardApiResponse,
+        DeleteBillingStandardApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-standards/${queryArg.standardId}`,
+          method: 'DELETE',
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      getBillingStandard: build.query<GetBillingStandardApiResponse, GetBillingStandardApiArg>({
+        query: (queryArg) => ({ url: `/api/billing-standards/${queryArg.standardId}` }),
+        providesTags: ['ServerData'],
+      }),
+      updateBillingStandard: build.mutation<
+        UpdateBillingStandardApiResponse,
+        UpdateBillingStandardApiArg
+      >({
+        query: (queryArg) => ({
+          url: `/api/billing-standards/${queryArg.standardId}`,
+          method: 'PUT',
+          body: queryArg.standardUpdateForm,
+        }),
+        invalidatesTags: ['ServerData'],
+      }),
+      listBillingItemOptions: build.query<
+        ListBillingItemOptionsApiResponse,
+        ListBillingItemOptionsApiArg
+      >({
+        query: () => ({ url: `/api/commonSelect/getBillingItemSelect` }),
+        providesTags: ['ServerData'],
+      }),
+    }),
+    overrideExisting: false,
+  });
+export { injectedRtkApi as billingApi };
+export type ListBillingAssignmentsApiResponse = /** status 200  */ PageAssignmentRow;
+export type ListBillingAssignmentsApiArg = {
+  page?: number;
+  pageSize?: number;
+  keyword?: string | null;
+  /** A sort key; a leading `-` sorts descending. */
+  sort?: string | null;
+  billingItemId?: string | null;
+  billingStandardId?: string | null;
+  propertyId?: string | null;
+};
+export type AssignBillingStandardApiResponse = /** status 200  */ AssignmentResult;
+export type AssignBillingStandardApiArg = {
+  assignmentForm: AssignmentForm;
+};
+export type DeleteBillingAssignmentApiResponse = /** status 200  */ null;
+export type DeleteBillingAssignmentApiArg = {
+  assignmentId: string;
+};
+export type UpdateBillingAssignmentApiResponse = /** status 200  */ null;
+export type UpdateBillingAssignmentApiArg = {
+  assignmentId: string;
+  assignmentUpdateForm: AssignmentUpdateForm;
+};
+export type ListBillingItemsApiResponse = /** status 200  */ PageBillingItemRow;
+export type ListBillingItemsApiArg = {
+  page?: number;
+  pageSize?: number;
+  keyword?: string | null;
+  /** A sort key; a leading `-` sorts descending. */
+  sort?: string | null;
+};
+export type CreateBillingItemApiResponse = /** status 200  */ CreatedResource;
+export type CreateBillingItemApiArg = {
+  billingItemForm: BillingItemForm;
+};
+export type DeleteBillingItemApiResponse = /** status 200  */ null;
+export type DeleteBillingItemApiArg = {
+  itemId: string;
+};
+export type GetBillingItemApiResponse = /** status 200  */ BillingItemRow;
+export type GetBillingItemApiArg = {
+  itemId: string;
+};
+export type UpdateBillingItemApiResponse = /** status 200  */ null;
+export type UpdateBillingItemApiArg = {
+  itemId: string;
+  billingItemUpdateForm: BillingItemUpdateForm;
+};
+export type ListBillingStandardsApiResponse = /** status 200  */ StandardDetail[];
+export type ListBillingStandardsApiArg = {
+  itemId: string;
+};
+export type CreateBillingStandardApiResponse = /** status 200  */ CreatedResource;
+export type CreateBillingStandardApiArg = {
+  standardForm: StandardForm;
+};
+export type QuoteBillingStandardApiResponse = /** status 200  */ FeeQuote;
+export type QuoteBillingStandardApiArg = {
+  standardQuoteForm: StandardQuoteForm;
+};
+export type DeleteBillingStandardApiResponse = /** status 200  */ null;
+export type DeleteBillingStandardApiArg = {
+  standardId: string;
+};
+export type GetBillingStandardApiResponse = /** status 200  */ StandardDetail;
+export type GetBillingStandardApiArg = {
+  standardId: string;
+};
+export type UpdateBillingStandardApiResponse = /** status 200  */ null;
+export type UpdateBillingStandardApiArg = {
+  standardId: string;
+  standardUpdateForm: StandardUpdateForm;
+};
+export type ListBillingItemOptionsApiResponse = /** status 200  */ SelectOption[];
+export type ListBillingItemOptionsApiArg = void;
+export type PayerRole = 'owner' | 'tenant';
+export type AssignmentRow = {
+  billing_item_id: string;
+  building_area: string | null;
+  end_date: string | null;
+  id: string;
+  item_name: string;
+  payer_role: PayerRole;
+  property_id: string;
+  property_name: string;
+  standard_name: string;
+  start_date: string;
+  version: number;
+};
+export type PageAssignmentRow = {
+  amount_totals: {
+    [key: string]: string;
+  };
+  items: AssignmentRow[];
+  total_count: number;
+};
+export type AssignmentResult = {
+  assigned_count: number;
+  kept_count: number;
+};
+export type PropertyType = 1 | 2 | 3 | 4 | 5 | 6 | 7 | 9;
+export type AssignmentForm = {
+  billing_standard_id: string;
+  building_ids?: string[];
+  payer_role?: PayerRole;
+  property_id?: string | null;
+  property_type?: PropertyType | null;
+  /** Whether properties that already have a standard of this item switch to this. */
+  should_replace?: boolean;
+  start_date: string;
+};
+export type AssignmentUpdateForm = {
+  end_date?: string | null;
+  payer_role: PayerRole;
+  start_date: string;
+  version: number;
+};
+export type DueDateBasis = 'period_start' | 'period_end';
+export type BillingKind = 'recurring';
+export type BillingItemRow = {
+  billed_through_date: string | null;
+  due_date_basis: DueDateBasis;
+  due_days: number;
+  id: string;
+  kind: BillingKind;
+  name: string;
+  property_count: number;
+  remark: string | null;
+  standard_count: number;
+  version: number;
+};
+export type PageBillingItemRow = {
+  amount_totals: {
+    [key: string]: string;
+  };
+  items: BillingItemRow[];
+  total_count: number;
+};
+export type CreatedResource = {
+  id: string;
+};
+export type BillingItemForm = {
+  due_date_basis?: DueDateBasis;
+  due_days?: number;
+  kind?: BillingKind;
+  name: string;
+  remark?: string | null;
+};
+export type BillingItemUpdateForm = {
+  due_date_basis?: DueDateBasis;
+  due_days?: number;
+  name: string;
+  remark?: string | null;
+  version: number;
+};
+export type CycleMonths = 1 | 3 | 6 | 12;
+export type FloorBand = {
+  coefficient: string;
+  first_floor: number;
+  last_floor: number;
+};
+export type Formula = 'building_area' | 'usable_area' | 'fixed';
+export type DatedPrice = {
+  effective_date: string;
+  surcharge?: string;
+  unit_price: string;
+};
+export type RoundingMode = 'half_up' | 'up' | 'down';
+export type RoundingScope = 'bill' | 'month';
+export type PricingRule = {
+  floor_bands?: FloorBand[];
+  formula: Formula;
+  prices: DatedPrice[];
+  rounding_mode?: RoundingMode;
+  rounding_scope?: RoundingScope;
+  rounding_unit?: '0.01' | '0.1' | '1';
+};
+export type StandardDetail = {
+  billing_item_id: string;
+  cycle_months: CycleMonths;
+  cycle_start_month: number;
+  id: string;
+  name: string;
+  property_count: number;
+  rule: PricingRule;
+  version: number;
+};
+export type DatedPrice2 = {
+  effective_date: string;
+  surcharge?: string;
+  unit_price: string;
+};
+export type PricingRule2 = {
+  floor_bands?: FloorBand[];
+  formula: Formula;
+  prices: DatedPrice2[];
+  rounding_mode?: RoundingMode;
+  rounding_scope?: RoundingScope;
+  rounding_unit?: '0.01' | '0.1' | '1';
+};
+export type StandardForm = {
+  billing_item_id: string;
+  cycle_months?: CycleMonths;
+  cycle_start_month?: number;
+  name: string;
+  rule: PricingRule2;
+};
+export type FeeQuote = {
+  amount: string;
+  calculation_lines: string[];
+};
+export type StandardQuoteForm = {
+  building_area?: string | null;
+  end_date: string;
+  floor?: number | null;
+  standard: PricingRule2;
+  start_date: string;
+  usable_area?: string | null;
+};
+export type StandardUpdateForm = {
+  cycle_months?: CycleMonths;
+  cycle_start_month?: number;
+  name: string;
+  rule: PricingRule2;
+  version: number;
+};
+export type SelectOption = {
+  id: string;
+  label: string;
+};
+export const {
+  useListBillingAssignmentsQuery,
+  useAssignBillingStandardMutation,
+  useDeleteBillingAssignmentMutation,
+  useUpdateBillingAssignmentMutation,
+  useListBillingItemsQuery,
+  useCreateBillingItemMutation,
+  useDeleteBillingItemMutation,
+  useGetBillingItemQuery,
+  useUpdateBillingItemMutation,
+  useListBillingStandardsQuery,
+  useCreateBillingStandardMutation,
+  useQuoteBillingStandardQuery,
+  useDeleteBillingStandardMutation,
+  useGetBillingStandardQuery,
+  useUpdateBillingStandardMutation,
+  useListBillingItemOptionsQuery,
+} = injectedRtkApi;

@@ -1,0 +1,41 @@
+import type {
+  BillingItemRow,
+  BillingKind,
+  CycleMonths,
+  DueDateBasis,
+  Formula,
+  PayerRole,
+} from '@/api/billing';
+
+export const BILLING_KIND_LABELS: Record<BillingKind, string> = { recurring: '周期性费用' };
+
+export const DUE_DATE_BASIS_LABELS: Record<DueDateBasis, string> = {
+  period_end: '计费期最后一天',
+  period_start: '计费期第一天',
+};
+
+export const FORMULA_LABELS: Record<Formula, string> = {
+  building_area: '按建筑面积',
+  usable_area: '按套内面积',
+  fixed: '按户固定金额',
+};
+
+export const CYCLE_LABELS: Record<CycleMonths, string> = {
+  1: '每月',
+  3: '每季度',
+  6: '每半年',
+  12: '每年',
+};
+
+export const PAYER_ROLE_LABELS: Record<PayerRole, string> = {
+  owner: '业主',
+  tenant: '出租期间由租客缴纳',
+};
+
+export function getPriceUnit(formula: Formula): string {
+  return formula === 'fixed' ? '元/月' : '元/㎡·月';
+}
+
+export function describeDueDate({ due_date_basis: basis, due_days: days }: BillingItemRow): string {
+  return DUE_DATE_BASIS_LABELS[basis] + (days > 0 ? `之后 ${days} 天` : '');
+}

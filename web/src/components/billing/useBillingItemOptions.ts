@@ -1,0 +1,8 @@
+import { useListBillingItemOptionsQuery } from '@/api/billing';
+import { attachFlags } from '@/store/requestFlags';
+import { convertRowsToOptions, type Option } from '@/utilities/options';
+
+export function useBillingItemOptions(): Option[] {
+  const { data } = useListBillingItemOptionsQuery(attachFlags(undefined, { close: true }));
+  return convertRowsToOptions(data);
+}

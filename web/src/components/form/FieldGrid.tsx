@@ -1,0 +1,26 @@
+import { Box } from '@mui/material';
+import type { ReactNode } from 'react';
+
+/** The `sx` of a field that takes a whole row of a `FieldGrid`. */
+export const FULL_ROW = { gridColumn: '1 / -1' };
+
+export function FieldGrid({
+  columnCount = 3,
+  children,
+}: {
+  columnCount?: number;
+  children: ReactNode;
+}) {
+  return (
+    <Box
+      sx={{
+        display: 'grid',
+        gridTemplateColumns: `repeat(${columnCount}, minmax(0, 1fr))`,
+        alignItems: 'start',
+        gap: 2,
+      }}
+    >
+      {children}
+    </Box>
+  );
+}

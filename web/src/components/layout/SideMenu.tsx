@@ -1,0 +1,61 @@
+import { mdiCircleSmall } from '@mdi/js';
+import { Icon } from '@mdi/react';
+import { Box, ButtonBase } from '@mui/material';
+import { Link } from 'react-router';
+import { Logo } from '@/components/layout/Logo';
+import { MENU_ICONS } from '@/constants/menuIcons';
+import { useRememberedPath } from '@/hooks/useTabs';
+import { type MenuSection, selectMenuSections } from '@/routes/menuRoutes';
+import { useAppSelector } from '@/store/hooks';
+
+export function SideMenu({ activeSection }: { activeSection: MenuSection | undefined }) {
+  const sections = useAppSelector(selectMenuSections);
+  const getRememberedPath = useRememberedPath();
+  return (
+    <Box
+      component="nav"
+      aria-label="主菜单"
+      sx={{
+        width: 128,
+        flexShrink: 0,
+        overflowY: 'auto',
+        bgcolor: 'background.paper',
+        borderRight: 1,
+        borderColor: 'divider',
+      }}
+    >
+      <Box sx={{ display: 'flex', height: 52, px: 2, mb: 1 }}>
+        <Logo />
+      </Box>
+      {sections.map((section) => (
+        <ButtonBase
+          key={section.path}
+          component={Link}
+          to={getRememberedPath(section.pages[0]?.path ?? section.path)}
+          aria-current={section === activeSection ? 'true' : undefined}
+          focusRipple
+          sx={{
+            width: '100%',
+            height: 46,
+            justifyContent: 'flex-start',
+            gap: 1.5,
+            px: 2,
+            fontSize: 15,
+            color: 'text.secondary',
+            borderLeft: '4px solid transparent',
+            '&:hover': { bgcolor: 'background.default' },
+            '&[aria-current]': {
+              color: 'primary.main',
+              fontWeight: 700,
+              bgcolor: 'primary.light',
+              borderLeftColor: 'secondary.main',
+            },
+          }}
+        >
+          <Icon path={MENU_ICONS[section.icon ?? ''] ?? mdiCircleSmall} size="22px" />
+          {section.title}
+        </ButtonBase>
+      ))}
+    </Box>
+  );
+}

@@ -1,0 +1,32 @@
+import { Box, Stack } from '@mui/material';
+import type { ReactNode } from 'react';
+import { Logo } from '@/components/layout/Logo';
+import { UserControls } from '@/components/layout/UserControls';
+import { usePageTitle } from '@/hooks/usePageTitle';
+
+/** The frame of the pages that belong to no single estate. */
+export function StandaloneLayout({ title, children }: { title: string; children: ReactNode }) {
+  usePageTitle(title);
+  return (
+    <>
+      <Stack
+        component="header"
+        direction="row"
+        sx={{
+          justifyContent: 'space-between',
+          height: 52,
+          px: 2,
+          bgcolor: 'background.paper',
+          borderBottom: 1,
+          borderColor: 'divider',
+        }}
+      >
+        <Logo />
+        <UserControls />
+      </Stack>
+      <Box component="main" sx={{ maxWidth: 1040, mx: 'auto', p: 3 }}>
+        {children}
+      </Box>
+    </>
+  );
+}

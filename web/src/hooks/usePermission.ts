@@ -1,0 +1,10 @@
+import { useAppSelector } from '@/store/hooks';
+
+/** Tells whether the user holds `permissionKey`. The server checks again; this hides controls. */
+export function usePermission(permissionKey: string | undefined): boolean {
+  return useAppSelector(
+    ({ session }) =>
+      permissionKey === undefined ||
+      (session.menu ?? []).some((entry) => entry.permission_key === permissionKey),
+  );
+}

@@ -1,0 +1,1 @@
+export { ArrearsList as default } from '@/components/cashier/ArrearsList';

@@ -1,0 +1,1 @@
+export { BillingItemEditor as default } from '@/components/billing/BillingItemEditor';

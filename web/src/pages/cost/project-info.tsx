@@ -1,0 +1,1 @@
+export { BillingItemDetail as default } from '@/components/billing/BillingItemDetail';

@@ -1,0 +1,1 @@
+export { BillRunList as default } from '@/components/billing/BillRunList';

@@ -1,0 +1,1 @@
+export { BillingItemList as default } from '@/components/billing/BillingItemList';

@@ -1,0 +1,1 @@
+export { StandardEditor as default } from '@/components/billing/StandardEditor';

@@ -1,0 +1,1 @@
+export { EstateEditor as default } from '@/components/estates/EstateEditor';

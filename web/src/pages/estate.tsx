@@ -1,0 +1,1 @@
+export { EstatePicker as default } from '@/components/estates/EstatePicker';

@@ -1,0 +1,1 @@
+export { ResidenceEditor as default } from '@/components/properties/ResidenceEditor';

@@ -1,0 +1,1 @@
+export { ResidenceDetail as default } from '@/components/properties/ResidenceDetail';

@@ -1,0 +1,1 @@
+export { ResidenceList as default } from '@/components/properties/ResidenceList';

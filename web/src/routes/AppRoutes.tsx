@@ -1,0 +1,29 @@
+import { lazy, Suspense } from 'react';
+import { Navigate, useLocation } from 'react-router';
+import { useAppSelector } from '@/store/hooks';
+
+const LOGIN_PATH = '/login';
+
+const LoginPage = lazy(() => import('@/pages/login'));
+const ConsoleRoutes = lazy(() => import('@/routes/ConsoleRoutes'));
+
+export function AppRoutes() {
+  const isLoggedIn = useAppSelector((state) => state.session.token !== null);
+  const { pathname, search } = useLocation();
+
+  if (isLoggedIn && pathname === LOGIN_PATH) {
+    return <Navigate replace to={readRedirectPath(search)} />;
+  }
+  if (!isLoggedIn && pathname !== LOGIN_PATH) {
+    const query =
+      pathname === '/' ? '' : `?${new URLSearchParams({ redirect: pathname + search })}`;
+    return <Navigate replace to={LOGIN_PATH + query} />;
+  }
+  return <Suspense>{isLoggedIn ? <ConsoleRoutes /> : <LoginPage />}</Suspense>;
+}
+
+/** Returns the `redirect` query parameter if it is a path of this app, and the root otherwise. */
+export function readRedirectPath(search: string): string {
+  const path = new URLSearchParams(search).get('redirect') ?? '/';
+  return /^\/(?![/\\])/.test(path) ? path : '/';
+}

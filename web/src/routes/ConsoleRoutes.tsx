@@ -1,0 +1,25 @@
+import { lazy } from 'react';
+import { Route, Routes } from 'react-router';
+import { ConfirmProvider } from '@/components/dialog/ConfirmProvider';
+import { Shell } from '@/components/layout/Shell';
+import { SessionGuard } from '@/guards/SessionGuard';
+import { useAppSelector } from '@/store/hooks';
+
+const EstatePage = lazy(() => import('@/pages/estate'));
+const EstateEditPage = lazy(() => import('@/pages/estate-edit'));
+
+/** Everything behind the login. Switching estate remounts the shell and every open page. */
+export default function ConsoleRoutes() {
+  const estateId = useAppSelector((state) => state.session.estateId);
+  return (
+    <SessionGuard>
+      <ConfirmProvider>
+        <Routes>
+          <Route path="/estate" element={<EstatePage />} />
+          <Route path="/estate-edit" element={<EstateEditPage />} />
+          <Route path="*" element={<Shell key={estateId} />} />
+        </Routes>
+      </ConfirmProvider>
+    </SessionGuard>
+  );
+}
