@@ -1,0 +1,60 @@
+import AxeBuilder from '@axe-core/playwright';
+import { expect, type Locator, type Page } from '@playwright/test';
+import accounts from '../../dev/accounts.json' with { type: 'json' };
+
+const CAPTCHA_CODE = '1234';
+
+export async function logIn(page: Page, role = '管理员'): Promise<void> {
+  const account = accounts.find((item) => item.role === role);
+  if (!account) throw new Error(`dev/accounts.json has no role ${role}`);
+  await page.goto('/login');
+  await expect(page.getByRole('button', { name: '换一张验证码' }).locator('img')).toBeVisible();
+  await page.getByRole('textbox', { name: '账号' }).fill(account.username);
+  await page.getByRole('textbox', { name: '密码' }).fill(account.password);
+  await page.getByRole('textbox', { name: '验证码' }).fill(CAPTCHA_CODE);
+  await page.keyboard.press('Enter');
+  await expect(page.getByRole('navigation', { name: '主菜单' })).toBeVisible();
+}
+
+/** Creates an empty estate and enters it. A test that changes data works in its own estate. */
+export async function createEstate(page: Page, name: string): Promise<void> {
+  await page.getByRole('button', { name: '切换小区' }).click();
+  await page.getByRole('link', { name: '新增小区' }).click();
+  await page.getByRole('textbox', { name: '小区名称' }).fill(name);
+  await page.getByRole('button', { name: '保存' }).click();
+  await expect(page.getByRole('button', { name: '切换小区' })).toHaveText(name);
+}
+
+export async function openPage(page: Page, section: string, pageTitle?: string): Promise<void> {
+  await page
+    .getByRole('navigation', { name: '主菜单' })
+    .getByRole('link', { name: section })
+    .click();
+  if (pageTitle) await page.getByRole('tab', { name: pageTitle, exact: true }).click();
+}
+
+export async function chooseOption(scope: Page | Locator, label: string, option: string) {
+  const field = scope.getByRole('combobox', { name: label }).last();
+  await field.click();
+  await field.page().getByRole('option', { name: option, exact: true }).click();
+}
+
+/** Types `value`, such as 2026-03-05 or 2026-03, into a date field. */
+export async function fillDate(scope: Page | Locator, label: string, value: string) {
+  const year = scope.getByRole('group', { name: label }).getByRole('spinbutton').first();
+  await year.click();
+  await year.page().keyboard.type(value.replaceAll('-', ''));
+}
+
+export async function expectAccessible(page: Page): Promise<void> {
+  // Contrast is measured wrongly in the middle of a fade.
+  await expect(page.locator('[aria-busy=true]:visible, .MuiSkeleton-root:visible')).toHaveCount(0);
+  await page.waitForFunction(() =>
+    document.getAnimations().every((item) => item.playState !== 'running'),
+  );
+  const { violations } = await new AxeBuilder({ page }).analyze();
+  const findings = violations
+    .filter(({ impact }) => impact === 'serious' || impact === 'critical')
+    .map(({ id, nodes }) => `${id}: ${nodes.map((node) => node.html).join(' ')}`);
+  expect(findings, page.url()).toEqual([]);
+}

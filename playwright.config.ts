@@ -1,0 +1,29 @@
+import { defineConfig } from '@playwright/test';
+import which from 'which';
+
+const port = Number(process.env.JUBO_E2E_PORT ?? 3100);
+
+export default defineConfig({
+  testDir: 'e2e',
+  timeout: 120_000,
+  expect: { timeout: 15_000 },
+  forbidOnly: true,
+  workers: 2,
+  reporter: 'list',
+  use: {
+    baseURL: `http://127.0.0.1:${port}`,
+    viewport: { width: 1366, height: 768 },
+    locale: 'zh-CN',
+    // Far from Asia/Shanghai, so that a date taken from the browser's zone fails a test.
+    timezoneId: 'America/Los_Angeles',
+    actionTimeout: 15_000,
+    screenshot: 'only-on-failure',
+    launchOptions: { executablePath: process.env.CHROMIUM_PATH ?? which.sync('chromium') },
+  },
+  webServer: {
+    command: `server/.venv/bin/python -m dev e2e ${port}`,
+    port,
+    timeout: 300_000,
+    gracefulShutdown: { signal: 'SIGINT', timeout: 5000 },
+  },
+});
