@@ -17,7 +17,7 @@ from jubo.payments.checkout import quote_checkout, take_payment
 from jubo.payments.schemas import CheckoutInput, CheckoutLine, PaymentForm, TenderInput
 
 # Days between a household's visits, and how many households in 100 have that habit.
-VISIT_INTERVAL_WEIGHTS = {45: 15, 90: 50, 150: 28, 2000: 7}
+VISIT_INTERVAL_WEIGHTS = {90: 10, 180: 45, 300: 40, 2000: 5}
 MODE_WEIGHTS = {
     PaymentMode.ON_SITE_SCAN: 50,
     PaymentMode.ALIPAY_SCAN: 22,

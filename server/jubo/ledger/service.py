@@ -5,7 +5,11 @@ from datetime import date
 from decimal import Decimal
 from typing import NamedTuple
 
+from sqlalchemy import BigInteger, ColumnElement, insert, literal, select
+from sqlalchemy.orm import aliased
+
 from jubo.core.bulk import copy_rows
+from jubo.core.dates import get_current_time
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import Account
 from jubo.ledger.models import LedgerEntry
@@ -31,3 +35,30 @@ def post_entries(scope: EstateScope, business_date: date, postings: Iterable[Pos
         ("business_date", "posting_date", *Posting._fields),
         [(business_date, posting_date, *posting) for posting in postings],
     )
+
+
+def reverse_entries(scope: EstateScope, *conditions: ColumnElement[bool]) -> None:
+    """Post today a linked opposite of each entry that matches `conditions` and is still in force.
+
+    An opposite entry keeps the source and the business date of the entry that it reverses.
+    """
+    now = get_current_time()
+    reversal = aliased(LedgerEntry)
+    source_names = ("source_type", "source_id", "bill_id", "party_id", "property_id")
+    copied_names = ("estate_id", "amount", "business_date", *source_names)
+    values = {
+        **{name: getattr(LedgerEntry, name) for name in copied_names},
+        "debit_account": LedgerEntry.credit_account,
+        "credit_account": LedgerEntry.debit_account,
+        "reversed_entry_id": LedgerEntry.id,
+        "posting_date": literal(now.date()),
+        "created_at": literal(now),
+        "created_by_id": literal(scope.actor.user_id, BigInteger),
+    }
+    entries = select(*values.values()).where(
+        scope.owns(LedgerEntry),
+        LedgerEntry.reversed_entry_id.is_(None),
+        ~select(reversal.id).where(reversal.reversed_entry_id == LedgerEntry.id).exists(),
+        *conditions,
+    )
+    scope.session.execute(insert(LedgerEntry).from_select(list(values), entries))
