@@ -6,8 +6,8 @@ import hashlib
 import bcrypt
 
 
-def hash_password(password: str) -> str:
-    return bcrypt.hashpw(_digest_password(password), bcrypt.gensalt()).decode()
+def hash_password(password: str, *, cost: int = 12) -> str:
+    return bcrypt.hashpw(_digest_password(password), bcrypt.gensalt(cost)).decode()
 
 
 def verify_password(password: str, password_hash: str) -> bool:

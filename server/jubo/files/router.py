@@ -1,6 +1,6 @@
 from typing import Annotated
 
-from fastapi import APIRouter, Depends, Header, Path, UploadFile
+from fastapi import APIRouter, Depends, Header, Path, Query, UploadFile
 from fastapi.responses import FileResponse
 from fastapi.security import APIKeyCookie
 from pydantic import Field
@@ -15,10 +15,12 @@ from jubo.core.errors import NotFoundError, RefusalError
 from jubo.core.inputs import FormBody, RequestInput
 from jubo.core.scope import EstateScope
 from jubo.files import service
+from jubo.files.attachments import get_readable_file
 from jubo.files.models import StoredFile
 
 # Identifies the client application. It is public, and grants nothing.
 APPLICATION_KEY = "jubo-web"
+DEFAULT_SOURCE_ID = 10000003
 # Every other type is served as a download, so that an upload cannot run script on this origin.
 INLINE_MEDIA_TYPES = {
     ".gif": "image/gif",
@@ -41,15 +43,19 @@ class UploadForm(RequestInput):
 def upload_file(
     scope: Annotated[EstateScope, require_estate()],
     form: FormBody[UploadForm],
+    source_id: Annotated[int, Query(ge=0, lt=2**63)] = DEFAULT_SOURCE_ID,
     application_key: Annotated[str, Header(alias="X-Application-Key")] = "",
 ) -> Envelope[str]:
-    """Store a file for the estate's users, and return its path."""
+    """Store a file and return its path. Only the uploader may open it until it is attached."""
     if application_key != APPLICATION_KEY:
         raise RefusalError(
             f"X-Application-Key is {application_key!r}, expected {APPLICATION_KEY!r}",
             user_message="上传文件失败：应用标识不正确",
         )
-    stored_file = service.store_upload(scope, form.file, is_private=False)
+    if not form.file.size:
+        raise RefusalError("file has size 0", user_message="文件是空的", field="file")
+    stored_file = service.store_upload(scope, form.file, is_private=True)
+    stored_file.source_id = source_id
     record_audit(scope, "上传文件", stored_file.original_name, entity=stored_file)
     return Envelope(data=stored_file.path)
 
@@ -62,7 +68,7 @@ def open_file(
     session: RequestSession,
 ) -> FileResponse:
     access = authenticate_token(session, token or "")
-    stored_file = service.get_readable_file(session, access, f"/{stored_path}")
+    stored_file = get_readable_file(context, session, access, f"/{stored_path}")
     disk_path = service.get_disk_path(context.settings, stored_file.path)
     if not disk_path.is_file():
         raise NotFoundError(StoredFile.__tablename__, disk_path, label=StoredFile.display_name)

@@ -1,4 +1,4 @@
-"""Storage of files on disk under random names, and the checks for reading them."""
+"""Storage of files on disk under random names."""
 
 import os
 import re
@@ -10,12 +10,8 @@ from pathlib import Path, PurePosixPath
 from typing import BinaryIO
 
 from fastapi import UploadFile
-from sqlalchemy import select
-from sqlalchemy.orm import Session
 
-from jubo.auth.sessions import UserAccess
 from jubo.core.dates import get_current_date
-from jubo.core.errors import NotFoundError
 from jubo.core.scope import EstateScope, Scope
 from jubo.core.settings import Settings
 from jubo.files.models import StoredFile
@@ -61,15 +57,3 @@ def store_upload(scope: Scope, upload: UploadFile, *, is_private: bool) -> Store
 def get_disk_path(settings: Settings, stored_path: str) -> Path:
     """Return the location of `stored_path`, which must come from a `StoredFile` row."""
     return settings.file_directory / stored_path.removeprefix(STORED_PATH_PREFIX)
-
-
-def get_readable_file(session: Session, access: UserAccess, stored_path: str) -> StoredFile:
-    """Return the file at `stored_path`. One that the user may not read is reported as missing."""
-    stored_file = session.scalar(select(StoredFile).where(StoredFile.path == stored_path))
-    if (
-        stored_file is None
-        or (stored_file.estate_id is not None and stored_file.estate_id not in access.estate_ids)
-        or (stored_file.is_private and stored_file.created_by_id != access.actor.user_id)
-    ):
-        raise NotFoundError(StoredFile.__tablename__, stored_path, label=StoredFile.display_name)
-    return stored_file
