@@ -19,6 +19,7 @@ from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.models import Job, JobStatus
 from jubo.jobs.schemas import JobOutcome
 from jubo.jobs.service import JOB_CHANNEL
+from jubo.messages.service import send_message
 
 logger = logging.getLogger(__name__)
 
@@ -95,10 +96,12 @@ def _record_outcome(session: Session, job: Job, outcome: JobOutcome) -> bool:
 def _announce_outcome(
     context: ServerContext, session: Session, job: Job, outcome: JobOutcome
 ) -> None:
-    """Send the job's push. A failure here is logged, and does not undo the job."""
+    """Send the job's message and push. A failure here is logged, and does not undo the job."""
     actor = Actor(job.created_by_id, SYSTEM_ACTOR.name, frozenset())
     scope = EstateScope(context, session, actor, VerifiedEstateId(job.estate_id))
     try:
+        with session.begin_nested():
+            _send_outcome_message(scope, job, outcome)
         with session.begin_nested():
             job_type = _get_job_type(context, job)
             if job_type.announce_outcome:
@@ -106,6 +109,18 @@ def _announce_outcome(
                 job_type.announce_outcome(scope, parameters, outcome)
     except Exception:
         logger.exception("could not announce the outcome of job %s", job.id)
+
+
+def _send_outcome_message(scope: EstateScope, job: Job, outcome: JobOutcome) -> None:
+    if job.created_by_id is not None:
+        send_message(
+            scope,
+            job.created_by_id,
+            job.title,
+            "\n".join([outcome.message, *outcome.details]),
+            file_path=outcome.file_path,
+            is_failure=not outcome.is_successful,
+        )
 
 
 def _create_scope(context: ServerContext, session: Session, job: Job) -> EstateScope:

@@ -1,0 +1,3 @@
+from jubo.messages.router import router
+
+COMPONENTS = (router,)

@@ -1,0 +1,3 @@
+from jubo.search.router import router
+
+COMPONENTS = (router,)
