@@ -1,6 +1,7 @@
-"""The amount of a recurring fee. Quotes and bill runs both call `RecurringPricer`."""
+"""The amount of a recurring or one-time fee. Quotes and bill runs call the same functions."""
 
 from dataclasses import dataclass
+from datetime import date
 from decimal import Decimal
 from fractions import Fraction
 from typing import NamedTuple
@@ -51,19 +52,14 @@ class RecurringPricer:
     """Prices one period under one rule. The calendar work is done once, for all properties."""
 
     def __init__(self, rule: PricingRule, period: DateRange) -> None:
-        first_date = rule.prices[0].effective_date
-        if period.start_date < first_date:
-            raise MissingPricingInputError("a price", f"{first_date} 之前没有价格")
+        get_price(rule, period.start_date)
         self._rule = rule
         is_monthly = rule.rounding_scope == RoundingScope.MONTH
         rounding_periods = period.split_by_month() if is_monthly else [period]
         self._span_groups = [_split_by_price(rule, item) for item in rounding_periods]
-        self._rounding_text = (
-            f"{_MODE_LABELS[rule.rounding_mode]}到{_UNIT_LABELS[rule.rounding_unit]}"
-        )
 
     def calculate(self, measures: Measures) -> Calculation:
-        quantity, quantity_text = self._measure_quantity(measures)
+        quantity, quantity_text = _measure_quantity(self._rule, measures)
         lines = []
         total = ZERO
         current_price = None
@@ -72,41 +68,54 @@ class RecurringPricer:
             for span in spans:
                 if span.price is not current_price:
                     current_price = span.price
-                    monthly_amount, monthly_line = _price_month(span.price, quantity, quantity_text)
-                    lines.append(monthly_line)
+                    monthly_amount, text = _price_quantity(span.price, quantity, quantity_text)
+                    lines.append(f"每月费用：{text}")
                 exact_amounts.append(monthly_amount * span.month_count)
                 lines.append(
                     f"{span.label}：每月费用 × {span.month_count_text} 个月"
                     f" = {format_exact_value(exact_amounts[-1])} 元"
                 )
-            amount = round_amount(
-                sum(exact_amounts[1:], exact_amounts[0]),
-                Decimal(self._rule.rounding_unit),
-                self._rule.rounding_mode,
-            )
-            lines.append(f"{'相加后' if len(spans) > 1 else ''}{self._rounding_text}：{amount} 元")
+            amount, rounding_line = round_terms(self._rule, exact_amounts)
+            lines.append(rounding_line)
             total += amount
         if len(self._span_groups) > 1:
             lines.append(f"各月相加：{total} 元")
         return Calculation(total, lines)
 
-    def _measure_quantity(self, measures: Measures) -> tuple[Fraction, str]:
-        """Return area × floor coefficient, and its wording."""
-        quantity = Fraction(1)
-        text = ""
-        if area_label := _AREA_LABELS.get(self._rule.formula):
-            area: Decimal | None = getattr(measures, self._rule.formula)
-            if not area:
-                raise MissingPricingInputError(self._rule.formula, f"没有填写{area_label}")
-            quantity = Fraction(area)
-            text = f" × {area_label} {format_decimal(area)} ㎡"
-        for band in self._rule.floor_bands:
-            if measures.floor is None:
-                raise MissingPricingInputError("floor", "没有填写楼层，无法确定楼层系数")
-            if band.first_floor <= measures.floor <= band.last_floor:
-                quantity *= Fraction(band.coefficient)
-                text += f" × {measures.floor} 层系数 {format_decimal(band.coefficient)}"
-        return quantity, text
+
+def price_once(rule: PricingRule, day: date, measures: Measures) -> Calculation:
+    """Price a one-time fee or a deposit at the price in force on `day`."""
+    exact_amount, text = _price_quantity(get_price(rule, day), *_measure_quantity(rule, measures))
+    amount, rounding_line = round_terms(rule, [exact_amount])
+    return Calculation(amount, [text, rounding_line])
+
+
+def get_price(rule: PricingRule, day: date) -> DatedPrice:
+    """Return the price in force on `day`, or refuse."""
+    for price in reversed(rule.prices):
+        if price.effective_date <= day:
+            return price
+    raise MissingPricingInputError("a price", f"{rule.prices[0].effective_date} 之前没有价格")
+
+
+def round_terms(rule: PricingRule, terms: list[Fraction]) -> tuple[Decimal, str]:
+    """Return the rounded sum of the non-empty `terms`, and its wording."""
+    amount = round_amount(sum(terms[1:], terms[0]), Decimal(rule.rounding_unit), rule.rounding_mode)
+    method = f"{_MODE_LABELS[rule.rounding_mode]}到{_UNIT_LABELS[rule.rounding_unit]}"
+    return amount, f"{'相加后' if len(terms) > 1 else ''}{method}：{amount} 元"
+
+
+def require_area(formula: Formula, measures: Measures) -> Decimal:
+    area: Decimal | None = getattr(measures, formula)
+    if not area:
+        raise MissingPricingInputError(formula, f"没有填写{_AREA_LABELS[formula]}")
+    return area
+
+
+def require_floor(measures: Measures) -> int:
+    if measures.floor is None:
+        raise MissingPricingInputError("floor", "没有填写楼层，无法确定楼层系数")
+    return measures.floor
 
 
 def select_relevant_measures(rule: PricingRule, measures: Measures) -> Measures:
@@ -118,13 +127,32 @@ def select_relevant_measures(rule: PricingRule, measures: Measures) -> Measures:
     )
 
 
-def _price_month(price: DatedPrice, quantity: Fraction, quantity_text: str) -> tuple[Fraction, str]:
+def _measure_quantity(rule: PricingRule, measures: Measures) -> tuple[Fraction, str]:
+    """Return area × floor coefficient, and its wording."""
+    quantity = Fraction(1)
+    text = ""
+    if area_label := _AREA_LABELS.get(rule.formula):
+        area = require_area(rule.formula, measures)
+        quantity = Fraction(area)
+        text = f" × {area_label} {format_decimal(area)} ㎡"
+    if rule.floor_bands:
+        coefficient = rule.find_floor_coefficient(require_floor(measures))
+        if coefficient is not None:
+            quantity *= Fraction(coefficient)
+            text += f" × {measures.floor} 层系数 {format_decimal(coefficient)}"
+    return quantity, text
+
+
+def _price_quantity(
+    price: DatedPrice, quantity: Fraction, quantity_text: str
+) -> tuple[Fraction, str]:
+    assert price.unit_price is not None, "only a usage rule has tiers in place of unit_price"
     amount = Fraction(price.unit_price) * quantity
     text = f"单价 {format_decimal(price.unit_price)} 元{quantity_text}"
     if price.surcharge:
         amount += Fraction(price.surcharge)
         text += f" + 附加费 {format_decimal(price.surcharge)} 元"
-    return amount, f"每月费用：{text} = {format_exact_value(amount)} 元"
+    return amount, f"{text} = {format_exact_value(amount)} 元"
 
 
 def _split_by_price(rule: PricingRule, period: DateRange) -> list[_PriceSpan]:

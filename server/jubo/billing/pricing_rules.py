@@ -5,7 +5,7 @@ from decimal import Decimal
 from enum import StrEnum
 from typing import Annotated, Literal, Self
 
-from pydantic import BeforeValidator, Field, field_validator, model_validator
+from pydantic import AfterValidator, BeforeValidator, Field, field_validator, model_validator
 
 from jubo.core.inputs import ObjectInput
 from jubo.core.money import RoundingMode
@@ -19,6 +19,46 @@ class Formula(StrEnum):
     BUILDING_AREA = "building_area"
     USABLE_AREA = "usable_area"
     FIXED = "fixed"
+    USAGE = "usage"
+
+
+class MeterType(StrEnum):
+    WATER = "water"
+    ELECTRICITY = "electricity"
+    GAS = "gas"
+    HOT_WATER = "hot_water"
+    RECLAIMED_WATER = "reclaimed_water"
+    HEAT = "heat"
+
+
+METER_TYPE_LABELS = {
+    MeterType.WATER: "水表",
+    MeterType.ELECTRICITY: "电表",
+    MeterType.GAS: "燃气表",
+    MeterType.HOT_WATER: "热水表",
+    MeterType.RECLAIMED_WATER: "中水表",
+    MeterType.HEAT: "热量表",
+}
+METER_UNITS = {
+    MeterType.WATER: "吨",
+    MeterType.ELECTRICITY: "度",
+    MeterType.GAS: "立方米",
+    MeterType.HOT_WATER: "吨",
+    MeterType.RECLAIMED_WATER: "吨",
+    MeterType.HEAT: "千瓦时",
+}
+
+
+class TierScope(StrEnum):
+    BILL = "bill"
+    YEAR = "year"
+
+
+class ShareBasis(StrEnum):
+    BUILDING_AREA = "building_area"
+    HOUSEHOLD = "household"
+    OWN_USAGE = "own_usage"
+    FLOOR = "floor"
 
 
 class RoundingScope(StrEnum):
@@ -26,10 +66,46 @@ class RoundingScope(StrEnum):
     MONTH = "month"
 
 
+class Tier(ObjectInput):
+    upper_limit: Quantity | None = Field(default=None, title="用量上限")
+    """Inclusive. The last tier has none."""
+    unit_price: Price = Field(title="单价")
+
+
+def _check_tier_limits(tiers: list[Tier]) -> list[Tier]:
+    if tiers and tiers[-1].upper_limit is not None:
+        raise create_value_error("最后一档不能有用量上限")
+    limits = [Decimal(0), *(tier.upper_limit or Decimal(0) for tier in tiers[:-1])]
+    if any(lower >= upper for lower, upper in itertools.pairwise(limits)):
+        raise create_value_error("除最后一档外都要填写用量上限，且逐档增大")
+    return tiers
+
+
+Tiers = Annotated[list[Tier], Field(max_length=10), AfterValidator(_check_tier_limits)]
+
+
+class Season(ObjectInput):
+    """Tiers that replace the usual price when a period ends in one of `months`."""
+
+    months: list[Annotated[int, Field(ge=1, le=12)]] = Field(min_length=1, title="月份")
+    tiers: Tiers = Field(min_length=1, title="阶梯")
+
+
 class DatedPrice(ObjectInput):
     effective_date: BusinessDate = Field(title="生效日期")
-    unit_price: Price = Field(title="单价")
+    unit_price: Price | None = Field(default=None, title="单价")
     surcharge: Price = Field(default=Decimal(0), title="附加费")
+    tiers: Tiers = Field(default=[], title="阶梯")
+    seasons: list[Season] = Field(default=[], max_length=12, title="季节价格")
+
+    @model_validator(mode="after")
+    def check_price(self) -> Self:
+        if (self.unit_price is None) == (not self.tiers):
+            raise create_value_error("单价和阶梯必须填写且只能填写一种")
+        months = [month for season in self.seasons for month in season.months]
+        if len(set(months)) < len(months):
+            raise create_value_error("一个月份只能属于一个季节")
+        return self
 
 
 class FloorBand(ObjectInput):
@@ -51,6 +127,24 @@ class PricingRule(ObjectInput):
     rounding_unit: RoundingUnit = Field(default="0.01", title="取整单位")
     rounding_mode: RoundingMode = Field(default=RoundingMode.HALF_UP, title="取整方式")
     rounding_scope: RoundingScope = Field(default=RoundingScope.BILL, title="取整范围")
+    meter_type: MeterType | None = Field(default=None, title="仪表类型")
+    tier_scope: TierScope = Field(default=TierScope.BILL, title="阶梯累计方式")
+    share_basis: ShareBasis | None = Field(default=None, title="分摊方式")
+
+    @model_validator(mode="after")
+    def check_formula_fields(self) -> Self:
+        """Refuse the fields that `formula` would ignore."""
+        if self.formula != Formula.USAGE:
+            has_tiers = any(price.tiers or price.seasons for price in self.prices)
+            if has_tiers or self.meter_type or self.share_basis:
+                raise create_value_error("只有按用量计费才能设置阶梯、仪表类型和分摊方式")
+        elif bool(self.floor_bands) != (self.share_basis == ShareBasis.FLOOR):
+            raise create_value_error("按楼层分摊时必须设置楼层系数，其他按用量的标准不能设置")
+        return self
+
+    def find_floor_coefficient(self, floor: int) -> Decimal | None:
+        bands = (band for band in self.floor_bands if band.first_floor <= floor <= band.last_floor)
+        return next((band.coefficient for band in bands), None)
 
     @field_validator("prices")
     @classmethod

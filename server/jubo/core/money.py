@@ -1,6 +1,7 @@
 """Exact money arithmetic and formatting. Intermediate values are fractions; no float is used."""
 
 import math
+from collections.abc import Sequence
 from decimal import Decimal
 from enum import StrEnum
 from fractions import Fraction
@@ -31,6 +32,31 @@ def round_amount(
         case RoundingMode.DOWN:
             rounded_count = math.floor(unit_count)
     return (rounded_count * unit).quantize(FEN)
+
+
+def apportion_amount(amount: Decimal, weights: Sequence[Decimal | int]) -> list[Decimal]:
+    """Split `amount` in proportion to `weights` by largest remainder; the shares sum to `amount`.
+
+    Of equal remainders, the one with the lower index receives the extra fen.
+    """
+    ratios = [weight.as_integer_ratio() for weight in weights]
+    scale = math.lcm(*{denominator for _, denominator in ratios})
+    integer_weights = [numerator * (scale // denominator) for numerator, denominator in ratios]
+    total_weight = sum(integer_weights)
+    if total_weight <= 0 or min(integer_weights) < 0:
+        raise ValueError("weights must be non-negative and have a positive sum")
+    fen_count = int(amount / FEN)
+    quotients = [divmod(fen_count * weight, total_weight) for weight in integer_weights]
+    shares = [quotient for quotient, _ in quotients]
+    indexes = sorted(range(len(shares)), key=lambda index: -quotients[index][1])
+    for index in indexes[: fen_count - sum(shares)]:
+        shares[index] += 1
+    return [share * FEN for share in shares]
+
+
+def format_quantity(value: Decimal) -> str:
+    """Format a reading or a usage without trailing zeros."""
+    return f"{value.normalize():f}"
 
 
 def format_amount(amount: Decimal) -> str:

@@ -18,6 +18,7 @@ export const FORMULA_LABELS: Record<Formula, string> = {
   building_area: '按建筑面积',
   usable_area: '按套内面积',
   fixed: '按户固定金额',
+  usage: '按用量',
 };
 
 export const CYCLE_LABELS: Record<CycleMonths, string> = {

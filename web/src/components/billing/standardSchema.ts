@@ -66,6 +66,7 @@ export function convertToValues(standard?: StandardDetail): StandardValues {
       formula: rule?.formula ?? 'building_area',
       prices: rule?.prices.map(({ surcharge = '', ...price }) => ({
         ...price,
+        unit_price: price.unit_price ?? '',
         surcharge: isZeroAmount(surcharge) ? '' : surcharge,
       })) ?? [{ effective_date: startOfYear, unit_price: '', surcharge: '' }],
       floor_bands: (rule?.floor_bands ?? []).map((band) => ({
