@@ -1,7 +1,12 @@
-"""Phone numbers and resident ID numbers: normalization, shape and masking."""
+"""Phone numbers, ID numbers, credit codes and plates: normalization, shape and masking.
+
+A wrong check digit is a warning, never a refusal: issued documents with one exist.
+"""
 
 import re
 import unicodedata
+from collections.abc import Callable
+from datetime import date
 from typing import Annotated
 
 from pydantic import AfterValidator, StringConstraints
@@ -16,9 +21,31 @@ _ID_NUMBER_PATTERN = re.compile(
     r"[1-9][0-9]{5}(18|19|[23][0-9])[0-9]{2}(0[1-9]|1[0-2])(0[1-9]|[12][0-9]|3[01])[0-9]{3}[0-9X]"
 )
 _MASKED_ID_NUMBER_PATTERN = re.compile(r"[0-9]{4}\*{10}[0-9]{3}[0-9X]")
+_ID_NUMBER_WEIGHTS = (7, 9, 10, 5, 8, 4, 2, 1, 6, 3, 7, 9, 10, 5, 8, 4, 2)  # GB 11643
+_ID_NUMBER_CHECK_CHARACTERS = "10X98765432"
+_CREDIT_CODE_ALPHABET = "0123456789ABCDEFGHJKLMNPQRTUWXY"  # GB 32100
+_CREDIT_CODE_PATTERN = re.compile(
+    rf"[{_CREDIT_CODE_ALPHABET}]{{2}}[0-9]{{6}}[{_CREDIT_CODE_ALPHABET}]{{10}}"
+)
+_PROVINCE = "[京津沪渝冀豫云辽黑湘皖鲁新苏浙赣鄂桂甘晋蒙陕吉闽贵粤青藏川宁琼]"
+_SERIAL = "[A-HJ-NP-Z0-9]"
+_PLATE_PATTERN = re.compile(
+    rf"""
+      {_PROVINCE}[A-Z]{_SERIAL}{{4}}({_SERIAL}|[挂警学港澳领]|应急)
+    | {_PROVINCE}[A-Z]([A-HJ-NP-Z]{_SERIAL}[0-9]{{4}}|[0-9]{{5}}[A-HJ-NP-Z])  # new energy
+    | {_PROVINCE}[0-9]{{5}}领 | [0-9]{{6}}使 | 使[0-9]{{6}}  # consulates and embassies
+    | WJ{_PROVINCE}?[0-9]{{4}}{_SERIAL} | [A-Z]{{2}}[0-9]{{5}}  # armed police and military
+    | 民航{_SERIAL}{{5}}
+    """,
+    re.VERBOSE,
+)
+_PLATE_SEPARATORS = re.compile("[·•.-]")
 
 PHONE_MESSAGE = "应为11位手机号，或带区号的固定电话"
 ID_NUMBER_MESSAGE = "应为18位身份证号"
+CREDIT_CODE_MESSAGE = "应为18位统一社会信用代码"
+PLATE_MESSAGE = "应为有效的车牌号"
+CHECK_DIGIT_WARNING = "校验位不符，请核对"
 
 
 def normalize_phone(text: str) -> str | None:
@@ -32,8 +59,35 @@ def normalize_phone(text: str) -> str | None:
 def normalize_id_number(text: str) -> str | None:
     """Return the stored form of an ID number, masked or not, or None if `text` is not one."""
     compact = normalize_code(text)
-    is_valid = _ID_NUMBER_PATTERN.fullmatch(compact) or is_masked_id_number(compact)
-    return compact if is_valid else None
+    is_complete = _ID_NUMBER_PATTERN.fullmatch(compact) and _is_calendar_date(compact[6:14])
+    return compact if is_complete or is_masked_id_number(compact) else None
+
+
+def normalize_credit_code(text: str) -> str | None:
+    """Return the stored form of a unified social credit code, or None if `text` is not one."""
+    compact = normalize_code(text)
+    return compact if _CREDIT_CODE_PATTERN.fullmatch(compact) else None
+
+
+def normalize_plate(text: str) -> str | None:
+    """Return the stored form of a vehicle plate, or None if `text` is not one."""
+    compact = _PLATE_SEPARATORS.sub("", normalize_code(text))
+    return compact if _PLATE_PATTERN.fullmatch(compact) else None
+
+
+def has_wrong_id_check_digit(id_number: str) -> bool:
+    """Check a normalized ID number. A masked one cannot be checked, and passes."""
+    if is_masked_id_number(id_number):
+        return False
+    total = sum(int(id_number[index]) * weight for index, weight in enumerate(_ID_NUMBER_WEIGHTS))
+    return id_number[-1] != _ID_NUMBER_CHECK_CHARACTERS[total % 11]
+
+
+def has_wrong_credit_check_digit(credit_code: str) -> bool:
+    """Check a normalized credit code."""
+    *values, check_value = map(_CREDIT_CODE_ALPHABET.index, credit_code)
+    total: int = sum(value * 3**index for index, value in enumerate(values))
+    return check_value != -total % 31
 
 
 def mask_id_number(id_number: str) -> str:
@@ -44,17 +98,25 @@ def is_masked_id_number(text: str) -> bool:
     return _MASKED_ID_NUMBER_PATTERN.fullmatch(text) is not None
 
 
-def _validate_phone(text: str) -> str:
-    if (phone := normalize_phone(text)) is None:
-        raise create_value_error(PHONE_MESSAGE)
-    return phone
+def _is_calendar_date(digits: str) -> bool:
+    try:
+        date.fromisoformat(digits)
+    except ValueError:
+        return False
+    return True
 
 
-def _validate_id_number(text: str) -> str:
-    if (id_number := normalize_id_number(text)) is None:
-        raise create_value_error(ID_NUMBER_MESSAGE)
-    return id_number
+def _create_validator(normalize: Callable[[str], str | None], user_message: str) -> AfterValidator:
+    def validate_text(text: str) -> str:
+        if (normalized_text := normalize(text)) is None:
+            raise create_value_error(user_message)
+        return normalized_text
+
+    return AfterValidator(validate_text)
 
 
-Phone = Annotated[str, StringConstraints(max_length=30), AfterValidator(_validate_phone)]
-IdNumber = Annotated[str, StringConstraints(max_length=30), AfterValidator(_validate_id_number)]
+_Identifier = Annotated[str, StringConstraints(max_length=30)]
+Phone = Annotated[_Identifier, _create_validator(normalize_phone, PHONE_MESSAGE)]
+IdNumber = Annotated[_Identifier, _create_validator(normalize_id_number, ID_NUMBER_MESSAGE)]
+CreditCode = Annotated[_Identifier, _create_validator(normalize_credit_code, CREDIT_CODE_MESSAGE)]
+Plate = Annotated[_Identifier, _create_validator(normalize_plate, PLATE_MESSAGE)]

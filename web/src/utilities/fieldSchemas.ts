@@ -1,13 +1,15 @@
 // Zod schemas of form fields. Fields hold strings; the server reads a blank string as omitted.
 import * as z from 'zod';
+import {
+  isCreditCode,
+  isIdNumber,
+  isPhone,
+  isPlate,
+  type PhoneKind,
+} from '@/utilities/identifiers';
 
 // Zod would otherwise probe for `new Function`, which the Content-Security-Policy refuses.
 z.config({ jitless: true });
-
-const PHONE_PATTERN = /^(1[3-9]\d{9}|0\d{2,3}-?\d{7,8})$/;
-const ID_NUMBER_PATTERN =
-  /^[1-9]\d{5}(18|19|[23]\d)\d{2}(0[1-9]|1[0-2])(0[1-9]|[12]\d|3[01])\d{3}[\dX]$/i;
-const MASKED_ID_NUMBER_PATTERN = /^\d{4}\*{10}\d{3}[\dX]$/;
 
 /** Returns a schema that accepts a blank string, or one that passes `isValid`. */
 function createOptionalSchema(isValid: (text: string) => boolean, message: string) {
@@ -38,6 +40,46 @@ export function createIntegerSchema(minimum: number, maximum: number) {
   );
 }
 
+interface FloatBounds {
+  decimalPlaces?: number;
+  min?: number;
+  max?: number;
+  gt?: number;
+  lt?: number;
+}
+
+/** For measurements such as coordinates. Money uses `amountSchema` or `priceSchema`. */
+export function createFloatSchema({ decimalPlaces, min, max, gt, lt }: FloatBounds = {}) {
+  const checks: [bound: number | undefined, message: string, passes: BoundCheck][] = [
+    [decimalPlaces, `最多${decimalPlaces}位小数`, (text, bound) => countDecimals(text) <= bound],
+    [min, `不能小于${min}`, (text, bound) => Number(text) >= bound],
+    [max, `不能大于${max}`, (text, bound) => Number(text) <= bound],
+    [gt, `必须大于${gt}`, (text, bound) => Number(text) > bound],
+    [lt, `必须小于${lt}`, (text, bound) => Number(text) < bound],
+  ];
+  return checks.reduce(
+    (schema, [bound, message, passes]) =>
+      schema.refine((text) => text === '' || bound === undefined || passes(text, bound), message),
+    createOptionalSchema((text) => /^-?\d+(\.\d+)?$/.test(text), '请输入数字'),
+  );
+}
+
+type BoundCheck = (text: string, bound: number) => boolean;
+
+function countDecimals(text: string): number {
+  return text.split('.')[1]?.length ?? 0;
+}
+
+const PHONE_MESSAGES: Record<PhoneKind, string> = {
+  mobile: '请输入11位手机号',
+  landline: '请输入带区号的固定电话',
+  either: '请输入11位手机号，或带区号的固定电话',
+};
+
+export function createPhoneSchema(kind: PhoneKind) {
+  return createOptionalSchema((text) => isPhone(text, kind), PHONE_MESSAGES[kind]);
+}
+
 /** Makes a string schema refuse a blank value with `message`. */
 export function requireValue(schema: z.ZodString, message: string) {
   return schema.min(1, message);
@@ -64,11 +106,12 @@ export const monthSchema = createOptionalSchema(
   (text) => /^(19|20|21)\d{2}-\d{2}$/.test(text),
   '请输入完整、有效的月份',
 );
-export const phoneSchema = createOptionalSchema(
-  (text) => PHONE_PATTERN.test(text.replaceAll(' ', '')),
-  '请输入11位手机号，或带区号的固定电话',
-);
-export const idNumberSchema = createOptionalSchema(
-  (text) => ID_NUMBER_PATTERN.test(text) || MASKED_ID_NUMBER_PATTERN.test(text),
-  '请输入18位身份证号',
+export const phoneSchema = createPhoneSchema('either');
+export const idNumberSchema = createOptionalSchema(isIdNumber, '请输入18位身份证号');
+export const creditCodeSchema = createOptionalSchema(isCreditCode, '请输入18位统一社会信用代码');
+export const plateSchema = createOptionalSchema(isPlate, '请输入有效的车牌号');
+export const portSchema = createIntegerSchema(0, 65535);
+export const ipAddressSchema = createOptionalSchema(
+  (text) => z.regexes.ipv4.test(text) || z.ipv6().safeParse(text).success,
+  '请输入有效的 IP 地址',
 );
