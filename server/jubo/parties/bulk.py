@@ -8,6 +8,7 @@ from jubo.core.bulk import copy_rows, reserve_ids, update_rows
 from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party
+from jubo.parties.queries import IS_UNMERGED
 from jubo.parties.service import resolve_id_number
 
 _FIELD_HEADERS = {"phone": "手机号", "id_number": "身份证号"}
@@ -57,15 +58,18 @@ class PersonIndex:
     def __init__(self, scope: EstateScope) -> None:
         self._scope = scope
         rows = scope.session.execute(
-            select(Party.id, Party.name, Party.phone, Party.id_number)
+            select(Party.id, Party.name, Party.phone, Party.id_number, Party.merged_into_id)
             .where(scope.owns(Party))
-            .order_by(Party.id.desc())
-        )
-        self.stored_people = {row.id: ImportedPerson(*row) for row in rows}
+            .order_by(IS_UNMERGED, Party.id.desc())
+        ).all()
+        self.stored_people = {
+            row.id: ImportedPerson(*row[:4]) for row in rows if row.merged_into_id is None
+        }
+        # The name and phone of a merged duplicate lead to the survivor.
         self._people_by_identity = {
-            (person.name, identifier): person
-            for person in self.stored_people.values()
-            for identifier in (person.phone, person.id_number)
+            (name, identifier): self.stored_people[merged_into_id or party_id]
+            for party_id, name, phone, id_number, merged_into_id in rows
+            for identifier in (phone, id_number)
             if identifier
         }
         self._new_people: list[ImportedPerson] = []

@@ -3,7 +3,13 @@ from enum import StrEnum
 from sqlalchemy import Index, false, text
 from sqlalchemy.orm import Mapped, mapped_column
 
-from jubo.core.models import EditableColumns, EstateEntity, build_estate_key, describe_violation
+from jubo.core.models import (
+    EditableColumns,
+    EstateEntity,
+    build_estate_key,
+    build_estate_reference,
+    describe_violation,
+)
 
 
 class PartyKind(StrEnum):
@@ -15,6 +21,9 @@ class Party(EditableColumns, EstateEntity):
     __tablename__ = "party"
     __table_args__ = (
         build_estate_key(),
+        build_estate_reference("merged_into_id", "party", ondelete="CASCADE"),
+        Index(None, "merged_into_id", postgresql_where=text("merged_into_id IS NOT NULL")),
+        Index(None, "estate_id", "name"),
         Index(
             "party_developer_idx",
             "estate_id",
@@ -31,4 +40,16 @@ class Party(EditableColumns, EstateEntity):
     id_number: Mapped[str | None]
     is_developer: Mapped[bool] = mapped_column(server_default=false())
     """The developer pays for each property until its delivery date."""
+    address: Mapped[str | None]
+    emergency_contact: Mapped[str | None]
     remark: Mapped[str | None]
+    merged_into_id: Mapped[int | None]
+    """Set on a merged duplicate, which stays because ledger entries reference it.
+
+    It always references a party that is not merged itself.
+    """
+
+    # Companies only.
+    credit_code: Mapped[str | None]
+    contact_name: Mapped[str | None]
+    business_scope: Mapped[str | None]

@@ -1,4 +1,4 @@
-from sqlalchemy import ColumnElement, Select, or_, select
+from sqlalchemy import ColumnElement, Select, func, or_, select
 
 from jubo.core.lists import match_keyword
 from jubo.core.scope import EstateScope
@@ -7,6 +7,10 @@ from jubo.parties.models import Party
 
 # Fewer digits are more likely a room number.
 PHONE_FRAGMENT_LENGTH = 4
+
+IS_UNMERGED = Party.merged_into_id.is_(None)
+SURVIVING_PARTY_ID = func.coalesce(Party.merged_into_id, Party.id)
+"""The party to which the ledger entries of `Party` count after merges."""
 
 
 def match_party_keyword(keyword: str) -> ColumnElement[bool]:
@@ -20,3 +24,8 @@ def match_party_keyword(keyword: str) -> ColumnElement[bool]:
 
 def select_matching_party_ids(scope: EstateScope, keyword: str) -> Select[int]:
     return select(Party.id).where(scope.owns(Party), match_party_keyword(keyword))
+
+
+def select_merged_party_ids(party_id: int) -> Select[int]:
+    """Select `party_id` and the ids of the duplicates that were merged into it."""
+    return select(Party.id).where(or_(Party.id == party_id, Party.merged_into_id == party_id))

@@ -177,3 +177,8 @@ class Occupancy(EditableColumns, EstateEntity):
     start_date: Mapped[date | None]
     """Null for the first owner, whose time starts with the property's delivery."""
     end_date: Mapped[date | None]
+    relationship: Mapped[str | None]
+    """A resident's relationship to the owner, or an employee's position."""
+    deal_mode: Mapped[SmallIntegerColumn | None]
+    """A `DealMode`: how an owner, co-owner or tenant acquired the property."""
+    remark: Mapped[str | None]

@@ -1,0 +1,3 @@
+from jubo.workflows import party_options
+
+COMPONENTS = (party_options.router,)
