@@ -10,7 +10,8 @@ from jubo.billing.items import create_item
 from jubo.billing.pricing_rules import DatedPrice, FloorBand, Formula, PricingRule
 from jubo.billing.run_schemas import BillRunForm
 from jubo.billing.runs import generate_bills
-from jubo.billing.schemas import AssignmentForm, BillingItemForm, StandardForm
+from jubo.billing.schemas import AssignmentForm, BillingItemForm
+from jubo.billing.standard_schemas import StandardForm
 from jubo.billing.standards import create_standard
 from jubo.core.dates import add_months
 from jubo.jobs.definitions import ignore_progress

@@ -1,6 +1,7 @@
 from jubo.auth.menu import ChildPage, MenuPage
-from jubo.billing import bill_router, router
+from jubo.billing import bill_router, router, standard_router
 from jubo.billing.exports import BILL_EXPORT
+from jubo.billing.models import BillingKind
 from jubo.billing.permissions import (
     EDIT_BILLING_ITEMS,
     EXPORT_BILLS,
@@ -8,7 +9,9 @@ from jubo.billing.permissions import (
     VIEW_BILLING_ITEMS,
     VIEW_BILLS,
 )
+from jubo.billing.planning import KindPlanner
 from jubo.billing.reconciliation import BILLING_CHECKS
+from jubo.billing.recurring import RecurringPlanner
 from jubo.billing.runs import BILL_RUN_JOB
 
 ITEM_PAGE = MenuPage(
@@ -28,10 +31,12 @@ BILL_PAGE = MenuPage("/bill/index", "账单", VIEW_BILLS, sort_order=10, buttons
 
 COMPONENTS = (
     router.router,
+    standard_router.router,
     bill_router.router,
     ITEM_PAGE,
     BILL_PAGE,
     BILL_RUN_JOB,
+    KindPlanner(BillingKind.RECURRING, RecurringPlanner),
     BILL_EXPORT,
     *BILLING_CHECKS,
 )

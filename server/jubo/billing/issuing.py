@@ -1,12 +1,14 @@
 """Issuing of bills with their calculations and ledger entries. Nothing else inserts bills."""
 
-from collections.abc import Sequence
+from collections.abc import Iterable, Sequence
 from dataclasses import dataclass
+from datetime import date
 from typing import Any, NamedTuple
 
 from pydantic_core import to_json
 
-from jubo.billing.models import Bill, BillCalculation, BillingItem
+from jubo.billing.hooks import run_issue_hooks
+from jubo.billing.models import Bill, BillCalculation, BillingItem, BillingKind
 from jubo.billing.payers import Payer
 from jubo.billing.periods import calculate_due_date
 from jubo.billing.pricing import Calculation
@@ -31,6 +33,11 @@ _BILL_COLUMN_NAMES = (
     "due_date",
     "calculation_id",
     "amount",
+    "meter_id",
+    "adjusted_bill_id",
+    "remark",
+    "is_opening",
+    "penalty_start_date",
 )
 
 
@@ -49,13 +56,42 @@ class DraftBill(NamedTuple):
     payer: Payer
     period: DateRange
     calculation: DraftCalculation
+    meter_id: int | None = None
+    adjusted_bill_id: int | None = None
+    remark: str | None = None
+    is_opening: bool = False
+    penalty_start_date: date | None = None
+    due_date: date | None = None
+    """Overrides the item's due-date rule."""
 
 
 def issue_bills(
-    scope: EstateScope, item: BillingItem, drafts: Sequence[DraftBill], bill_run_id: int | None
+    scope: EstateScope,
+    item: BillingItem,
+    drafts: Sequence[DraftBill],
+    bill_run_id: int | None = None,
 ) -> Sequence[int]:
-    """Store `drafts` and return their ids. The caller must hold the lock on `item`."""
-    _store_calculations(scope, drafts)
+    """Store `drafts`, run the issue hooks and return the ids. The caller has locked `item`."""
+    bill_ids = store_bills(scope, item, drafts, bill_run_id)
+    run_issue_hooks(scope, item, bill_ids)
+    return bill_ids
+
+
+def get_billing_account(kind: BillingKind, is_opening: bool) -> Account:
+    """Return the account that a bill credits when it is issued."""
+    if kind == BillingKind.DEPOSIT:
+        return Account.DEPOSIT_DUE
+    return Account.OPENING_BALANCE if is_opening else Account.INCOME
+
+
+def store_bills(
+    scope: EstateScope,
+    item: BillingItem,
+    drafts: Sequence[DraftBill],
+    bill_run_id: int | None = None,
+) -> Sequence[int]:
+    """Like `issue_bills`, without the hooks."""
+    store_calculations(scope, (draft.calculation for draft in drafts))
     bill_ids = reserve_ids(scope.session, Bill, len(drafts))
     item_values = (item.kind, item.id, item.name, bill_run_id)
     due_dates = {
@@ -74,15 +110,20 @@ def issue_bills(
                 draft.property_name,
                 *draft.payer,
                 *draft.period,
-                due_dates[draft.period],
+                draft.due_date or due_dates[draft.period],
                 draft.calculation.stored_id,
                 amount,
+                draft.meter_id,
+                draft.adjusted_bill_id,
+                draft.remark,
+                draft.is_opening,
+                draft.penalty_start_date,
             )
         )
         postings.append(
             Posting(
                 Account.RECEIVABLE,
-                Account.INCOME,
+                get_billing_account(item.kind, draft.is_opening),
                 amount,
                 source_type=Bill.__tablename__,
                 source_id=bill_id,
@@ -96,10 +137,9 @@ def issue_bills(
     return bill_ids
 
 
-def _store_calculations(scope: EstateScope, drafts: Sequence[DraftBill]) -> None:
-    calculations = dict.fromkeys(
-        draft.calculation for draft in drafts if draft.calculation.stored_id is None
-    )
+def store_calculations(scope: EstateScope, drafts: Iterable[DraftCalculation]) -> None:
+    """Store those of `drafts` that have no `stored_id`, and set it."""
+    calculations = dict.fromkeys(draft for draft in drafts if draft.stored_id is None)
     calculation_ids = reserve_ids(scope.session, BillCalculation, len(calculations))
     for calculation, calculation_id in zip(calculations, calculation_ids, strict=True):
         calculation.stored_id = calculation_id

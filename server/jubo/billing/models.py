@@ -20,11 +20,27 @@ from jubo.core.models import (
 
 class BillingKind(StrEnum):
     RECURRING = "recurring"
+    ONE_TIME = "one_time"
+    METERED = "metered"
+    SHARED = "shared"
+    DEPOSIT = "deposit"
+
+
+class IncomeType(StrEnum):
+    PROPERTY_SERVICE = "property_service"
+    PARKING = "parking"
+    UTILITY = "utility"
+    RENT = "rent"
+    PAID_SERVICE = "paid_service"
+    OTHER = "other"
+    DEPOSIT = "deposit"
+    """Not income. Deposit items have this type, and no other item does."""
 
 
 class DueDateBasis(StrEnum):
     PERIOD_START = "period_start"
     PERIOD_END = "period_end"
+    ISSUE_DATE = "issue_date"
 
 
 class PayerRole(StrEnum):
@@ -43,6 +59,9 @@ class BillingItem(EditableColumns, EstateEntity):
 
     name: Mapped[str]
     kind: Mapped[BillingKind]
+    income_type: Mapped[IncomeType] = mapped_column(
+        server_default=IncomeType.PROPERTY_SERVICE.value
+    )
     due_date_basis: Mapped[DueDateBasis]
     due_days: Mapped[SmallIntegerColumn]
     """The due date is this many days after the basis date."""
@@ -95,6 +114,25 @@ class BillingAssignment(EditableColumns, EstateEntity):
     payer_role: Mapped[PayerRole]
 
 
+class BillingSchedule(EditableColumns, EstateEntity):
+    """Makes the runs of a recurring item automatic."""
+
+    __tablename__ = "billing_schedule"
+    __table_args__ = (
+        build_estate_reference("billing_item_id", "billing_item", ondelete="CASCADE"),
+        UniqueConstraint("billing_item_id"),
+    )
+    display_name = "自动出账计划"
+
+    billing_item_id: Mapped[int]
+    lead_days: Mapped[SmallIntegerColumn]
+    """A month is billed this many days before its first day."""
+    next_start_date: Mapped[date]
+    """The first day of the earliest month that the schedule has not billed."""
+    enqueued_date: Mapped[date | None]
+    """The day of the latest attempt. A failed attempt is repeated on the next day."""
+
+
 class BillRun(CreationColumns, EstateEntity):
     __tablename__ = "bill_run"
     __table_args__ = (
@@ -111,6 +149,8 @@ class BillRun(CreationColumns, EstateEntity):
     bill_count: Mapped[int] = mapped_column(default=0)
     total_amount: Mapped[Decimal] = mapped_column(default=0)
     skipped_count: Mapped[int] = mapped_column(default=0)
+    voided_at: Mapped[datetime | None]
+    void_reason: Mapped[str | None]
 
 
 class BillRunSkip(EstateEntity):
@@ -168,6 +208,14 @@ class Bill(CreationColumns, EstateEntity):
             where=text("kind = 'recurring' AND voided_at IS NULL AND adjusted_bill_id IS NULL"),
             name="bill_recurring_overlap_excl",
         ),
+        ExcludeConstraint(
+            ("property_id", "="),
+            ("meter_id", "="),
+            ("billing_item_id", "="),
+            (text("daterange(start_date, end_date, '[]')"), "&&"),
+            where=text("meter_id IS NOT NULL AND voided_at IS NULL AND adjusted_bill_id IS NULL"),
+            name="bill_meter_overlap_excl",
+        ),
         Index("bill_list_idx", "estate_id", text("start_date DESC"), "id"),
         Index(
             "bill_outstanding_list_idx",
@@ -187,6 +235,8 @@ class Bill(CreationColumns, EstateEntity):
         Index(None, "property_id"),
         Index(None, "party_id"),
         Index(None, "bill_run_id"),
+        Index(None, "adjusted_bill_id", postgresql_where=text("adjusted_bill_id IS NOT NULL")),
+        Index(None, "meter_id", postgresql_where=text("meter_id IS NOT NULL")),
     )
     display_name = "账单"
 
@@ -197,9 +247,16 @@ class Bill(CreationColumns, EstateEntity):
     bill_run_id: Mapped[int | None]
     calculation_id: Mapped[int]
     adjusted_bill_id: Mapped[int | None]
+    meter_id: Mapped[int | None]
+    """The meter of a metered bill, or the public meter of a shared bill."""
     start_date: Mapped[date]
     end_date: Mapped[date]
     due_date: Mapped[date]
+    is_opening: Mapped[bool] = mapped_column(server_default="false")
+    """Arrears from before the estate used Jubo. They post against opening balance."""
+    penalty_start_date: Mapped[date | None]
+    """The first day on which an opening bill accrues a penalty. Without it, it accrues none."""
+    remark: Mapped[str | None]
 
     # The names at the time of issue.
     property_name: Mapped[str]
@@ -220,3 +277,25 @@ class Bill(CreationColumns, EstateEntity):
         )
     )
     voided_at: Mapped[datetime | None]
+    voided_by_name: Mapped[str | None]
+    void_reason: Mapped[str | None]
+
+
+class BillCredit(CreationColumns, EstateEntity):
+    """A reduction of a bill whose inputs were corrected. It is part of `Bill.credited_amount`."""
+
+    __tablename__ = "bill_credit"
+    __table_args__ = (
+        build_estate_reference("bill_id", "bill"),
+        build_estate_reference("calculation_id", "bill_calculation"),
+        CheckConstraint("amount > 0 AND released_amount BETWEEN 0 AND amount", name="amounts"),
+        Index(None, "bill_id"),
+    )
+    display_name = "退补记录"
+
+    bill_id: Mapped[int]
+    calculation_id: Mapped[int]
+    amount: Mapped[Decimal]
+    released_amount: Mapped[Decimal]
+    """The part that was already paid, and went to the payer's prepayment."""
+    reason: Mapped[str]

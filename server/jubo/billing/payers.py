@@ -30,6 +30,10 @@ class PayerSpan(NamedTuple):
     payer: Payer | None
     is_undelivered: bool = False
 
+    @property
+    def missing_payer_reason(self) -> str:
+        return "尚未交房，且小区没有登记开发商" if self.is_undelivered else "没有登记业主"
+
 
 def load_tenures(scope: EstateScope, property_ids: Select[int]) -> dict[int, list[Tenure]]:
     """Return the owners and tenants of each property, earliest registration first."""

@@ -3,7 +3,7 @@
 from datetime import date, timedelta
 
 from jubo.billing.models import DueDateBasis
-from jubo.core.dates import ONE_DAY, DateRange, add_months
+from jubo.core.dates import ONE_DAY, DateRange, add_months, get_current_date
 
 
 def list_cycle_periods(days: DateRange, cycle_months: int, start_month: int) -> list[DateRange]:
@@ -19,5 +19,9 @@ def list_cycle_periods(days: DateRange, cycle_months: int, start_month: int) -> 
 
 
 def calculate_due_date(period: DateRange, basis: DueDateBasis, due_days: int) -> date:
-    basis_date = period.start_date if basis == DueDateBasis.PERIOD_START else period.end_date
-    return basis_date + timedelta(days=due_days)
+    basis_dates = {
+        DueDateBasis.PERIOD_START: period.start_date,
+        DueDateBasis.PERIOD_END: period.end_date,
+        DueDateBasis.ISSUE_DATE: get_current_date(),
+    }
+    return basis_dates[basis] + timedelta(days=due_days)

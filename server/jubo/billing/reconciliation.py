@@ -11,6 +11,7 @@ from jubo.ledger.accounts import FUNDS_ACCOUNTS, Account
 from jubo.ledger.models import LedgerEntry
 from jubo.ledger.reconciliation import ReconciliationCheck
 
+_BILLING_ACCOUNTS = (Account.INCOME, Account.OPENING_BALANCE, Account.DEPOSIT_DUE)
 _PAYING_ACCOUNTS = (
     *FUNDS_ACCOUNTS.values(),
     Account.PREPAYMENT,
@@ -33,7 +34,7 @@ def _sum_settled_by(accounts: Iterable[Account]) -> ColumnElement[Decimal]:
 def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
     billed_amount = case((Bill.voided_at.is_(None), Bill.amount - Bill.credited_amount), else_=0)
     comparisons = {
-        "账单金额": (billed_amount, -_sum_settled_by([Account.INCOME, Account.OPENING_BALANCE])),
+        "账单金额": (billed_amount, -_sum_settled_by(_BILLING_ACCOUNTS)),
         "已缴": (Bill.paid_amount, _sum_settled_by(_PAYING_ACCOUNTS)),
         "优惠": (Bill.discounted_amount, _sum_settled_by([Account.DISCOUNT])),
         "减免": (Bill.waived_amount, _sum_settled_by([Account.WAIVER])),
@@ -60,13 +61,14 @@ def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
 
 def _find_overlapping_bills(scope: EstateScope) -> Iterator[str]:
     previous_end_date = func.lag(Bill.end_date).over(
-        partition_by=(Bill.property_id, Bill.billing_item_id), order_by=Bill.start_date
+        partition_by=(Bill.property_id, Bill.billing_item_id, Bill.meter_id),
+        order_by=Bill.start_date,
     )
     bills = (
         select(Bill.id, Bill.start_date, previous_end_date.label("previous_end_date"))
         .where(
             scope.owns(Bill),
-            Bill.kind == BillingKind.RECURRING,
+            or_(Bill.kind == BillingKind.RECURRING, Bill.meter_id.is_not(None)),
             Bill.voided_at.is_(None),
             Bill.adjusted_bill_id.is_(None),
         )

@@ -1,11 +1,11 @@
-"""Endpoints of billing items, standards and assignments."""
+"""Endpoints of billing items and assignments."""
 
 from typing import Annotated
 
 from fastapi import APIRouter
 
 from jubo.auth.guards import require_estate
-from jubo.billing import assignments, items, standards
+from jubo.billing import assignments, items
 from jubo.billing.permissions import EDIT_BILLING_ITEMS, VIEW_BILLING_ITEMS, VIEW_BILLS
 from jubo.billing.schemas import (
     AssignmentFilters,
@@ -16,11 +16,6 @@ from jubo.billing.schemas import (
     BillingItemForm,
     BillingItemRow,
     BillingItemUpdateForm,
-    FeeQuote,
-    StandardDetail,
-    StandardForm,
-    StandardQuoteForm,
-    StandardUpdateForm,
 )
 from jubo.core.envelope import CreatedResource, Envelope, SelectOption
 from jubo.core.inputs import FormBody, QueryString
@@ -70,45 +65,6 @@ def update_billing_item(
 @router.delete("/billing-items/{item_id}")
 def delete_billing_item(scope: EditScope, item_id: Id) -> Envelope[None]:
     items.delete_item(scope, item_id)
-    return Envelope(data=None, message="已删除")
-
-
-@router.get("/billing-items/{item_id}/standards")
-def list_billing_standards(scope: ViewScope, item_id: Id) -> Envelope[list[StandardDetail]]:
-    return Envelope(data=standards.list_standards(scope, item_id))
-
-
-@router.post("/billing-standards")
-def create_billing_standard(
-    scope: EditScope, form: FormBody[StandardForm]
-) -> Envelope[CreatedResource]:
-    standard = standards.create_standard(scope, form)
-    return Envelope(data=CreatedResource(id=standard.id), message="已保存")
-
-
-@router.post("/billing-standards/quote")
-def quote_billing_standard(
-    _scope: ViewScope, form: FormBody[StandardQuoteForm]
-) -> Envelope[FeeQuote]:
-    return Envelope(data=standards.quote_standard(form))
-
-
-@router.get("/billing-standards/{standard_id}")
-def get_billing_standard(scope: ViewScope, standard_id: Id) -> Envelope[StandardDetail]:
-    return Envelope(data=standards.get_standard_detail(scope, standard_id))
-
-
-@router.put("/billing-standards/{standard_id}")
-def update_billing_standard(
-    scope: EditScope, standard_id: Id, form: FormBody[StandardUpdateForm]
-) -> Envelope[None]:
-    standards.update_standard(scope, standard_id, form)
-    return Envelope(data=None, message="已保存，已生成的账单不受影响")
-
-
-@router.delete("/billing-standards/{standard_id}")
-def delete_billing_standard(scope: EditScope, standard_id: Id) -> Envelope[None]:
-    standards.delete_standard(scope, standard_id)
     return Envelope(data=None, message="已删除")
 
 

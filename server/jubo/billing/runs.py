@@ -8,9 +8,10 @@ from decimal import Decimal
 from sqlalchemy import ColumnElement, func, select
 
 from jubo.audit.service import record_audit
-from jubo.billing.issuing import DraftBill, issue_bills
-from jubo.billing.models import Bill, BillingItem, BillRun, BillRunSkip
-from jubo.billing.planning import PropertyPlan, RunPlanner, SkippedProperty
+from jubo.billing.hooks import run_issue_hooks
+from jubo.billing.issuing import DraftBill, store_bills
+from jubo.billing.models import Bill, BillingItem, BillingKind, BillRun, BillRunSkip
+from jubo.billing.planning import PropertyPlan, RunRequest, SkippedProperty, create_planner
 from jubo.billing.run_schemas import BillRunForm, BillRunPreview, SkippedRow
 from jubo.billing.selection import build_selection_conditions, describe_selection
 from jubo.core.bulk import copy_rows
@@ -25,6 +26,13 @@ from jubo.push.service import send_push
 
 ISSUE_BATCH_SIZE = 5000
 LISTED_SKIP_LIMIT = 1000
+PUSH_TYPES = {
+    BillingKind.RECURRING: "billing_item_gen_cycle",
+    BillingKind.ONE_TIME: "billing_item_gen_singlebilling",
+    BillingKind.METERED: "billing_item_gen_meter",
+    BillingKind.SHARED: "billing_item_gen_share",
+    BillingKind.DEPOSIT: "billing_item_gen_margin",
+}
 
 
 @dataclass
@@ -42,8 +50,8 @@ class _RunTotals:
         if plan.drafts:
             self.bill_count += len(plan.drafts)
             self.total_amount += sum(draft.calculation.result.amount for draft in plan.drafts)
-            self.start_date = min(self.start_date, plan.drafts[0].period.start_date)
-            self.end_date = max(self.end_date, plan.drafts[-1].period.end_date)
+            self.start_date = min(self.start_date, *(d.period.start_date for d in plan.drafts))
+            self.end_date = max(self.end_date, *(d.period.end_date for d in plan.drafts))
         elif plan.skip is None:
             self.up_to_date_count += 1
 
@@ -55,7 +63,7 @@ class _RunTotals:
 def preview_bill_run(scope: EstateScope, form: BillRunForm) -> BillRunPreview:
     item = scope.get(BillingItem, form.billing_item_id)
     conditions = build_selection_conditions(scope, form)
-    planner = RunPlanner(scope, item, form.days, conditions)
+    planner = create_planner(scope, item, RunRequest(form.days, conditions))
     totals = _RunTotals()
     for plan in planner.plan_properties():
         totals.add_plan(plan)
@@ -86,27 +94,42 @@ def generate_bills(
 ) -> BillRun:
     # Planning starts after the lock, so it sees the bills of a run that held the lock before.
     item = scope.lock(BillingItem, form.billing_item_id)
-    planner = RunPlanner(scope, item, form.days, build_selection_conditions(scope, form))
+    request = RunRequest(form.days, build_selection_conditions(scope, form))
+    return execute_run(scope, item, request, describe_selection(scope, form), report_progress)
+
+
+def execute_run(
+    scope: EstateScope,
+    item: BillingItem,
+    request: RunRequest,
+    scope_description: str,
+    report_progress: ProgressReporter,
+) -> BillRun:
+    """Plan and issue the bills of `request`. The caller has locked `item`."""
+    planner = create_planner(scope, item, request)
     run = scope.add(
         BillRun(
             billing_item_id=item.id,
-            **form.days._asdict(),
-            scope_description=describe_selection(scope, form),
+            **request.days._asdict(),
+            scope_description=scope_description,
             created_by_name=scope.actor.name,
         )
     )
     totals = _RunTotals()
+    bill_ids: list[int] = []
     pending_drafts: list[DraftBill] = []
     for index, plan in enumerate(planner.plan_properties()):
         totals.add_plan(plan)
         pending_drafts += plan.drafts
         if len(pending_drafts) >= ISSUE_BATCH_SIZE:
-            issue_bills(scope, item, pending_drafts, run.id)
+            bill_ids += store_bills(scope, item, pending_drafts, run.id)
             pending_drafts.clear()
             report_progress(index / planner.property_count)
-    issue_bills(scope, item, pending_drafts, run.id)
+    bill_ids += store_bills(scope, item, pending_drafts, run.id)
     _record_totals(scope, run, totals)
-    record_audit(scope, "生成账单", f"{item.name} {form.days}：{_describe_run(run)}", entity=run)
+    planner.finish_run(run)
+    run_issue_hooks(scope, item, bill_ids)
+    record_audit(scope, "生成账单", f"{item.name} {request.days}：{_describe_run(run)}", entity=run)
     return run
 
 
@@ -154,7 +177,7 @@ def _run_job(
     return JobOutcome(message=_describe_run(run), data={"bill_run_id": str(run.id)})
 
 
-def _announce_run(scope: EstateScope, _form: BillRunForm, outcome: JobOutcome) -> None:
+def _announce_run(scope: EstateScope, form: BillRunForm, outcome: JobOutcome) -> None:
     skips = scope.session.scalars(
         scope.select(BillRunSkip)
         .where(BillRunSkip.bill_run_id == int(outcome.data.get("bill_run_id", 0)))
@@ -171,7 +194,8 @@ def _announce_run(scope: EstateScope, _form: BillRunForm, outcome: JobOutcome) -
         for skip in skips
     ]
     payload = {"result": outcome.result_code, "message": outcome.message, "data": error_rows}
-    send_push(scope, "billing_item_gen_cycle", payload, user_id=scope.actor.user_id)
+    kind = scope.get(BillingItem, form.billing_item_id).kind
+    send_push(scope, PUSH_TYPES[kind], payload, user_id=scope.actor.user_id)
 
 
 BILL_RUN_JOB = JobType("bill_run", BillRunForm, _run_job, _announce_run)

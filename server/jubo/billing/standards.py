@@ -5,7 +5,7 @@ from sqlalchemy import func, select
 from jubo.audit.service import add_audited, delete_audited, update_audited
 from jubo.billing.models import BillingAssignment, BillingItem, BillingStandard
 from jubo.billing.pricing import Measures, RecurringPricer
-from jubo.billing.schemas import (
+from jubo.billing.standard_schemas import (
     FeeQuote,
     StandardDetail,
     StandardForm,

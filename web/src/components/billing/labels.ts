@@ -7,11 +7,18 @@ import type {
   PayerRole,
 } from '@/api/billing';
 
-export const BILLING_KIND_LABELS: Record<BillingKind, string> = { recurring: '周期性费用' };
+export const BILLING_KIND_LABELS: Record<BillingKind, string> = {
+  recurring: '周期性费用',
+  one_time: '一次性费用',
+  metered: '抄表费用',
+  shared: '公摊费用',
+  deposit: '押金',
+};
 
 export const DUE_DATE_BASIS_LABELS: Record<DueDateBasis, string> = {
   period_end: '计费期最后一天',
   period_start: '计费期第一天',
+  issue_date: '出账当天',
 };
 
 export const FORMULA_LABELS: Record<Formula, string> = {

@@ -1,0 +1,32 @@
+"""Registry components through which higher packages react to bills, in the same transaction."""
+
+from collections.abc import Callable, Mapping, Sequence
+from dataclasses import dataclass
+from decimal import Decimal
+
+from jubo.billing.models import Bill, BillingItem
+from jubo.core.scope import EstateScope
+
+
+@dataclass(frozen=True)
+class IssueHook:
+    handle: Callable[[EstateScope, BillingItem, Sequence[int]], None]
+    """Takes the locked item and the ids of all the bills that one operation issued for it."""
+
+
+@dataclass(frozen=True)
+class VoidHook:
+    handle: Callable[[EstateScope, Sequence[int]], None]
+    """Takes the ids of the bills that were just voided. It may refuse, which undoes the void."""
+
+
+@dataclass(frozen=True)
+class OverpaymentHandler:
+    release: Callable[[EstateScope, Mapping[Bill, Decimal]], None]
+    """Takes each amount off its locked bill's `paid_amount`, into the payer's prepayment."""
+
+
+def run_issue_hooks(scope: EstateScope, item: BillingItem, bill_ids: Sequence[int]) -> None:
+    if bill_ids:
+        for hook in scope.context.registry.get_all(IssueHook):
+            hook.handle(scope, item, bill_ids)

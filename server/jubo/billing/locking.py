@@ -1,0 +1,29 @@
+"""Locks for changes to issued bills, in the common order: items, parties, bills."""
+
+from collections.abc import Sequence
+
+from sqlalchemy import ColumnElement, select
+
+from jubo.billing.models import Bill, BillingItem
+from jubo.core.scope import EstateScope
+from jubo.parties.models import Party
+
+
+def lock_items(scope: EstateScope, *conditions: ColumnElement[bool]) -> Sequence[BillingItem]:
+    query = scope.select(BillingItem).where(*conditions).order_by(BillingItem.id)
+    return scope.session.scalars(
+        query.with_for_update(key_share=True).execution_options(populate_existing=True)
+    ).all()
+
+
+def lock_bills(scope: EstateScope, *conditions: ColumnElement[bool]) -> Sequence[int]:
+    """Lock the matching bills, after their items and payers, and return their ids."""
+    bill_ids = select(Bill.id).where(scope.owns(Bill), *conditions)
+    lock_items(scope, BillingItem.id.in_(bill_ids.with_only_columns(Bill.billing_item_id)))
+    scope.session.execute(
+        select(Party.id)
+        .where(Party.id.in_(bill_ids.with_only_columns(Bill.party_id)))
+        .order_by(Party.id)
+        .with_for_update(key_share=True)
+    )
+    return scope.session.scalars(bill_ids.order_by(Bill.id).with_for_update(key_share=True)).all()

@@ -1,0 +1,186 @@
+"""The planner of recurring items."""
+
+import functools
+import itertools
+from collections import defaultdict
+from collections.abc import Iterator, Sequence
+from operator import attrgetter
+from typing import Any
+
+from sqlalchemy import ColumnElement, Row, func, select, true
+
+from jubo.billing import payers
+from jubo.billing.issuing import DraftBill, DraftCalculation
+from jubo.billing.models import Bill, BillingAssignment, BillingItem, BillingStandard
+from jubo.billing.periods import list_cycle_periods
+from jubo.billing.planning import PropertyPlan, RunPlanner, RunRequest, build_skip
+from jubo.billing.pricing import (
+    Measures,
+    MissingPricingInputError,
+    RecurringPricer,
+    select_relevant_measures,
+)
+from jubo.billing.pricing_rules import PricingRule
+from jubo.core.dates import ONE_DAY, DateRange
+from jubo.core.scope import EstateScope
+from jubo.properties.models import Property
+
+CALCULATION_CACHE_SIZE = 50_000
+
+AssignmentRow = Row[*tuple[Any, ...]]
+
+
+class _StandardPricer:
+    def __init__(self, standard: BillingStandard, request: RunRequest) -> None:
+        self.rule = PricingRule.model_validate(standard.rule)
+        periods = list_cycle_periods(
+            request.days, standard.cycle_months, standard.cycle_start_month
+        )
+        self.periods = [
+            days for period in periods if (days := period.intersect(request.day_limits))
+        ]
+        self._stored_rule = standard.rule
+        self._get_pricer = functools.cache(functools.partial(RecurringPricer, self.rule))
+        # Homes of one layout have equal inputs, and so share one calculation.
+        self.calculate = functools.lru_cache(CALCULATION_CACHE_SIZE)(self._calculate)
+
+    def _calculate(self, period: DateRange, measures: Measures) -> DraftCalculation:
+        inputs = {"standard": self._stored_rule, **period._asdict(), **measures._asdict()}
+        return DraftCalculation(inputs, self._get_pricer(period).calculate(measures))
+
+
+class RecurringPlanner(RunPlanner):
+    """Plans each billing period that has a day in the request, less the days already billed."""
+
+    def __init__(self, scope: EstateScope, item: BillingItem, request: RunRequest) -> None:
+        days, property_conditions = request.days, request.property_conditions
+        standards = scope.session.scalars(
+            scope.select(BillingStandard).where(BillingStandard.billing_item_id == item.id)
+        )
+        self._pricers = {standard.id: _StandardPricer(standard, request) for standard in standards}
+        periods = [days, *(p for pricer in self._pricers.values() for p in pricer.periods)]
+        reach = DateRange(min(p.start_date for p in periods), max(p.end_date for p in periods))
+        property_ids = select(Property.id).where(*property_conditions)
+        self._assignments = load_assignments(scope, item, reach, property_conditions)
+        self._billed_days = _load_billed_days(scope, item, reach, request)
+        self._tenures = payers.load_tenures(scope, property_ids)
+        self._developer = payers.load_developer(scope)
+        self.property_count = len({row.property_id for row in self._assignments})
+
+    def plan_properties(self) -> Iterator[PropertyPlan]:
+        """Yield a plan for each assigned property, in natural order."""
+        for property_id, group in itertools.groupby(self._assignments, attrgetter("property_id")):
+            assignments = list(group)
+            drafts: list[DraftBill] = []
+            problems: dict[str, list[DateRange]] = defaultdict(list)
+            for assignment in assignments:
+                for span in self._list_unbilled_spans(assignment):
+                    draft = self._draft_bill(assignment, span)
+                    if isinstance(draft, DraftBill):
+                        drafts.append(draft)
+                    else:
+                        problems[draft].append(span.days)
+            reasons = [
+                f"{reason}（{DateRange(spans[0].start_date, spans[-1].end_date)}）"
+                for reason, spans in problems.items()
+            ]
+            tenures = self._tenures.get(property_id, ())
+            yield PropertyPlan(drafts, build_skip(assignments[0], tenures, reasons))
+
+    def _list_unbilled_spans(self, assignment: AssignmentRow) -> Iterator[payers.PayerSpan]:
+        start_date = assignment.start_date
+        if assignment.paid_through_date:
+            start_date = max(start_date, assignment.paid_through_date + ONE_DAY)
+        billable_days = DateRange.from_bounds(start_date, assignment.end_date)
+        undelivered_days = payers.get_undelivered_days(assignment.delivery_date, assignment.state)
+        billed_days = self._billed_days.get(assignment.property_id, ())
+        tenures = self._tenures.get(assignment.property_id, ())
+        for period in self._pricers[assignment.billing_standard_id].periods:
+            if days := period.intersect(billable_days):
+                for unbilled_days in days.subtract(billed_days):
+                    yield from payers.split_by_payer(
+                        unbilled_days,
+                        assignment.payer_role,
+                        tenures,
+                        undelivered_days,
+                        self._developer,
+                    )
+
+    def _draft_bill(self, assignment: AssignmentRow, span: payers.PayerSpan) -> DraftBill | str:
+        """Return the bill for `span`, or the reason why there is none."""
+        if span.payer is None:
+            return span.missing_payer_reason
+        pricer = self._pricers[assignment.billing_standard_id]
+        measures = Measures(assignment.building_area, assignment.usable_area, assignment.floor)
+        try:
+            calculation = pricer.calculate(
+                span.days, select_relevant_measures(pricer.rule, measures)
+            )
+        except MissingPricingInputError as error:
+            return error.user_message
+        if calculation.result.amount == 0:
+            return "按标准计算的金额为 0"
+        return DraftBill(
+            assignment.property_id, assignment.full_name, span.payer, span.days, calculation
+        )
+
+
+def load_assignments(
+    scope: EstateScope,
+    item: BillingItem,
+    days: DateRange,
+    property_conditions: Sequence[ColumnElement[bool]],
+) -> Sequence[AssignmentRow]:
+    query = (
+        select(
+            BillingAssignment.property_id,
+            BillingAssignment.billing_standard_id,
+            BillingAssignment.start_date,
+            BillingAssignment.end_date,
+            BillingAssignment.payer_role,
+        )
+        .add_columns(
+            Property.property_type,
+            Property.full_name,
+            Property.building_area,
+            Property.usable_area,
+            Property.floor,
+            Property.delivery_date,
+            Property.state,
+            Property.paid_through_date,
+        )
+        .join(Property, Property.id == BillingAssignment.property_id)
+        .where(
+            BillingAssignment.billing_item_id == item.id,
+            BillingAssignment.start_date <= days.end_date,
+            func.coalesce(BillingAssignment.end_date, days.end_date) >= days.start_date,
+            *property_conditions,
+        )
+        .order_by(Property.property_type, Property.sort_key, Property.id)
+        .order_by(BillingAssignment.start_date)
+    )
+    return scope.session.execute(query).all()
+
+
+def _load_billed_days(
+    scope: EstateScope, item: BillingItem, days: DateRange, request: RunRequest
+) -> dict[int, list[DateRange]]:
+    """Return the billed days of each property. Adjacent bills arrive merged into one range."""
+    bill_days = func.daterange(Bill.start_date, Bill.end_date, "[]")
+    rows = scope.session.execute(
+        select(Bill.property_id, func.unnest(func.range_agg(bill_days)))
+        .where(
+            scope.owns(Bill),
+            Bill.billing_item_id == item.id,
+            Bill.property_id.in_(select(Property.id).where(*request.property_conditions)),
+            true() if request.should_skip_voided_days else Bill.voided_at.is_(None),
+            Bill.adjusted_bill_id.is_(None),
+            Bill.start_date <= days.end_date,
+            Bill.end_date >= days.start_date,
+        )
+        .group_by(Bill.property_id)
+    )
+    billed_days = defaultdict(list)
+    for property_id, merged in rows:
+        billed_days[property_id].append(DateRange(merged.lower, merged.upper - ONE_DAY))
+    return billed_days

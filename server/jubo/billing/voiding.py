@@ -1,0 +1,102 @@
+"""Voiding of bills. Nothing else sets `Bill.voided_at`."""
+
+from collections.abc import Sequence
+from decimal import Decimal
+from typing import NamedTuple
+
+from sqlalchemy import ColumnElement, or_, select, update
+
+from jubo.billing.hooks import VoidHook
+from jubo.billing.locking import lock_bills
+from jubo.billing.models import Bill
+from jubo.core.bulk import match_ids
+from jubo.core.dates import DateRange, get_current_date, get_current_time
+from jubo.core.errors import ConflictError
+from jubo.core.money import ZERO
+from jubo.core.scope import EstateScope
+from jubo.ledger.accounts import Account
+from jubo.ledger.models import LedgerEntry
+from jubo.ledger.service import Posting, post_entries
+
+HAS_SETTLEMENT = (
+    Bill.paid_amount + Bill.discounted_amount + Bill.waived_amount + Bill.written_off_amount > 0
+)
+
+
+class SettledBillError(ConflictError):
+    def __init__(self, bill: Bill) -> None:
+        period = DateRange(bill.start_date, bill.end_date)
+        bill_name = f"{bill.property_name} {period} 的{bill.item_name}"
+        super().__init__(
+            f"bill {bill.id} has settlements and cannot be voided",
+            user_message=f"{bill_name}已有收款或减免，不能作废",
+        )
+
+
+class VoidTotals(NamedTuple):
+    bill_count: int
+    amount: Decimal
+
+    def __str__(self) -> str:
+        return f"{self.bill_count} 张账单，合计 {self.amount:,.2f} 元"
+
+
+def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) -> VoidTotals:
+    """Void the bills that match `condition`, with their adjustment bills, or refuse all.
+
+    It takes the locks itself and ignores bills that are void. The caller records the audit.
+    """
+    selected_ids = lock_bills(scope, condition, Bill.voided_at.is_(None))
+    bill_ids = lock_bills(
+        scope,
+        or_(match_ids(Bill.id, selected_ids), match_ids(Bill.adjusted_bill_id, selected_ids)),
+        Bill.voided_at.is_(None),
+    )
+    is_selected = match_ids(Bill.id, bill_ids)
+    if settled_bill := scope.session.scalar(
+        select(Bill).where(is_selected, HAS_SETTLEMENT).limit(1)
+    ):
+        raise SettledBillError(settled_bill)
+    postings = _build_reversals(scope, bill_ids)
+    scope.session.execute(
+        update(Bill)
+        .where(is_selected)
+        .values(voided_at=get_current_time(), voided_by_name=scope.actor.name, void_reason=reason),
+        execution_options={"synchronize_session": "fetch"},
+    )
+    post_entries(scope, get_current_date(), postings)
+    if bill_ids:
+        for hook in scope.context.registry.get_all(VoidHook):
+            hook.handle(scope, bill_ids)
+    return VoidTotals(len(bill_ids), sum((posting.amount for posting in postings), ZERO))
+
+
+def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Posting]:
+    """Reverse each bill's issue entry, less what credits have reversed already."""
+    rows = scope.session.execute(
+        select(Bill.id, Bill.party_id, Bill.property_id, Bill.outstanding_amount)
+        .add_columns(LedgerEntry.credit_account, LedgerEntry.id.label("entry_id"))
+        .join(LedgerEntry, LedgerEntry.bill_id == Bill.id)
+        .where(
+            match_ids(Bill.id, bill_ids),
+            Bill.outstanding_amount > 0,
+            LedgerEntry.source_type == Bill.__tablename__,
+            LedgerEntry.debit_account == Account.RECEIVABLE,
+            LedgerEntry.reversed_entry_id.is_(None),
+        )
+        .order_by(Bill.id)
+    )
+    return [
+        Posting(
+            row.credit_account,
+            Account.RECEIVABLE,
+            row.outstanding_amount,
+            source_type=Bill.__tablename__,
+            source_id=row.id,
+            bill_id=row.id,
+            party_id=row.party_id,
+            property_id=row.property_id,
+            reversed_entry_id=row.entry_id,
+        )
+        for row in rows
+    ]
