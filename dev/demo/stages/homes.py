@@ -8,6 +8,7 @@ from jubo.core.dates import add_months
 from jubo.properties.models import PropertyState
 from jubo.properties.property_importer import PropertyRecord
 from jubo.properties.residence_import import RESIDENCE_IMPORT
+from jubo.spreadsheets.batches import apply_batch
 from jubo.spreadsheets.import_types import ImportRow
 
 USABLE_AREA_RATIO = Decimal("0.78")
@@ -35,7 +36,8 @@ class HomeStage(DemoStage):
                 enumerate(profile.layout_areas, start=1),
             )
         ]
-        RESIDENCE_IMPORT.apply_rows(self.estate.scope, [ImportRow(r, "", []) for r in records])
+        rows = [ImportRow(record, "", []) for record in records]
+        apply_batch(self.estate.scope, RESIDENCE_IMPORT, "住宅台账.xlsx", rows)
 
     def _build_record(
         self, building: int, unit: int, floor: int, door: int, area: Decimal

@@ -1,5 +1,6 @@
 from jubo.auth.menu import ChildPage, MenuPage
 from jubo.properties.exports import RESIDENCE_EXPORT
+from jubo.properties.option_router import router as option_router
 from jubo.properties.permissions import (
     DELETE_PROPERTIES,
     EDIT_PROPERTIES,
@@ -22,4 +23,4 @@ RESIDENCE_PAGE = MenuPage(
     ],
 )
 
-COMPONENTS = (router, RESIDENCE_PAGE, RESIDENCE_IMPORT, RESIDENCE_EXPORT)
+COMPONENTS = (router, option_router, RESIDENCE_PAGE, RESIDENCE_IMPORT, RESIDENCE_EXPORT)

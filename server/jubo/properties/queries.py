@@ -12,6 +12,8 @@ from jubo.properties.addresses import convert_to_address_code
 from jubo.properties.models import Building, Occupancy, Property, Region, Unit
 from jubo.properties.occupancy import match_active_occupancy, match_current_ownership
 from jubo.properties.schemas import LocationNode, PropertyDetail, PropertyFilters, PropertyRow
+from jubo.tags.links import build_tags_column, match_tag
+from jubo.tags.models import TagCategory
 
 _PROPERTY_COLUMNS = (
     select(
@@ -30,6 +32,7 @@ _PROPERTY_COLUMNS = (
         Property.state,
         Property.paid_through_date,
         Property.remark,
+        build_tags_column(TagCategory.PROPERTY, Property.id),
         Party.id.label("owner_id"),
         Party.name.label("owner_name"),
         Party.phone.label("owner_phone"),
@@ -78,6 +81,8 @@ def build_property_conditions(
     if filters.region_id is not None:
         building_ids = select(Building.id).where(Building.region_id == filters.region_id)
         conditions.append(match_selected_ids(Property.building_id, building_ids))
+    if filters.tag_id is not None:
+        conditions.append(match_tag(TagCategory.PROPERTY, Property.id, filters.tag_id))
     if filters.keyword:
         occupied_ids = select(Occupancy.property_id).where(
             Occupancy.party_id.in_(select_matching_party_ids(scope, filters.keyword)),

@@ -1,6 +1,8 @@
 """The declaration of the residences import."""
 
-from jubo.properties.addresses import normalize_property_number
+from dataclasses import replace
+
+from jubo.properties.references import BUILDING_COLUMN, NUMBER_SYNONYMS, REGION_COLUMN, UNIT_COLUMN, parse_property_number
 from jubo.properties.models import PROPERTY_STATE_LABELS, PropertyType
 from jubo.properties.permissions import IMPORT_PROPERTIES
 from jubo.properties.property_importer import PropertyImporter, PropertyRecord
@@ -8,25 +10,15 @@ from jubo.spreadsheets import cells
 from jubo.spreadsheets.import_types import ImportColumn, ImportType
 
 RESIDENCE_COLUMNS = (
-    ImportColumn("region_name", "区域", cells.parse_name, "东区", ("分区", "片区", "组团")),
-    ImportColumn(
-        "building_name",
-        "楼栋",
-        cells.parse_code,
-        "1栋",
-        ("楼栋号", "楼栋名称", "楼号", "栋号", "幢号", "楼幢", "楼座", "楼宇", "栋", "幢"),
-        is_required=True,
-        is_identifier=True,
-    ),
-    ImportColumn(
-        "unit_name", "单元", cells.parse_code, "2单元", ("单元号", "单元名称"), is_identifier=True
-    ),
+    REGION_COLUMN,
+    replace(BUILDING_COLUMN, is_required=True),
+    UNIT_COLUMN,
     ImportColumn(
         "property_number",
         "房号",
-        lambda value: normalize_property_number(cells.parse_code(value)),
+        parse_property_number,
         "301",
-        ("房间号", "门牌号", "室号", "房屋编号", "房屋号", "房间", "户号"),
+        NUMBER_SYNONYMS,
         is_required=True,
         is_identifier=True,
     ),

@@ -3,13 +3,14 @@ from typing import Annotated, Literal
 
 from pydantic import AfterValidator, Field, StringConstraints
 
-from jubo.core.envelope import OutputModel
+from jubo.core.envelope import OutputModel, SelectOption
 from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
-from jubo.core.types import Area, BusinessDate, Id, Name, Quantity, Remark, Version
+from jubo.core.types import Area, BusinessDate, Id, Name, Quantity, Remark, ShortText, Version
 from jubo.parties.schemas import MaskedIdNumber, PartyDetail, PersonInput
 from jubo.properties.addresses import normalize_property_number
 from jubo.properties.models import PropertyState, PropertyType
+from jubo.tags.schemas import TagIds, TagSummary
 
 Floor = Annotated[int, Field(ge=-999, le=999)]
 PropertyNumber = Annotated[
@@ -29,6 +30,7 @@ class PropertyFields(RequestInput):
     state: PropertyState | None = Field(default=None, title="房屋状态")
     paid_through_date: BusinessDate | None = Field(default=None, title="已缴至")
     remark: Remark | None = Field(default=None, title="备注")
+    tag_ids: TagIds = []
     owner: PersonInput | None = Field(
         default=None, title="业主", description="Accepted only while the property has no owner."
     )
@@ -47,6 +49,7 @@ class PropertyFilters(ListParameters):
     region_id: Id | None = Field(default=None, title="区域")
     building_id: Id | None = Field(default=None, title="楼栋")
     unit_id: Id | None = Field(default=None, title="单元")
+    tag_id: Id | None = Field(default=None, title="标签")
     state: PropertyState | None = Field(default=None, title="房屋状态")
 
 
@@ -65,6 +68,7 @@ class PropertyColumns(OutputModel):
     state: PropertyState
     paid_through_date: date | None
     remark: str | None
+    tags: list[TagSummary]
 
 
 class PropertyRow(PropertyColumns):
@@ -84,3 +88,17 @@ class LocationNode(OutputModel):
     level: Literal["region", "building", "unit"]
     label: str
     children: list["LocationNode"]
+
+
+class PropertySearch(RequestInput):
+    keyword: ShortText | None = Field(default=None, title="关键字")
+
+
+class TypedPropertySearch(PropertySearch):
+    income_expenses_item: PropertyType | None = Field(default=None, title="房产类型")
+
+
+class PropertyOption(SelectOption):
+    property_type: PropertyType
+    owner_id: Id | None
+    owner_name: str | None

@@ -13,8 +13,10 @@ from jubo.properties.locations import LocationResolver
 from jubo.properties.models import Occupancy, OccupancyRole, Property
 from jubo.properties.occupancy import IS_OWNER, choose_initial_state
 from jubo.properties.schemas import PropertyFields, PropertyForm, PropertyUpdateForm
+from jubo.tags.links import replace_tags
+from jubo.tags.models import TagCategory
 
-_NON_COLUMN_FIELDS = {"region_name", "building_name", "unit_name", "owner", "version"}
+_NON_COLUMN_FIELDS = {"region_name", "building_name", "unit_name", "owner", "tag_ids", "version"}
 
 
 class AlreadyOwnedError(ConflictError):
@@ -28,6 +30,7 @@ class AlreadyOwnedError(ConflictError):
 def create_property(scope: EstateScope, form: PropertyForm) -> Property:
     new_property = Property(**_build_column_values(scope, form, has_owner=form.owner is not None))
     add_audited(scope, new_property, new_property.full_name)
+    replace_tags(scope, TagCategory.PROPERTY, new_property.id, form.tag_ids, new_property.full_name)
     if form.owner:
         _add_first_owner(scope, new_property, form.owner)
     return new_property
@@ -43,6 +46,7 @@ def update_property(scope: EstateScope, property_id: int, form: PropertyUpdateFo
         raise AlreadyOwnedError(property_id)
     values = _build_column_values(scope, form, has_owner=bool(is_owned or form.owner))
     update_audited(scope, stored_property, values["full_name"], values)
+    replace_tags(scope, TagCategory.PROPERTY, property_id, form.tag_ids, values["full_name"])
     if form.owner:
         _add_first_owner(scope, stored_property, form.owner)
 

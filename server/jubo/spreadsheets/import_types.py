@@ -49,6 +49,12 @@ class ImportSummary:
 
 
 @dataclass(frozen=True)
+class ImportScope(EstateScope):
+    import_batch_id: int
+    """The `ImportBatch` that is being stored or reversed."""
+
+
+@dataclass(frozen=True)
 class ImportType(Generic[RecordT]):
     name: str
     title: str
@@ -56,7 +62,9 @@ class ImportType(Generic[RecordT]):
     columns: Sequence[ImportColumn]
     record_type: Callable[..., RecordT]
     """Takes one keyword for each non-empty cell, named by `ImportColumn.field_name`."""
-    apply_rows: Callable[[EstateScope, Sequence[ImportRow[RecordT]]], ImportSummary]
+    apply_rows: Callable[[ImportScope, Sequence[ImportRow[RecordT]]], ImportSummary]
     """Stores the rows or rejects some. Its writes are undone after a rejection or a check."""
     target_route_name: str
     target_query: Mapping[str, str] = field(default_factory=dict)
+    reverse_batch: Callable[[ImportScope, str], None] | None = None
+    """Takes the user's reason. Undoes everything that the batch stored, or refuses."""

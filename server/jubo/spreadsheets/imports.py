@@ -17,6 +17,8 @@ from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.schemas import JobOutcome, JobReference
 from jubo.jobs.service import enqueue_job
 from jubo.push.service import send_push
+from jubo.spreadsheets.batches import add_batch, apply_batch, get_import_type, get_permitted_import_type, lock_imports
+from jubo.spreadsheets.models import ImportStatus
 from jubo.spreadsheets.errors import IMPORT_ROW_LIMIT, TooManyRowsError
 from jubo.spreadsheets.import_files import write_error_file
 from jubo.spreadsheets.import_types import ImportSummary, ImportType
@@ -32,19 +34,6 @@ class ImportParameters(BaseModel):
     file_path: str
     file_name: str
     is_check_only: bool
-
-
-def get_import_type(scope: EstateScope, name: str) -> ImportType[Any]:
-    for import_type in scope.context.registry.get_all(ImportType):
-        if import_type.name == name:
-            return import_type
-    raise InvalidInputError({"import_type": "不是可选的值"}, user_message="没有这种导入类型")
-
-
-def get_permitted_import_type(scope: EstateScope, name: str) -> ImportType[Any]:
-    import_type = get_import_type(scope, name)
-    check_permission(scope.actor, import_type.permission)
-    return import_type
 
 
 def start_import(
@@ -70,12 +59,10 @@ def run_import(
     report_progress(0.1)
     parsed_tables = _parse_file(scope, import_type, parameters.file_path)
     report_progress(0.6)
-    # Two imports into one estate would each create the owners that both files name.
-    scope.session.execute(
-        select(func.pg_advisory_xact_lock(func.hashtext(f"import:{scope.estate_id}")))
-    )
+    lock_imports(scope)
     savepoint = scope.session.begin_nested()
-    summary = import_type.apply_rows(scope, [row for item in parsed_tables for row in item.rows])
+    rows = [row for parsed in parsed_tables for row in parsed.rows]
+    summary = apply_batch(scope, import_type, parameters.file_name, rows)
     report_progress(0.9)
     failures = [
         f"{parsed.describe_row(row_number)}：{'；'.join(errors)}"
@@ -151,9 +138,19 @@ def _build_failure(
 
 
 def _announce_import(scope: EstateScope, parameters: ImportParameters, outcome: JobOutcome) -> None:
+    """Send the push. A failure enters the history here, because its own writes were undone."""
     if parameters.is_check_only:
         return
     import_type = get_import_type(scope, parameters.import_type)
+    if not outcome.is_successful:
+        add_batch(
+            scope,
+            import_type,
+            parameters.file_name,
+            status=ImportStatus.FAILED,
+            reason=outcome.message,
+            error_file_path=outcome.file_path,
+        )
     payload = {
         "result": outcome.result_code,
         "message": outcome.message,

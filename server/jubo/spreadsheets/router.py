@@ -13,27 +13,18 @@ from jubo.core.inputs import FormBody, RequestInput
 from jubo.core.scope import EstateScope
 from jubo.core.types import ShortText
 from jubo.jobs.schemas import JobReference
-from jubo.spreadsheets import exports, imports
+from jubo.spreadsheets import batches, exports, imports
+from jubo.core.inputs import QueryString
+from jubo.core.lists import Page, fetch_page
+from jubo.core.types import Id
+from jubo.spreadsheets.permissions import VIEW_IMPORT_HISTORY
+from jubo.spreadsheets.schemas import ExportForm, ImportBatchFilters, ImportBatchRow, ImportForm, ImportReversalForm, ImportTypeOption
 from jubo.spreadsheets.import_files import write_template
 from jubo.spreadsheets.writer import XLSX_MEDIA_TYPE
 
 router = APIRouter(tags=["spreadsheets"])
 AnyUserScope = Annotated[EstateScope, require_estate()]
-ColumnName = Annotated[str, Field(pattern=r"^\w{1,60}$")]
-
-
-class ImportForm(RequestInput):
-    import_type: ShortText = Field(title="导入类型")
-    file: UploadFile = Field(title="文件")
-    is_check_only: bool = Field(default=False, title="仅校验")
-
-
-class ExportForm(RequestInput):
-    export_type: ShortText = Field(title="导出类型")
-    filters: Json[dict[str, Any]] | None = Field(
-        default=None, title="筛选条件", description="The query parameters of the list."
-    )
-    hidden_columns: list[ColumnName] = Field(default=[], title="隐藏的列")
+HistoryScope = Annotated[EstateScope, require_estate(VIEW_IMPORT_HISTORY)]
 
 
 @router.post("/imports")
@@ -44,7 +35,7 @@ def start_import(scope: AnyUserScope, form: FormBody[ImportForm]) -> Envelope[Jo
 
 @router.get("/import-templates/{import_type}", response_class=Response)
 def get_import_template(scope: AnyUserScope, import_type: str) -> Response:
-    definition = imports.get_permitted_import_type(scope, import_type)
+    definition = batches.get_permitted_import_type(scope, import_type)
     buffer = io.BytesIO()
     write_template(buffer, definition)
     file_name = quote(f"{definition.title}导入模板.xlsx")
@@ -53,6 +44,29 @@ def get_import_template(scope: AnyUserScope, import_type: str) -> Response:
         media_type=XLSX_MEDIA_TYPE,
         headers={"Content-Disposition": f"attachment; filename*=utf-8''{file_name}"},
     )
+
+
+@router.get("/import-types")
+def list_import_types(scope: HistoryScope) -> Envelope[list[ImportTypeOption]]:
+    import_types = batches.list_permitted_import_types(scope)
+    return Envelope(
+        data=[ImportTypeOption(value=item.name, label=item.title) for item in import_types]
+    )
+
+
+@router.get("/import-batches")
+def list_import_batches(
+    scope: HistoryScope, filters: QueryString[ImportBatchFilters]
+) -> Envelope[Page[ImportBatchRow]]:
+    return Envelope(data=fetch_page(scope, batches.build_batch_query(scope, filters), filters))
+
+
+@router.post("/import-batches/{batch_id}/reversal")
+def reverse_import_batch(
+    scope: HistoryScope, batch_id: Id, form: FormBody[ImportReversalForm]
+) -> Envelope[None]:
+    batches.reverse_batch(scope, batch_id, form.reason)
+    return Envelope(data=None, message="已撤销")
 
 
 @router.post("/exports")

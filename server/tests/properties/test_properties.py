@@ -107,3 +107,14 @@ def test_masked_id_number_sent_back_means_unchanged(client):
     )
     owner = client.get(f"/properties/{home['id']}")["owner"]
     assert (owner["name"], owner["id_number"]) == ("张叁", ID_NUMBER)
+
+
+def test_room_search_returns_the_matching_room_with_its_owner(client, homes):
+    options = client.get("/commonSelect/getRoomSelect", keyword="1-2-301")
+    assert [(item["label"], item["owner_name"]) for item in options] == [("1栋2单元301", "张三")]
+
+
+def test_property_search_is_limited_to_the_project_type(client, homes):
+    create_home(client, unit_name=None, property_number="S01", property_type=3)
+    options = client.get("/commonSelect/getHousingParkingSpacesSelect", income_expenses_item=3)
+    assert [item["label"] for item in options] == ["1栋S01"]

@@ -18,6 +18,7 @@ import { SuggestInput } from '@/components/form/SuggestInput';
 import { TextInput } from '@/components/form/TextInput';
 import { PROPERTY_STATE_OPTIONS } from '@/components/properties/labels';
 import { flattenLocations, useLocationTree } from '@/components/properties/useLocations';
+import { TagInput } from '@/components/tags/TagInput';
 import { useRouteId } from '@/hooks/useRouteId';
 import { attachFlags } from '@/store/requestFlags';
 import {
@@ -45,6 +46,7 @@ const residenceSchema = z.object({
   state: z.string().transform((state) => (state as PropertyState) || null),
   paid_through_date: dateSchema,
   remark: remarkSchema,
+  tag_ids: z.array(z.string()),
   owner: z
     .object({ name: nameSchema, phone: phoneSchema, id_number: idNumberSchema })
     .refine((owner) => owner.name || !(owner.phone || owner.id_number), {
@@ -112,6 +114,7 @@ function ResidenceForm({ home }: { home?: PropertyDetail }) {
             label="已缴至"
             helperText="启用本系统前已缴清的日期，次日起计费"
           />
+          <TagInput category="property" />
           <TextInput name="remark" label="备注" multiline minRows={2} sx={FULL_ROW} />
         </FieldGrid>
       </SectionCard>
@@ -146,6 +149,7 @@ function convertToValues(home?: PropertyDetail): z.input<typeof residenceSchema>
     state: home && (home.owner || home.state !== 'undelivered') ? home.state : '',
     paid_through_date: home?.paid_through_date ?? '',
     remark: home?.remark ?? '',
+    tag_ids: home?.tags.map((tag) => tag.id) ?? [],
     owner: { name: '', phone: '', id_number: '' },
   };
 }

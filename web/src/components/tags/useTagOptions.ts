@@ -1,0 +1,18 @@
+import {
+  type TagCategory,
+  useListCompanyTagOptionsQuery,
+  useListHouseholdTagOptionsQuery,
+  useListPropertyTagOptionsQuery,
+} from '@/api/tags';
+import { attachFlags } from '@/store/requestFlags';
+import { convertRowsToOptions, type Option } from '@/utilities/options';
+
+export function useTagOptions(category: TagCategory): Option[] {
+  const args = attachFlags(undefined, { close: true });
+  const queries = {
+    property: useListPropertyTagOptionsQuery(args, { skip: category !== 'property' }),
+    household: useListHouseholdTagOptionsQuery(args, { skip: category !== 'household' }),
+    company: useListCompanyTagOptionsQuery(args, { skip: category !== 'company' }),
+  };
+  return convertRowsToOptions(queries[category].data);
+}
