@@ -2,10 +2,16 @@
 
 from dataclasses import replace
 
-from jubo.properties.references import BUILDING_COLUMN, NUMBER_SYNONYMS, REGION_COLUMN, UNIT_COLUMN, parse_property_number
 from jubo.properties.models import PROPERTY_STATE_LABELS, PropertyType
 from jubo.properties.permissions import IMPORT_PROPERTIES
 from jubo.properties.property_importer import PropertyImporter, PropertyRecord
+from jubo.properties.references import (
+    BUILDING_COLUMN,
+    NUMBER_SYNONYMS,
+    REGION_COLUMN,
+    UNIT_COLUMN,
+    parse_property_number,
+)
 from jubo.spreadsheets import cells
 from jubo.spreadsheets.import_types import ImportColumn, ImportType
 

@@ -30,7 +30,7 @@ class PropertyFields(RequestInput):
     state: PropertyState | None = Field(default=None, title="房屋状态")
     paid_through_date: BusinessDate | None = Field(default=None, title="已缴至")
     remark: Remark | None = Field(default=None, title="备注")
-    tag_ids: TagIds = []
+    tag_ids: TagIds = Field(default=[])
     owner: PersonInput | None = Field(
         default=None, title="业主", description="Accepted only while the property has no owner."
     )

@@ -6,22 +6,26 @@ from typing import Any
 
 from fastapi import UploadFile
 from pydantic import BaseModel
-from sqlalchemy import func, select
 
 from jubo.audit.service import record_audit
-from jubo.auth.permissions import check_permission
-from jubo.core.errors import InvalidInputError, RefusalError
+from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.files import service as files
 from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.schemas import JobOutcome, JobReference
 from jubo.jobs.service import enqueue_job
 from jubo.push.service import send_push
-from jubo.spreadsheets.batches import add_batch, apply_batch, get_import_type, get_permitted_import_type, lock_imports
-from jubo.spreadsheets.models import ImportStatus
+from jubo.spreadsheets.batches import (
+    add_batch,
+    apply_batch,
+    get_import_type,
+    get_permitted_import_type,
+    lock_imports,
+)
 from jubo.spreadsheets.errors import IMPORT_ROW_LIMIT, TooManyRowsError
 from jubo.spreadsheets.import_files import write_error_file
 from jubo.spreadsheets.import_types import ImportSummary, ImportType
+from jubo.spreadsheets.models import ImportStatus
 from jubo.spreadsheets.reader import read_sheets
 from jubo.spreadsheets.rows import ParsedTable, parse_table
 from jubo.spreadsheets.tables import find_tables

@@ -1,25 +1,29 @@
 """Each import and export type names its own permission, which the services check."""
 
 import io
-from typing import Annotated, Any
+from typing import Annotated
 from urllib.parse import quote
 
-from fastapi import APIRouter, Response, UploadFile
-from pydantic import Field, Json
+from fastapi import APIRouter, Response
 
 from jubo.auth.guards import require_estate
 from jubo.core.envelope import Envelope
-from jubo.core.inputs import FormBody, RequestInput
+from jubo.core.inputs import FormBody, QueryString
+from jubo.core.lists import Page, fetch_page
 from jubo.core.scope import EstateScope
-from jubo.core.types import ShortText
+from jubo.core.types import Id
 from jubo.jobs.schemas import JobReference
 from jubo.spreadsheets import batches, exports, imports
-from jubo.core.inputs import QueryString
-from jubo.core.lists import Page, fetch_page
-from jubo.core.types import Id
-from jubo.spreadsheets.permissions import VIEW_IMPORT_HISTORY
-from jubo.spreadsheets.schemas import ExportForm, ImportBatchFilters, ImportBatchRow, ImportForm, ImportReversalForm, ImportTypeOption
 from jubo.spreadsheets.import_files import write_template
+from jubo.spreadsheets.permissions import VIEW_IMPORT_HISTORY
+from jubo.spreadsheets.schemas import (
+    ExportForm,
+    ImportBatchFilters,
+    ImportBatchRow,
+    ImportForm,
+    ImportReversalForm,
+    ImportTypeOption,
+)
 from jubo.spreadsheets.writer import XLSX_MEDIA_TYPE
 
 router = APIRouter(tags=["spreadsheets"])

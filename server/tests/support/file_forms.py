@@ -55,7 +55,9 @@ def build_equivalent_files(import_type, header, rows):
         ),
         "cover-sheet": build_xlsx([header, *rows], leading_sheets={"封面": [["请填写下一页"]]}),
         "merged-cells": _build_merged_xlsx(padded_rows),
-        "decorated-headers": build_xlsx([[f"*{' '.join(name)}（请核对）" for name in header], *rows]),
+        "decorated-headers": build_xlsx(
+            [[f"*{' '.join(name)}（请核对）" for name in header], *rows]
+        ),
         "synonyms": build_xlsx([synonyms, *rows]),
         "numeric-cells": build_xlsx([header, *numeric_rows]),
         "full-width-and-spaces": build_xlsx([header, *convert_cells(_convert_to_full_width)]),

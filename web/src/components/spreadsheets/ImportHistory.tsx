@@ -98,7 +98,13 @@ export function ImportHistory() {
         search={{ placeholder: '文件名' }}
         filters={
           <>
-            <SelectFilter list={list} name="importType" label="导入类型" options={typeOptions} width={150} />
+            <SelectFilter
+              list={list}
+              name="importType"
+              label="导入类型"
+              options={typeOptions}
+              width={150}
+            />
             <SelectFilter list={list} name="status" label="结果" options={STATUS_OPTIONS} />
           </>
         }

@@ -14,7 +14,11 @@ export const TAG_COLORS: Record<TagColor, StatusStyle> = {
 export function TagChips({ tags }: { tags: TagSummary[] }) {
   if (tags.length === 0) return EMPTY_TEXT;
   return (
-    <Box component="span" title={tags.map((tag) => tag.label).join('、')} sx={{ '& > *': { mr: 0.5 } }}>
+    <Box
+      component="span"
+      title={tags.map((tag) => tag.label).join('、')}
+      sx={{ '& > *': { mr: 0.5 } }}
+    >
       {tags.map((tag) => (
         <StatusChip key={tag.id} label={tag.label} tone={TAG_COLORS[tag.color].tone} />
       ))}

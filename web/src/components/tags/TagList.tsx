@@ -47,7 +47,11 @@ export function TagList() {
   const [editedTag, setEditedTag] = useState<TagRow>();
   const [deleteTag] = useDeleteTagMutation();
   const columns: Column<TagRow>[] = [
-    { field: 'name', label: '名称', render: (row) => <TagChips tags={[{ ...row, label: row.name }]} /> },
+    {
+      field: 'name',
+      label: '名称',
+      render: (row) => <TagChips tags={[{ ...row, label: row.name }]} />,
+    },
     { field: 'category', label: '用于', render: (row) => CATEGORY_LABELS[row.category] },
     {
       field: 'subject_count',
@@ -74,7 +78,9 @@ export function TagList() {
         query={useListTagsQuery(list.args)}
         columns={columns}
         search={{ placeholder: '名称' }}
-        filters={<SelectFilter list={list} name="category" label="用于" options={CATEGORY_OPTIONS} />}
+        filters={
+          <SelectFilter list={list} name="category" label="用于" options={CATEGORY_OPTIONS} />
+        }
         exportTarget={{ exportType: 'tags', permission: 'tag.manage' }}
         emptyHint="新增标签后，就可以给房产、住户和商户加标签，并按标签筛选。"
         actions={
