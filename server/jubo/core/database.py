@@ -1,11 +1,18 @@
 """Connections to PostgreSQL."""
 
+import sys
+from typing import Any
+
 import psycopg
-from sqlalchemy import URL, create_engine, func, make_url, select
+from sqlalchemy import URL, create_engine, event, func, make_url, select
 from sqlalchemy.orm import Session, sessionmaker
 
-# JIT compilation costs more than it saves on queries of this size.
-SESSION_OPTIONS = "-c jit=off"
+# JIT compilation costs more than it saves on queries of this size. The default page cost assumes
+# spinning disks, and makes the planner pass over the covering indexes of the lists.
+SESSION_OPTIONS = "-c jit=off -c random_page_cost=1.1"
+
+PREPARED = {"is_prepared": True}
+"""Execution options of a frequent lookup by key, whose plan is the same for every estate."""
 
 
 def parse_database_url(database_url: str) -> URL:
@@ -30,9 +37,10 @@ class Database:
             pool_pre_ping=True,
             # Exception messages reach the log; bound values may be personal data.
             hide_parameters=True,
-            # A prepared statement's generic plan ignores how much estates differ in size.
-            connect_args={"prepare_threshold": None, "options": SESSION_OPTIONS},
+            # No statement is prepared unasked: a generic plan ignores how estates differ in size.
+            connect_args={"prepare_threshold": sys.maxsize, "options": SESSION_OPTIONS},
         )
+        event.listen(self.engine, "do_execute", _execute_prepared)
         self.create_session = sessionmaker(self.engine, expire_on_commit=False)
 
     def connect_listener(self, channel: str) -> psycopg.Connection:
@@ -45,3 +53,13 @@ class Database:
 def notify_channel(session: Session, channel: str, payload: str = "") -> None:
     """Queue a notification; PostgreSQL delivers it only if `session` commits."""
     session.execute(select(func.pg_notify(channel, payload)))
+
+
+def _execute_prepared(
+    cursor: psycopg.Cursor, statement: Any, parameters: Any, context: Any
+) -> bool:
+    """Run a statement that has the `PREPARED` options; returning False leaves it to SQLAlchemy."""
+    if not context.execution_options.get("is_prepared"):
+        return False
+    cursor.execute(statement, parameters, prepare=True)
+    return True

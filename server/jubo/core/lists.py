@@ -1,14 +1,29 @@
 """Paged, sorted and totalled lists. A list and its export share one `ListQuery`."""
 
+import functools
 from collections.abc import Iterator, Mapping, Sequence
 from dataclasses import dataclass, field
 from decimal import Decimal
 from typing import Any, Generic, TypeVar
 
 from pydantic import Field
-from sqlalchemy import ColumnElement, Select, SQLColumnExpression, any_, func, or_, select
+from sqlalchemy import (
+    ARRAY,
+    BigInteger,
+    ColumnElement,
+    Date,
+    Result,
+    Select,
+    SQLColumnExpression,
+    any_,
+    bindparam,
+    func,
+    or_,
+    select,
+)
 
-from jubo.core.bulk import match_ids
+from jubo.core.database import PREPARED
+from jubo.core.dates import get_current_date
 from jubo.core.envelope import OutputModel
 from jubo.core.errors import InvalidInputError
 from jubo.core.inputs import RequestInput
@@ -18,9 +33,14 @@ from jubo.core.types import ShortText, SignedAmount
 
 PAGE_SIZE_LIMIT = 100
 STREAM_BATCH_SIZE = 2000
+STATEMENT_CACHE_SIZE = 256
 
 RowT = TypeVar("RowT", bound=OutputModel)
 Column = SQLColumnExpression[Any]
+AnySelect = Select[*tuple[Any, ...]]
+
+CURRENT_DATE = bindparam("current_date", callable_=get_current_date, type_=Date)
+"""Today in Asia/Shanghai, read at each execution, for statements that are built once."""
 
 
 class ListParameters(RequestInput):
@@ -50,7 +70,7 @@ class ListQuery(Generic[RowT]):
     """
 
     row_type: type[RowT]
-    rows: Select[*tuple[Any, ...]]
+    rows: AnySelect
     """The unfiltered select, with one column labelled for each field of `row_type`."""
     key: Column
     conditions: Sequence[ColumnElement[bool]]
@@ -72,9 +92,8 @@ class ListQuery(Generic[RowT]):
 
 def fetch_totals(scope: Scope, query: ListQuery[Any]) -> tuple[int, dict[str, Decimal]]:
     """Return the row count and the sums of `query.total_columns`."""
-    sums = map(func.sum, query.total_columns.values())
-    statement = select(query.key).with_only_columns(func.count(), *sums, maintain_column_froms=True)
-    row_count, *totals = scope.session.execute(statement.where(*query.conditions)).one()
+    statement = _select_totals(query.key, *query.total_columns.values()).where(*query.conditions)
+    row_count, *totals = _execute(scope, statement).one()
     return row_count, {
         name: total or ZERO for name, total in zip(query.total_columns, totals, strict=True)
     }
@@ -87,10 +106,36 @@ def fetch_page(scope: Scope, query: ListQuery[RowT], parameters: ListParameters)
     items = []
     if offset < total_count:
         page_keys = select(query.key).where(*query.conditions).order_by(*order)
-        keys = scope.session.scalars(page_keys.offset(offset).limit(parameters.page_size))
-        rows = scope.session.execute(query.rows.where(match_ids(query.key, keys)).order_by(*order))
-        items = [build_output(scope, query.row_type, row) for row in rows.mappings()]
+        keys = _execute(scope, page_keys.offset(offset).limit(parameters.page_size)).scalars().all()
+        items = _fetch_rows(scope, query, keys)
     return Page(items=items, total_count=total_count, amount_totals=amount_totals)
+
+
+def _fetch_rows(scope: Scope, query: ListQuery[RowT], keys: Sequence[int]) -> list[RowT]:
+    result = _execute(scope, _select_rows_by_key(query.rows, query.key), page_keys=keys)
+    names = list(result.keys())
+    rows = sorted(result, key=lambda row: keys.index(row.page_key))
+    return [build_output(scope, query.row_type, dict(zip(names, row, strict=True))) for row in rows]
+
+
+def _execute(scope: Scope, statement: AnySelect, **values: object) -> Result[*tuple[Any, ...]]:
+    """Run `statement` without the ORM's result handling, which plain columns do not need."""
+    scope.session.flush()
+    return scope.session.connection().execute(statement, values)
+
+
+# Building a statement costs about as much as running it. These are built once for a list whose
+# `rows` and columns are module constants.
+@functools.lru_cache(STATEMENT_CACHE_SIZE)
+def _select_totals(key: Column, *total_columns: Column) -> AnySelect:
+    sums = map(func.sum, total_columns)
+    return select(key).with_only_columns(func.count(), *sums, maintain_column_froms=True)
+
+
+@functools.lru_cache(STATEMENT_CACHE_SIZE)
+def _select_rows_by_key(rows: AnySelect, key: Column) -> AnySelect:
+    is_on_page = key == any_(bindparam("page_keys", type_=ARRAY(BigInteger)))
+    return rows.add_columns(key.label("page_key")).where(is_on_page).execution_options(**PREPARED)
 
 
 def stream_rows(scope: Scope, query: ListQuery[RowT], sort: str | None) -> Iterator[RowT]:
