@@ -1,4 +1,4 @@
-"""The processes of `jubo serve`: uvicorn's API processes, and the job workers beside them."""
+"""The processes of `jubo serve`: uvicorn's API processes, the job workers and the scheduler."""
 
 import logging.config
 import multiprocessing
@@ -11,6 +11,7 @@ from uvicorn.config import LOGGING_CONFIG as UVICORN_LOGGING_CONFIG
 
 from jubo.core.settings import Settings
 from jubo.domains import create_context
+from jubo.jobs.scheduler import start_scheduler
 from jubo.jobs.worker import run_worker
 
 SUPERVISION_INTERVAL_SECONDS = 1
@@ -33,6 +34,7 @@ def serve(
     stop_event = threading.Event()
     supervisor = threading.Thread(target=_supervise_workers, args=(settings, stop_event))
     supervisor.start()
+    scheduler = start_scheduler(create_context(settings))
     try:
         uvicorn.run(
             app_factory,
@@ -46,6 +48,7 @@ def serve(
         )
     finally:
         stop_event.set()
+        scheduler.shutdown()
         supervisor.join()
 
 

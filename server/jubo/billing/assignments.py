@@ -2,25 +2,29 @@
 
 from datetime import date
 
-from sqlalchemy import Select, delete, func, select, update
+from sqlalchemy import Select, delete, exists, func, select, update
 
 from jubo.audit.service import delete_audited, record_audit, update_audited
-from jubo.billing.models import BillingAssignment, BillingItem, BillingStandard
+from jubo.billing.items import WrongKindError
+from jubo.billing.models import SINGLE_CHARGE_KINDS, BillingAssignment, BillingItem, BillingStandard
 from jubo.billing.schemas import (
+    AssignmentEndForm,
     AssignmentFilters,
     AssignmentForm,
     AssignmentResult,
     AssignmentRow,
     AssignmentUpdateForm,
+    UnassignedFilters,
+    UnassignedRow,
 )
 from jubo.billing.selection import build_selection_conditions, describe_selection
 from jubo.core.bulk import copy_rows
-from jubo.core.dates import MAXIMUM_DATE, ONE_DAY
+from jubo.core.dates import MAXIMUM_DATE, ONE_DAY, get_current_date
 from jubo.core.errors import RefusalError
-from jubo.core.lists import ListQuery, match_selected_ids, match_values
+from jubo.core.lists import Column, ListQuery, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
 from jubo.properties.models import Property
-from jubo.properties.queries import select_matching_property_ids
+from jubo.properties.queries import match_address_keyword, select_matching_property_ids
 
 
 class EmptySelectionError(RefusalError):
@@ -63,9 +67,37 @@ def build_assignment_query(
     )
 
 
+def build_unassigned_query(
+    scope: EstateScope, item_id: int, filters: UnassignedFilters
+) -> ListQuery[UnassignedRow]:
+    """List the properties that have no standard of the item, today or later."""
+    scope.check_ids(BillingItem, [item_id])
+    is_assigned = exists().where(
+        BillingAssignment.property_id == Property.id,
+        BillingAssignment.billing_item_id == item_id,
+        func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= get_current_date(),
+    )
+    values: dict[Column, object] = {
+        Property.property_type: filters.property_type,
+        Property.building_id: filters.building_id,
+    }
+    conditions = [scope.owns(Property), ~is_assigned, *match_values(values)]
+    if filters.keyword:
+        conditions.append(match_address_keyword(filters.keyword))
+    return ListQuery(
+        row_type=UnassignedRow,
+        rows=select(*Property.__table__.c, Property.full_name.label("property_name")),
+        key=Property.id,
+        conditions=conditions,
+        default_order=(Property.property_type, Property.sort_key, Property.id),
+    )
+
+
 def assign_standard(scope: EstateScope, form: AssignmentForm) -> AssignmentResult:
     standard = scope.get(BillingStandard, form.billing_standard_id)
     item = scope.lock(BillingItem, standard.billing_item_id)
+    if item.kind in SINGLE_CHARGE_KINDS:
+        raise WrongKindError(item, "绑定房产，请直接生成账单")
     selected = select(Property.id).where(*build_selection_conditions(scope, form))
     selected_ids = scope.session.scalars(selected.order_by(Property.sort_key)).all()
     if not selected_ids:
@@ -96,6 +128,16 @@ def assign_standard(scope: EstateScope, form: AssignmentForm) -> AssignmentResul
     return result
 
 
+def end_assignments(scope: EstateScope, form: AssignmentEndForm) -> int:
+    """Stop billing the selected properties after `form.end_date`, and return how many change."""
+    item = scope.lock(BillingItem, form.billing_item_id)
+    selected = select(Property.id).where(*build_selection_conditions(scope, form))
+    property_count = _end_assignments(scope, item, selected, form.end_date + ONE_DAY)
+    subject = f"{item.name}：{describe_selection(scope, form)}，{property_count} 户"
+    record_audit(scope, "停止计费", subject, entity=item, after=dict(form))
+    return property_count
+
+
 def update_assignment(scope: EstateScope, assignment_id: int, form: AssignmentUpdateForm) -> None:
     assignment, subject = _lock_assignment(scope, assignment_id)
     assignment.check_version(form.version)
@@ -115,13 +157,15 @@ def _lock_assignment(scope: EstateScope, assignment_id: int) -> tuple[BillingAss
 
 def _end_assignments(
     scope: EstateScope, item: BillingItem, property_ids: Select[int], start_date: date
-) -> None:
-    """Free the days from `start_date` on: cut earlier assignments short, and drop later ones."""
+) -> int:
+    """Free the days from `start_date` on, and return the number of properties that had any."""
     conditions = (
         BillingAssignment.billing_item_id == item.id,
         BillingAssignment.property_id.in_(property_ids),
         func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= start_date,
     )
+    count_query = select(func.count(BillingAssignment.property_id.distinct())).where(*conditions)
+    property_count = scope.session.scalars(count_query).one()
     options = {"synchronize_session": False}
     scope.session.execute(
         delete(BillingAssignment).where(*conditions, BillingAssignment.start_date >= start_date),
@@ -133,3 +177,4 @@ def _end_assignments(
         .values(end_date=start_date - ONE_DAY, version=BillingAssignment.version + 1),
         execution_options=options,
     )
+    return property_count

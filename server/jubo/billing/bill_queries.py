@@ -2,8 +2,9 @@ from typing import Any
 
 from sqlalchemy import ColumnElement, Select, and_, case, literal_column, or_, select
 
-from jubo.billing.bill_schemas import BillDetail, BillFilters, BillRow, BillStatus
-from jubo.billing.models import Bill, BillCalculation
+from jubo.billing.bill_schemas import BillCreditRow, BillDetail, BillFilters, BillRow, BillStatus
+from jubo.billing.models import SINGLE_CHARGE_KINDS, Bill, BillCalculation, BillCredit
+from jubo.billing.voiding import HAS_SETTLEMENT
 from jubo.core.dates import get_current_date, get_month_end, parse_month
 from jubo.core.lists import ListQuery, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
@@ -13,6 +14,12 @@ from jubo.properties.queries import select_matching_property_ids
 
 # A literal 0, so that the condition is the one that the partial indexes declare.
 IS_OUTSTANDING = Bill.outstanding_amount > literal_column("0")
+IS_CALCULATED = and_(
+    Bill.adjusted_bill_id.is_(None),
+    ~Bill.is_opening,
+    or_(Bill.kind.not_in(SINGLE_CHARGE_KINDS), Bill.bill_run_id.is_not(None)),
+)
+"""Whether a standard gave the bill's amount."""
 OLDEST_FIRST = (Bill.start_date, Bill.due_date, Bill.id)
 
 
@@ -37,6 +44,10 @@ def build_bill_query(scope: EstateScope, filters: BillFilters) -> ListQuery[Bill
     amount_columns = {
         "amount": Bill.amount,
         "paid_amount": Bill.paid_amount,
+        "discounted_amount": Bill.discounted_amount,
+        "waived_amount": Bill.waived_amount,
+        "credited_amount": Bill.credited_amount,
+        "written_off_amount": Bill.written_off_amount,
         "outstanding_amount": Bill.outstanding_amount,
     }
     return ListQuery(
@@ -58,15 +69,38 @@ def match_bill_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
     )
 
 
+def select_explained_bills() -> Select[*tuple[Any, ...]]:
+    """Select the fields of `ExplainedBill`."""
+    return (
+        select_bill_rows()
+        .add_columns(BillCalculation.lines.label("calculation_lines"))
+        .join(BillCalculation, BillCalculation.id == Bill.calculation_id)
+    )
+
+
 def get_bill_detail(scope: EstateScope, bill_id: int) -> BillDetail:
     scope.check_ids(Bill, [bill_id])
     row = scope.session.execute(
-        select_bill_rows()
-        .add_columns(Bill.created_at, BillCalculation.lines.label("calculation_lines"))
-        .join(BillCalculation, BillCalculation.id == Bill.calculation_id)
+        select_explained_bills()
+        .add_columns(Bill.created_at, Bill.penalty_start_date, Bill.voided_at, Bill.voided_by_name)
+        .add_columns(and_(Bill.voided_at.is_(None), ~HAS_SETTLEMENT).label("can_void"))
+        .add_columns(IS_CALCULATED.label("can_recalculate"))
         .where(Bill.id == bill_id)
     ).one()
-    return BillDetail.model_validate(row)
+    adjustments = scope.session.execute(
+        select_bill_rows().where(Bill.adjusted_bill_id == bill_id).order_by(Bill.id)
+    )
+    credits = scope.session.execute(
+        select(*BillCredit.__table__.c, BillCalculation.lines.label("calculation_lines"))
+        .join(BillCalculation, BillCalculation.id == BillCredit.calculation_id)
+        .where(BillCredit.bill_id == bill_id)
+        .order_by(BillCredit.id)
+    )
+    return BillDetail(
+        **row._asdict(),
+        adjustments=[BillRow.model_validate(adjustment) for adjustment in adjustments],
+        credits=[BillCreditRow.model_validate(credit) for credit in credits],
+    )
 
 
 def _build_conditions(scope: EstateScope, filters: BillFilters) -> list[ColumnElement[bool]]:
@@ -76,6 +110,7 @@ def _build_conditions(scope: EstateScope, filters: BillFilters) -> list[ColumnEl
         *match_values(
             {
                 Bill.billing_item_id: filters.billing_item_id,
+                Bill.kind: filters.kind,
                 Bill.property_id: filters.property_id,
                 Bill.party_id: filters.party_id,
                 Bill.bill_run_id: filters.bill_run_id,

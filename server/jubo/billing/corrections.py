@@ -20,7 +20,7 @@ from jubo.billing.models import Bill, BillCredit, BillingItem
 from jubo.billing.payers import Payer
 from jubo.billing.pricing import Calculation
 from jubo.core.bulk import copy_rows, match_ids, reserve_ids
-from jubo.core.dates import DateRange, get_current_date, get_month_end
+from jubo.core.dates import get_current_date, get_month_end
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import Account
@@ -114,7 +114,7 @@ def _draft_adjustment(correction: Correction, reason: str) -> DraftBill:
         bill.property_id,
         bill.property_name,
         Payer(bill.party_id, bill.payer_name),
-        DateRange(bill.start_date, bill.end_date),
+        bill.period,
         _explain_difference(correction),
         meter_id=bill.meter_id,
         adjusted_bill_id=bill.id,

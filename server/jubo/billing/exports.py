@@ -18,7 +18,13 @@ BILL_EXPORT = ExportType(
         ExportColumn("due_date", "缴费期限", CellFormat.DATE),
         ExportColumn("amount", "账单金额（元）", CellFormat.AMOUNT, width=16),
         ExportColumn("paid_amount", "已缴（元）", CellFormat.AMOUNT),
+        ExportColumn("discounted_amount", "优惠（元）", CellFormat.AMOUNT),
+        ExportColumn("waived_amount", "减免（元）", CellFormat.AMOUNT),
+        ExportColumn("credited_amount", "冲减（元）", CellFormat.AMOUNT),
+        ExportColumn("written_off_amount", "核销（元）", CellFormat.AMOUNT),
         ExportColumn("outstanding_amount", "未缴（元）", CellFormat.AMOUNT),
         ExportColumn("status", "状态", convert=BILL_STATUS_LABELS.get),
+        ExportColumn("remark", "说明", width=22),
+        ExportColumn("void_reason", "作废原因", width=22),
     ),
 )

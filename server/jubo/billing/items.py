@@ -1,12 +1,29 @@
 """Billing items."""
 
-from sqlalchemy import func, select
+from typing import Any
+
+from sqlalchemy import exists, func, select
 
 from jubo.audit.service import add_audited, delete_audited, update_audited
-from jubo.billing.models import BillingAssignment, BillingItem, BillingStandard, BillRun
-from jubo.billing.schemas import BillingItemForm, BillingItemRow, BillingItemUpdateForm
-from jubo.core.envelope import SelectOption
-from jubo.core.lists import ListParameters, ListQuery, match_keyword
+from jubo.billing.models import (
+    BILLING_KIND_LABELS,
+    BillingAssignment,
+    BillingItem,
+    BillingKind,
+    BillingSchedule,
+    BillingStandard,
+    BillRun,
+    IncomeType,
+)
+from jubo.billing.schemas import (
+    BillingItemFields,
+    BillingItemFilters,
+    BillingItemForm,
+    BillingItemRow,
+    BillingItemUpdateForm,
+)
+from jubo.core.errors import RefusalError
+from jubo.core.lists import ListQuery, match_keyword, match_values
 from jubo.core.scope import EstateScope
 
 _ITEM_ROWS = select(
@@ -18,13 +35,42 @@ _ITEM_ROWS = select(
     .where(BillingAssignment.billing_item_id == BillingItem.id)
     .label("property_count"),
     select(func.max(BillRun.end_date))
-    .where(BillRun.billing_item_id == BillingItem.id, BillRun.bill_count > 0)
+    .where(
+        BillRun.billing_item_id == BillingItem.id,
+        BillRun.bill_count > 0,
+        BillRun.voided_at.is_(None),
+    )
     .label("billed_through_date"),
+    exists().where(BillingSchedule.billing_item_id == BillingItem.id).label("is_scheduled"),
 )
+_DEFAULT_INCOME_TYPES = {
+    BillingKind.RECURRING: IncomeType.PROPERTY_SERVICE,
+    BillingKind.ONE_TIME: IncomeType.PAID_SERVICE,
+    BillingKind.METERED: IncomeType.UTILITY,
+    BillingKind.SHARED: IncomeType.UTILITY,
+    BillingKind.DEPOSIT: IncomeType.DEPOSIT,
+}
 
 
-def build_item_query(scope: EstateScope, filters: ListParameters) -> ListQuery[BillingItemRow]:
-    conditions = [scope.owns(BillingItem)]
+class WrongKindError(RefusalError):
+    def __init__(self, item: BillingItem, action: str) -> None:
+        super().__init__(
+            f"the operation does not apply to billing item {item.id} of kind {item.kind}",
+            user_message=f"{item.name}是{BILLING_KIND_LABELS[item.kind]}，不能{action}",
+        )
+
+
+class IncomeTypeMismatchError(RefusalError):
+    def __init__(self, kind: BillingKind, income_type: IncomeType) -> None:
+        super().__init__(
+            f"income_type {income_type} does not match kind {kind}",
+            user_message="押金不是收入：押金项目必须选「代管押金」，其他项目不能选它",
+            field="income_type",
+        )
+
+
+def build_item_query(scope: EstateScope, filters: BillingItemFilters) -> ListQuery[BillingItemRow]:
+    conditions = [scope.owns(BillingItem), *match_values({BillingItem.kind: filters.kind})]
     if filters.keyword:
         conditions.append(match_keyword(filters.keyword, BillingItem.name))
     return ListQuery(
@@ -42,13 +88,8 @@ def get_item_detail(scope: EstateScope, item_id: int) -> BillingItemRow:
     return BillingItemRow.model_validate(row)
 
 
-def list_item_options(scope: EstateScope) -> list[SelectOption]:
-    items = scope.session.scalars(scope.select(BillingItem).order_by(BillingItem.id))
-    return [SelectOption(id=item.id, label=item.name) for item in items]
-
-
 def create_item(scope: EstateScope, form: BillingItemForm) -> BillingItem:
-    item = BillingItem(**form.model_dump())
+    item = BillingItem(kind=form.kind, **_read_values(form, form.kind))
     add_audited(scope, item, item.name)
     return item
 
@@ -56,9 +97,16 @@ def create_item(scope: EstateScope, form: BillingItemForm) -> BillingItem:
 def update_item(scope: EstateScope, item_id: int, form: BillingItemUpdateForm) -> None:
     item = scope.lock(BillingItem, item_id)
     item.check_version(form.version)
-    update_audited(scope, item, form.name, form.model_dump(exclude={"version"}))
+    update_audited(scope, item, form.name, _read_values(form, item.kind))
 
 
 def delete_item(scope: EstateScope, item_id: int) -> None:
     item = scope.get(BillingItem, item_id)
     delete_audited(scope, item, item.name)
+
+
+def _read_values(form: BillingItemFields, kind: BillingKind) -> dict[str, Any]:
+    income_type = form.income_type or _DEFAULT_INCOME_TYPES[kind]
+    if (income_type == IncomeType.DEPOSIT) != (kind == BillingKind.DEPOSIT):
+        raise IncomeTypeMismatchError(kind, income_type)
+    return {**form.model_dump(exclude={"version", "kind"}), "income_type": income_type}

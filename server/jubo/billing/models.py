@@ -7,6 +7,7 @@ from sqlalchemy import CheckConstraint, Computed, Index, UniqueConstraint, text
 from sqlalchemy.dialects.postgresql import ExcludeConstraint
 from sqlalchemy.orm import Mapped, mapped_column
 
+from jubo.core.dates import DateRange
 from jubo.core.models import (
     CreationColumns,
     EditableColumns,
@@ -26,6 +27,17 @@ class BillingKind(StrEnum):
     DEPOSIT = "deposit"
 
 
+BILLING_KIND_LABELS = {
+    BillingKind.RECURRING: "周期性费用",
+    BillingKind.ONE_TIME: "一次性费用",
+    BillingKind.METERED: "抄表费用",
+    BillingKind.SHARED: "公摊费用",
+    BillingKind.DEPOSIT: "押金",
+}
+SINGLE_CHARGE_KINDS = (BillingKind.ONE_TIME, BillingKind.DEPOSIT)
+"""Their bills are for one date, and their standards are not assigned to properties."""
+
+
 class IncomeType(StrEnum):
     PROPERTY_SERVICE = "property_service"
     PARKING = "parking"
@@ -35,6 +47,17 @@ class IncomeType(StrEnum):
     OTHER = "other"
     DEPOSIT = "deposit"
     """Not income. Deposit items have this type, and no other item does."""
+
+
+INCOME_TYPE_LABELS = {
+    IncomeType.PROPERTY_SERVICE: "物业服务收入",
+    IncomeType.PARKING: "停车收入",
+    IncomeType.UTILITY: "水电能耗",
+    IncomeType.RENT: "租金收入",
+    IncomeType.PAID_SERVICE: "有偿服务收入",
+    IncomeType.OTHER: "其他收入",
+    IncomeType.DEPOSIT: "代管押金",
+}
 
 
 class DueDateBasis(StrEnum):
@@ -115,7 +138,7 @@ class BillingAssignment(EditableColumns, EstateEntity):
 
 
 class BillingSchedule(EditableColumns, EstateEntity):
-    """Makes the runs of a recurring item automatic."""
+    """Makes the monthly runs of an item automatic."""
 
     __tablename__ = "billing_schedule"
     __table_args__ = (
@@ -126,7 +149,7 @@ class BillingSchedule(EditableColumns, EstateEntity):
 
     billing_item_id: Mapped[int]
     lead_days: Mapped[SmallIntegerColumn]
-    """A month is billed this many days before its first day."""
+    """The days between the run and its month: before it if recurring, and otherwise after it."""
     next_start_date: Mapped[date]
     """The first day of the earliest month that the schedule has not billed."""
     enqueued_date: Mapped[date | None]
@@ -279,6 +302,14 @@ class Bill(CreationColumns, EstateEntity):
     voided_at: Mapped[datetime | None]
     voided_by_name: Mapped[str | None]
     void_reason: Mapped[str | None]
+
+    @property
+    def period(self) -> DateRange:
+        return DateRange(self.start_date, self.end_date)
+
+    @property
+    def description(self) -> str:
+        return f"{self.property_name} {self.period} 的{self.item_name}"
 
 
 class BillCredit(CreationColumns, EstateEntity):

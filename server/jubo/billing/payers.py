@@ -3,9 +3,9 @@
 from collections import defaultdict
 from collections.abc import Sequence
 from datetime import date
-from typing import NamedTuple
+from typing import Any, NamedTuple
 
-from sqlalchemy import Select, select
+from sqlalchemy import Row, Select, select
 
 from jubo.billing.models import PayerRole
 from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE, ONE_DAY, DateRange
@@ -93,3 +93,22 @@ def split_by_payer(
             if claimed_days == days:
                 break
     return sorted(spans, key=lambda span: span.days)
+
+
+class PayerLookup:
+    """Finds who pays for the selected properties on single days."""
+
+    def __init__(self, scope: EstateScope, property_ids: Select[int]) -> None:
+        self.tenures = load_tenures(scope, property_ids)
+        self._developer = load_developer(scope)
+
+    def find_span(self, row: Row[*tuple[Any, ...]], day: date, payer_role: PayerRole) -> PayerSpan:
+        """`row` has the property's `property_id`, `delivery_date` and `state`."""
+        (span,) = split_by_payer(
+            DateRange(day, day),
+            payer_role,
+            self.tenures.get(row.property_id, ()),
+            get_undelivered_days(row.delivery_date, row.state),
+            self._developer,
+        )
+        return span

@@ -10,11 +10,23 @@ from sqlalchemy import ColumnElement, Row
 from jubo.billing.issuing import DraftBill
 from jubo.billing.models import BillingItem, BillingKind, BillRun, PayerRole
 from jubo.billing.payers import Tenure
+from jubo.billing.pricing import Measures
 from jubo.core.dates import DateRange
 from jubo.core.scope import EstateScope
-from jubo.properties.models import OccupancyRole
+from jubo.properties.models import OccupancyRole, Property
 
 ALL_DAYS = DateRange.from_bounds(None, None)
+ZERO_AMOUNT_REASON = "按标准计算的金额为 0"
+PLANNED_PROPERTY_COLUMNS = (
+    Property.property_type,
+    Property.full_name,
+    Property.building_area,
+    Property.usable_area,
+    Property.floor,
+    Property.delivery_date,
+    Property.state,
+    Property.paid_through_date,
+)
 
 
 @dataclass(frozen=True)
@@ -71,6 +83,10 @@ class KindPlanner:
 def create_planner(scope: EstateScope, item: BillingItem, request: RunRequest) -> RunPlanner:
     planners = {entry.kind: entry for entry in scope.context.registry.get_all(KindPlanner)}
     return planners[item.kind].create(scope, item, request)
+
+
+def read_measures(row: Row[*tuple[Any, ...]]) -> Measures:
+    return Measures(row.building_area, row.usable_area, row.floor)
 
 
 def build_skip(

@@ -13,7 +13,15 @@ from jubo.billing import payers
 from jubo.billing.issuing import DraftBill, DraftCalculation
 from jubo.billing.models import Bill, BillingAssignment, BillingItem, BillingStandard
 from jubo.billing.periods import list_cycle_periods
-from jubo.billing.planning import PropertyPlan, RunPlanner, RunRequest, build_skip
+from jubo.billing.planning import (
+    PLANNED_PROPERTY_COLUMNS,
+    ZERO_AMOUNT_REASON,
+    PropertyPlan,
+    RunPlanner,
+    RunRequest,
+    build_skip,
+    read_measures,
+)
 from jubo.billing.pricing import (
     Measures,
     MissingPricingInputError,
@@ -30,21 +38,20 @@ CALCULATION_CACHE_SIZE = 50_000
 AssignmentRow = Row[*tuple[Any, ...]]
 
 
-class _StandardPricer:
-    def __init__(self, standard: BillingStandard, request: RunRequest) -> None:
-        self.rule = PricingRule.model_validate(standard.rule)
-        periods = list_cycle_periods(
-            request.days, standard.cycle_months, standard.cycle_start_month
-        )
-        self.periods = [
-            days for period in periods if (days := period.intersect(request.day_limits))
-        ]
-        self._stored_rule = standard.rule
-        self._get_pricer = functools.cache(functools.partial(RecurringPricer, self.rule))
-        # Homes of one layout have equal inputs, and so share one calculation.
-        self.calculate = functools.lru_cache(CALCULATION_CACHE_SIZE)(self._calculate)
+class RulePricer:
+    """Prices periods under one stored rule, and remembers the results."""
 
-    def _calculate(self, period: DateRange, measures: Measures) -> DraftCalculation:
+    def __init__(self, stored_rule: dict[str, Any]) -> None:
+        self._rule = PricingRule.model_validate(stored_rule)
+        self._stored_rule = stored_rule
+        self._get_pricer = functools.cache(functools.partial(RecurringPricer, self._rule))
+        # Homes of one layout have equal inputs, and so share one calculation.
+        self._get_calculation = functools.lru_cache(CALCULATION_CACHE_SIZE)(self._build_calculation)
+
+    def calculate(self, period: DateRange, measures: Measures) -> DraftCalculation:
+        return self._get_calculation(period, select_relevant_measures(self._rule, measures))
+
+    def _build_calculation(self, period: DateRange, measures: Measures) -> DraftCalculation:
         inputs = {"standard": self._stored_rule, **period._asdict(), **measures._asdict()}
         return DraftCalculation(inputs, self._get_pricer(period).calculate(measures))
 
@@ -54,11 +61,10 @@ class RecurringPlanner(RunPlanner):
 
     def __init__(self, scope: EstateScope, item: BillingItem, request: RunRequest) -> None:
         days, property_conditions = request.days, request.property_conditions
-        standards = scope.session.scalars(
-            scope.select(BillingStandard).where(BillingStandard.billing_item_id == item.id)
-        )
-        self._pricers = {standard.id: _StandardPricer(standard, request) for standard in standards}
-        periods = [days, *(p for pricer in self._pricers.values() for p in pricer.periods)]
+        standards = load_standards(scope, item)
+        self._pricers = {standard.id: RulePricer(standard.rule) for standard in standards}
+        self._periods = {standard.id: _list_periods(standard, request) for standard in standards}
+        periods = [days, *itertools.chain(*self._periods.values())]
         reach = DateRange(min(p.start_date for p in periods), max(p.end_date for p in periods))
         property_ids = select(Property.id).where(*property_conditions)
         self._assignments = load_assignments(scope, item, reach, property_conditions)
@@ -95,7 +101,7 @@ class RecurringPlanner(RunPlanner):
         undelivered_days = payers.get_undelivered_days(assignment.delivery_date, assignment.state)
         billed_days = self._billed_days.get(assignment.property_id, ())
         tenures = self._tenures.get(assignment.property_id, ())
-        for period in self._pricers[assignment.billing_standard_id].periods:
+        for period in self._periods[assignment.billing_standard_id]:
             if days := period.intersect(billable_days):
                 for unbilled_days in days.subtract(billed_days):
                     yield from payers.split_by_payer(
@@ -111,18 +117,25 @@ class RecurringPlanner(RunPlanner):
         if span.payer is None:
             return span.missing_payer_reason
         pricer = self._pricers[assignment.billing_standard_id]
-        measures = Measures(assignment.building_area, assignment.usable_area, assignment.floor)
         try:
-            calculation = pricer.calculate(
-                span.days, select_relevant_measures(pricer.rule, measures)
-            )
+            calculation = pricer.calculate(span.days, read_measures(assignment))
         except MissingPricingInputError as error:
             return error.user_message
         if calculation.result.amount == 0:
-            return "按标准计算的金额为 0"
+            return ZERO_AMOUNT_REASON
         return DraftBill(
             assignment.property_id, assignment.full_name, span.payer, span.days, calculation
         )
+
+
+def load_standards(scope: EstateScope, item: BillingItem) -> Sequence[BillingStandard]:
+    query = scope.select(BillingStandard).where(BillingStandard.billing_item_id == item.id)
+    return scope.session.scalars(query).all()
+
+
+def _list_periods(standard: BillingStandard, request: RunRequest) -> list[DateRange]:
+    periods = list_cycle_periods(request.days, standard.cycle_months, standard.cycle_start_month)
+    return [days for period in periods if (days := period.intersect(request.day_limits))]
 
 
 def load_assignments(
@@ -139,16 +152,7 @@ def load_assignments(
             BillingAssignment.end_date,
             BillingAssignment.payer_role,
         )
-        .add_columns(
-            Property.property_type,
-            Property.full_name,
-            Property.building_area,
-            Property.usable_area,
-            Property.floor,
-            Property.delivery_date,
-            Property.state,
-            Property.paid_through_date,
-        )
+        .add_columns(*PLANNED_PROPERTY_COLUMNS)
         .join(Property, Property.id == BillingAssignment.property_id)
         .where(
             BillingAssignment.billing_item_id == item.id,

@@ -5,39 +5,54 @@ from typing import Annotated
 from fastapi import APIRouter
 
 from jubo.auth.guards import require_estate
-from jubo.billing import assignments, items
-from jubo.billing.permissions import EDIT_BILLING_ITEMS, VIEW_BILLING_ITEMS, VIEW_BILLS
+from jubo.billing import assignments, items, schedules, templates
+from jubo.billing.permissions import EDIT_BILLING_ITEMS, RUN_BILLS, VIEW_BILLING_ITEMS, VIEW_BILLS
 from jubo.billing.schemas import (
+    AssignmentEndForm,
     AssignmentFilters,
     AssignmentForm,
     AssignmentResult,
     AssignmentRow,
     AssignmentUpdateForm,
+    BillingItemFilters,
     BillingItemForm,
     BillingItemRow,
     BillingItemUpdateForm,
+    ItemTemplateForm,
+    ItemTemplateRow,
+    ScheduleDetail,
+    ScheduleForm,
+    UnassignedFilters,
+    UnassignedRow,
 )
-from jubo.core.envelope import CreatedResource, Envelope, SelectOption
+from jubo.core.envelope import CreatedResource, Envelope
 from jubo.core.inputs import FormBody, QueryString
-from jubo.core.lists import ListParameters, Page, fetch_page
+from jubo.core.lists import Page, fetch_page
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
 
 router = APIRouter(tags=["billing"])
 ViewScope = Annotated[EstateScope, require_estate(VIEW_BILLING_ITEMS)]
+RunScope = Annotated[EstateScope, require_estate(RUN_BILLS)]
 EditScope = Annotated[EstateScope, require_estate(EDIT_BILLING_ITEMS)]
 
 
-@router.get("/commonSelect/getBillingItemSelect")
-def list_billing_item_options(
-    scope: Annotated[EstateScope, require_estate()],
-) -> Envelope[list[SelectOption]]:
-    return Envelope(data=items.list_item_options(scope))
+@router.get("/billing-item-templates")
+def list_billing_item_templates(_scope: EditScope) -> Envelope[list[ItemTemplateRow]]:
+    return Envelope(data=[ItemTemplateRow.model_validate(entry) for entry in templates.TEMPLATES])
+
+
+@router.post("/billing-items/from-template")
+def create_billing_item_from_template(
+    scope: EditScope, form: FormBody[ItemTemplateForm]
+) -> Envelope[CreatedResource]:
+    item = templates.create_item_from_template(scope, form)
+    return Envelope(data=CreatedResource(id=item.id), message="已保存")
 
 
 @router.get("/billing-items")
 def list_billing_items(
-    scope: ViewScope, filters: QueryString[ListParameters]
+    scope: ViewScope, filters: QueryString[BillingItemFilters]
 ) -> Envelope[Page[BillingItemRow]]:
     return Envelope(data=fetch_page(scope, items.build_item_query(scope, filters), filters))
 
@@ -66,6 +81,40 @@ def update_billing_item(
 def delete_billing_item(scope: EditScope, item_id: Id) -> Envelope[None]:
     items.delete_item(scope, item_id)
     return Envelope(data=None, message="已删除")
+
+
+@router.get("/billing-items/{item_id}/schedule")
+def get_billing_schedule(scope: ViewScope, item_id: Id) -> Envelope[ScheduleDetail | None]:
+    return Envelope(data=schedules.get_schedule_detail(scope, item_id))
+
+
+@router.put("/billing-items/{item_id}/schedule")
+def save_billing_schedule(
+    scope: RunScope, item_id: Id, form: FormBody[ScheduleForm]
+) -> Envelope[None]:
+    schedules.save_schedule(scope, item_id, form)
+    return Envelope(data=None, message="已保存")
+
+
+@router.delete("/billing-items/{item_id}/schedule")
+def delete_billing_schedule(scope: RunScope, item_id: Id) -> Envelope[None]:
+    schedules.delete_schedule(scope, item_id)
+    return Envelope(data=None, message="已停止自动出账")
+
+
+@router.get("/billing-items/{item_id}/unassigned-properties")
+def list_unassigned_properties(
+    scope: ViewScope, item_id: Id, filters: QueryString[UnassignedFilters]
+) -> Envelope[Page[UnassignedRow]]:
+    query = assignments.build_unassigned_query(scope, item_id, filters)
+    return Envelope(data=fetch_page(scope, query, filters))
+
+
+@router.post("/billing-assignments/end")
+def end_billing_assignments(scope: EditScope, form: FormBody[AssignmentEndForm]) -> Envelope[None]:
+    return Envelope(
+        data=None, message=f"已停止 {assignments.end_assignments(scope, form)} 户的计费"
+    )
 
 
 @router.get("/billing-assignments")

@@ -1,4 +1,4 @@
-from sqlalchemy import select
+from sqlalchemy import case, select
 
 from jubo.billing.models import BillingItem, BillRun, BillRunSkip
 from jubo.billing.run_schemas import BillRunFilters, BillRunRow, BillRunSkipRow
@@ -24,7 +24,7 @@ def build_run_query(scope: EstateScope, filters: BillRunFilters) -> ListQuery[Bi
         conditions=conditions,
         default_order=(BillRun.id.desc(),),
         sort_columns={"start_date": BillRun.start_date, "total_amount": BillRun.total_amount},
-        total_columns={"total_amount": BillRun.total_amount},
+        total_columns={"total_amount": case((BillRun.voided_at.is_(None), BillRun.total_amount))},
     )
 
 

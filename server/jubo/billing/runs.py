@@ -10,12 +10,28 @@ from sqlalchemy import ColumnElement, func, select
 from jubo.audit.service import record_audit
 from jubo.billing.hooks import run_issue_hooks
 from jubo.billing.issuing import DraftBill, store_bills
-from jubo.billing.models import Bill, BillingItem, BillingKind, BillRun, BillRunSkip
+from jubo.billing.models import (
+    SINGLE_CHARGE_KINDS,
+    Bill,
+    BillingItem,
+    BillingKind,
+    BillRun,
+    BillRunSkip,
+)
 from jubo.billing.planning import PropertyPlan, RunRequest, SkippedProperty, create_planner
 from jubo.billing.run_schemas import BillRunForm, BillRunPreview, SkippedRow
 from jubo.billing.selection import build_selection_conditions, describe_selection
+from jubo.billing.voiding import AlreadyVoidError, BillTotals, void_bills
 from jubo.core.bulk import copy_rows
-from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE, DateRange, add_months
+from jubo.core.dates import (
+    MAXIMUM_DATE,
+    MINIMUM_DATE,
+    DateRange,
+    add_months,
+    get_current_time,
+    parse_months,
+)
+from jubo.core.errors import RefusalError
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.jobs.definitions import JobType, ProgressReporter
@@ -33,6 +49,11 @@ PUSH_TYPES = {
     BillingKind.SHARED: "billing_item_gen_share",
     BillingKind.DEPOSIT: "billing_item_gen_margin",
 }
+
+
+class IncompleteRunError(RefusalError):
+    def __init__(self, field_names: str, user_message: str) -> None:
+        super().__init__(f"a run of this kind needs {field_names}", user_message=user_message)
 
 
 @dataclass
@@ -62,13 +83,15 @@ class _RunTotals:
 
 def preview_bill_run(scope: EstateScope, form: BillRunForm) -> BillRunPreview:
     item = scope.get(BillingItem, form.billing_item_id)
-    conditions = build_selection_conditions(scope, form)
-    planner = create_planner(scope, item, RunRequest(form.days, conditions))
+    request = _build_request(scope, item, form)
+    planner = create_planner(scope, item, request)
     totals = _RunTotals()
     for plan in planner.plan_properties():
         totals.add_plan(plan)
     days = totals.billed_days
-    previous_amount = _sum_previous_bills(scope, item, days or form.days, conditions)
+    previous_amount = _sum_previous_bills(
+        scope, item, days or request.days, request.property_conditions
+    )
     return BillRunPreview(
         bill_count=totals.bill_count,
         total_amount=totals.total_amount,
@@ -85,7 +108,7 @@ def preview_bill_run(scope: EstateScope, form: BillRunForm) -> BillRunPreview:
 
 def start_bill_run(scope: EstateScope, form: BillRunForm) -> JobReference:
     item = scope.get(BillingItem, form.billing_item_id)
-    build_selection_conditions(scope, form)
+    _build_request(scope, item, form)
     return enqueue_job(scope, BILL_RUN_JOB, form, f"生成{item.name}账单")
 
 
@@ -94,7 +117,7 @@ def generate_bills(
 ) -> BillRun:
     # Planning starts after the lock, so it sees the bills of a run that held the lock before.
     item = scope.lock(BillingItem, form.billing_item_id)
-    request = RunRequest(form.days, build_selection_conditions(scope, form))
+    request = _build_request(scope, item, form)
     return execute_run(scope, item, request, describe_selection(scope, form), report_progress)
 
 
@@ -129,8 +152,37 @@ def execute_run(
     _record_totals(scope, run, totals)
     planner.finish_run(run)
     run_issue_hooks(scope, item, bill_ids)
-    record_audit(scope, "生成账单", f"{item.name} {request.days}：{_describe_run(run)}", entity=run)
+    record_audit(scope, "生成账单", f"{item.name} {request.days}：{describe_run(run)}", entity=run)
     return run
+
+
+def void_run(scope: EstateScope, bill_run_id: int, reason: str) -> BillTotals:
+    item = scope.lock(BillingItem, scope.get(BillRun, bill_run_id).billing_item_id)
+    run = scope.lock(BillRun, bill_run_id)
+    if run.voided_at:
+        raise AlreadyVoidError(run)
+    totals = void_bills(scope, Bill.bill_run_id == run.id, reason)
+    run.voided_at = get_current_time()
+    run.void_reason = reason
+    subject = f"{item.name} {DateRange(run.start_date, run.end_date)}：{totals}"
+    record_audit(scope, "作废生成记录", subject, entity=run, after={"reason": reason})
+    return totals
+
+
+def _build_request(scope: EstateScope, item: BillingItem, form: BillRunForm) -> RunRequest:
+    conditions = build_selection_conditions(scope, form)
+    if item.kind not in SINGLE_CHARGE_KINDS:
+        if not (form.start_month and form.end_month):
+            raise IncompleteRunError("start_month and end_month", "请选择开始月份和结束月份")
+        return RunRequest(parse_months(form.start_month, form.end_month), conditions)
+    if form.charge_date is None or form.billing_standard_id is None:
+        raise IncompleteRunError("charge_date and billing_standard_id", "请选择收费日期和收费标准")
+    return RunRequest(
+        DateRange(form.charge_date, form.charge_date),
+        conditions,
+        billing_standard_id=form.billing_standard_id,
+        payer_role=form.payer_role,
+    )
 
 
 def _record_totals(scope: EstateScope, run: BillRun, totals: _RunTotals) -> None:
@@ -158,6 +210,7 @@ def _sum_previous_bills(
         scope.owns(Bill),
         Bill.billing_item_id == item.id,
         Bill.voided_at.is_(None),
+        ~Bill.is_opening,
         Bill.start_date >= add_months(first_day, -days.month_count),
         Bill.start_date < first_day,
         Bill.property_id.in_(select(Property.id).where(*property_conditions)),
@@ -165,7 +218,7 @@ def _sum_previous_bills(
     return scope.session.scalar(query) or ZERO
 
 
-def _describe_run(run: BillRun) -> str:
+def describe_run(run: BillRun) -> str:
     text = f"生成 {run.bill_count} 张账单，合计 {run.total_amount:,.2f} 元"
     return f"{text}，{run.skipped_count} 户未能生成" if run.skipped_count else text
 
@@ -174,7 +227,7 @@ def _run_job(
     scope: EstateScope, form: BillRunForm, report_progress: ProgressReporter
 ) -> JobOutcome:
     run = generate_bills(scope, form, report_progress)
-    return JobOutcome(message=_describe_run(run), data={"bill_run_id": str(run.id)})
+    return JobOutcome(message=describe_run(run), data={"bill_run_id": str(run.id)})
 
 
 def _announce_run(scope: EstateScope, form: BillRunForm, outcome: JobOutcome) -> None:

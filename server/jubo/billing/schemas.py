@@ -1,11 +1,11 @@
 """Request and reply models of billing items and assignments."""
 
 from datetime import date
-from typing import Self
+from typing import Annotated, Self
 
-from pydantic import Field, model_validator
+from pydantic import Field, StringConstraints, model_validator
 
-from jubo.billing.models import BillingKind, DueDateBasis, PayerRole
+from jubo.billing.models import BillingKind, DueDateBasis, IncomeType, PayerRole
 from jubo.core.dates import DateRange
 from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
@@ -13,15 +13,20 @@ from jubo.core.lists import ListParameters
 from jubo.core.types import (
     BusinessDate,
     Id,
+    Month,
     Name,
+    Price,
     Quantity,
     Remark,
     Version,
     create_value_error,
 )
-from jubo.properties.models import PropertyType
+from jubo.properties.models import PropertyState, PropertyType
+from jubo.properties.schemas import Floor
 
 PERIOD_MONTH_LIMIT = 36
+
+Reason = Annotated[str, StringConstraints(strip_whitespace=True, min_length=1, max_length=200)]
 
 
 def check_period(period: DateRange) -> None:
@@ -33,6 +38,9 @@ def check_period(period: DateRange) -> None:
 
 class BillingItemFields(RequestInput):
     name: Name = Field(title="项目名称")
+    income_type: IncomeType | None = Field(
+        default=None, title="收入类型", description="Without it, the usual type of the item's kind."
+    )
     due_date_basis: DueDateBasis = Field(default=DueDateBasis.PERIOD_END, title="缴费期限")
     due_days: int = Field(default=0, ge=0, le=365, title="期限天数")
     remark: Remark | None = Field(default=None, title="备注")
@@ -46,18 +54,51 @@ class BillingItemUpdateForm(BillingItemFields):
     version: Version
 
 
+class BillingItemFilters(ListParameters):
+    kind: BillingKind | None = Field(default=None, title="费用类型")
+
+
 class BillingItemRow(OutputModel):
     id: Id
     version: int
     name: str
     kind: BillingKind
+    income_type: IncomeType
     due_date_basis: DueDateBasis
     due_days: int
     remark: str | None
     standard_count: int
     property_count: int
     billed_through_date: date | None
-    """The end of the latest run that issued bills."""
+    """The end of the latest run that issued bills and is not void."""
+    is_scheduled: bool
+
+
+class ItemTemplateRow(OutputModel):
+    name: str
+    kind: BillingKind
+    price_unit: str
+
+
+class ItemTemplateForm(RequestInput):
+    template_name: Name = Field(title="模板", examples=["物业费"])
+    unit_price: Price = Field(gt=0, title="单价")
+    effective_date: BusinessDate = Field(title="生效日期")
+
+
+class ScheduleForm(RequestInput):
+    lead_days: int = Field(ge=0, le=90, title="间隔天数")
+    start_month: Month = Field(title="起始月份")
+    version: Version | None = Field(
+        default=None, title="版本", description="Omitted for a new one."
+    )
+
+
+class ScheduleDetail(OutputModel):
+    version: int
+    lead_days: int
+    next_month: Month
+    next_run_date: date
 
 
 class PropertySelection(RequestInput):
@@ -66,6 +107,27 @@ class PropertySelection(RequestInput):
     property_type: PropertyType | None = Field(default=None, title="房产类型")
     building_ids: list[Id] = Field(default=[], max_length=500, title="楼栋")
     property_id: Id | None = Field(default=None, title="房产")
+    property_state: PropertyState | None = Field(default=None, title="房屋状态")
+    first_floor: Floor | None = Field(default=None, title="起始楼层")
+    last_floor: Floor | None = Field(default=None, title="结束楼层")
+
+
+class AssignmentEndForm(PropertySelection):
+    billing_item_id: Id = Field(title="收费项目")
+    end_date: BusinessDate = Field(title="计费截止日期")
+
+
+class UnassignedFilters(ListParameters):
+    property_type: PropertyType | None = Field(default=None, title="房产类型")
+    building_id: Id | None = Field(default=None, title="楼栋")
+
+
+class UnassignedRow(OutputModel):
+    id: Id
+    property_name: str
+    property_type: PropertyType
+    building_area: Quantity | None
+    state: PropertyState
 
 
 class AssignmentForm(PropertySelection):

@@ -6,7 +6,7 @@ from jubo.billing.schemas import PropertySelection
 from jubo.core.lists import match_values
 from jubo.core.scope import EstateScope
 from jubo.core.text import build_sort_key
-from jubo.properties.models import PROPERTY_TYPE_LABELS, Building, Property
+from jubo.properties.models import PROPERTY_STATE_LABELS, PROPERTY_TYPE_LABELS, Building, Property
 
 
 def build_selection_conditions(
@@ -18,11 +18,19 @@ def build_selection_conditions(
     conditions = [
         scope.owns(Property),
         *match_values(
-            {Property.property_type: selection.property_type, Property.id: selection.property_id}
+            {
+                Property.property_type: selection.property_type,
+                Property.id: selection.property_id,
+                Property.state: selection.property_state,
+            }
         ),
     ]
     if selection.building_ids:
         conditions.append(Property.building_id.in_(selection.building_ids))
+    if selection.first_floor is not None:
+        conditions.append(Property.floor >= selection.first_floor)
+    if selection.last_floor is not None:
+        conditions.append(Property.floor <= selection.last_floor)
     return conditions
 
 
@@ -33,6 +41,11 @@ def describe_selection(scope: EstateScope, selection: PropertySelection) -> str:
         select(Building.name).where(scope.owns(Building), Building.id.in_(selection.building_ids))
     )
     text = "、".join(sorted(names, key=build_sort_key)) or "全小区"
-    if selection.property_type is None:
-        return text
-    return f"{text}的{PROPERTY_TYPE_LABELS[selection.property_type]}"
+    if selection.property_type is not None:
+        text += f"的{PROPERTY_TYPE_LABELS[selection.property_type]}"
+    details = [
+        selection.property_state and PROPERTY_STATE_LABELS[selection.property_state],
+        selection.first_floor is not None and f"{selection.first_floor} 层及以上",
+        selection.last_floor is not None and f"{selection.last_floor} 层及以下",
+    ]
+    return "，".join([text, *(detail for detail in details if detail)])

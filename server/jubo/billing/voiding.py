@@ -10,8 +10,9 @@ from jubo.billing.hooks import VoidHook
 from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill
 from jubo.core.bulk import match_ids
-from jubo.core.dates import DateRange, get_current_date, get_current_time
+from jubo.core.dates import get_current_date, get_current_time
 from jubo.core.errors import ConflictError
+from jubo.core.models import Entity
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import Account
@@ -25,15 +26,21 @@ HAS_SETTLEMENT = (
 
 class SettledBillError(ConflictError):
     def __init__(self, bill: Bill) -> None:
-        period = DateRange(bill.start_date, bill.end_date)
-        bill_name = f"{bill.property_name} {period} 的{bill.item_name}"
         super().__init__(
             f"bill {bill.id} has settlements and cannot be voided",
-            user_message=f"{bill_name}已有收款或减免，不能作废",
+            user_message=f"{bill.description}已有收款或减免，不能作废",
         )
 
 
-class VoidTotals(NamedTuple):
+class AlreadyVoidError(ConflictError):
+    def __init__(self, entity: Entity) -> None:
+        super().__init__(
+            f"{entity.__tablename__} {entity.id} is void",
+            user_message=f"该{entity.display_name}已经作废",
+        )
+
+
+class BillTotals(NamedTuple):
     bill_count: int
     amount: Decimal
 
@@ -41,7 +48,7 @@ class VoidTotals(NamedTuple):
         return f"{self.bill_count} 张账单，合计 {self.amount:,.2f} 元"
 
 
-def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) -> VoidTotals:
+def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) -> BillTotals:
     """Void the bills that match `condition`, with their adjustment bills, or refuse all.
 
     It takes the locks itself and ignores bills that are void. The caller records the audit.
@@ -68,7 +75,7 @@ def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) 
     if bill_ids:
         for hook in scope.context.registry.get_all(VoidHook):
             hook.handle(scope, bill_ids)
-    return VoidTotals(len(bill_ids), sum((posting.amount for posting in postings), ZERO))
+    return BillTotals(len(bill_ids), sum((posting.amount for posting in postings), ZERO))
 
 
 def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Posting]:

@@ -97,3 +97,8 @@ class DateRange(NamedTuple):
 
     def __str__(self) -> str:
         return f"{self.start_date} 至 {self.end_date}"
+
+
+def parse_months(start_month: str, end_month: str) -> DateRange:
+    """Return the days of the months from `start_month` through `end_month`."""
+    return DateRange(parse_month(start_month), get_month_end(parse_month(end_month)))

@@ -2,28 +2,17 @@ import pytest
 
 from jubo.jobs.worker import run_next_job
 from tests.support.api import expect_refusal
+from tests.support.billing import list_periods, set_up_fee
 from tests.support.factories import (
     assign_standard,
     build_rule,
     build_run_fields,
     create_home,
-    create_standard,
     list_bills,
     run_bills,
 )
 from tests.support.server import run_concurrently
 from tests.support.sockets import open_push_socket, receive_push
-
-
-def set_up_fee(client, home_fields=None, standard_fields=None, **assignment_fields):
-    create_home(client, **(home_fields or {}))
-    standard = create_standard(client, **(standard_fields or {}))
-    assign_standard(client, standard, **assignment_fields)
-    return standard
-
-
-def list_periods(client):
-    return [(bill["start_date"], bill["end_date"], bill["amount"]) for bill in list_bills(client)]
 
 
 def test_run_issues_one_bill_for_each_period(client):

@@ -3,6 +3,6 @@ import { attachFlags } from '@/store/requestFlags';
 import { convertRowsToOptions, type Option } from '@/utilities/options';
 
 export function useBillingItemOptions(): Option[] {
-  const { data } = useListBillingItemOptionsQuery(attachFlags(undefined, { close: true }));
+  const { data } = useListBillingItemOptionsQuery(attachFlags({}, { close: true }));
   return convertRowsToOptions(data);
 }
