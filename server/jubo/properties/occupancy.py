@@ -5,12 +5,13 @@ from datetime import date
 from sqlalchemy import ColumnElement, and_, or_
 
 from jubo.core.dates import get_current_date
+from jubo.core.lists import CURRENT_DATE
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyState
 
 IS_OWNER = Occupancy.role == OccupancyRole.OWNER
 
 
-def match_active_occupancy(day: date) -> ColumnElement[bool]:
+def match_active_occupancy(day: date | ColumnElement[date]) -> ColumnElement[bool]:
     return and_(
         or_(Occupancy.start_date.is_(None), Occupancy.start_date <= day),
         or_(Occupancy.end_date.is_(None), Occupancy.end_date >= day),
@@ -20,7 +21,7 @@ def match_active_occupancy(day: date) -> ColumnElement[bool]:
 def match_current_ownership() -> ColumnElement[bool]:
     """Return the condition that joins `Property` to the `Occupancy` of today's owner."""
     return and_(
-        Occupancy.property_id == Property.id, IS_OWNER, match_active_occupancy(get_current_date())
+        Occupancy.property_id == Property.id, IS_OWNER, match_active_occupancy(CURRENT_DATE)
     )
 
 
