@@ -5,6 +5,9 @@ from typing import NamedTuple
 
 from jubo.core.text import normalize_code, replace_chinese_numerals
 
+NO_UNIT_CODE = "0"
+"""Other systems write the address of a shop outside any unit as 1-0-S01."""
+
 _NUMBER = r"[0-9]+|[一二三四五六七八九十]+"
 _BUILDING = re.compile(rf"第?({_NUMBER}|[A-Z]{{1,2}}-?[0-9]*|[0-9]+[A-Z])[#号]?(栋|幢|楼|座)?")
 _UNIT = re.compile(rf"第?({_NUMBER}|[A-Z])(单元|门|梯)?")

@@ -8,7 +8,7 @@ from typing import NamedTuple
 from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.core.text import build_sort_key
-from jubo.properties.addresses import parse_building_name, parse_unit_name
+from jubo.properties.addresses import NO_UNIT_CODE, parse_building_name, parse_unit_name
 from jubo.properties.models import Building, Region, Unit
 
 
@@ -109,8 +109,10 @@ class LocationResolver:
             self._regions[region.id] = region
         return region
 
-    def _resolve_unit(self, building: Building, unit_name: str) -> Unit:
+    def _resolve_unit(self, building: Building, unit_name: str) -> Unit | None:
         code, name = parse_unit_name(unit_name)
+        if code == NO_UNIT_CODE:
+            return None
         if (building.id, code) not in self._units:
             unit = Unit(building_id=building.id, name=name, code=code)
             self._units[building.id, code] = self._scope.add(unit)

@@ -1,4 +1,5 @@
 from datetime import date
+from decimal import Decimal
 from enum import IntEnum, StrEnum
 
 from sqlalchemy import CheckConstraint, Index, UniqueConstraint, text
@@ -15,6 +16,7 @@ from jubo.core.models import (
     build_estate_reference,
     describe_violation,
 )
+from jubo.files.models import AttachmentsColumn
 
 
 class PropertyType(IntEnum):
@@ -27,6 +29,10 @@ class PropertyType(IntEnum):
     APARTMENT = 7
     MERCHANT = 9
 
+
+ROOM_TYPES = (PropertyType.RESIDENCE, PropertyType.SHOP, PropertyType.APARTMENT)
+"""These always have a building and an area."""
+SITE_TYPES = (PropertyType.VENUE, PropertyType.ADVERTISING_SLOT, PropertyType.OTHER)
 
 PROPERTY_TYPE_LABELS = {
     PropertyType.RESIDENCE: "住宅",
@@ -55,6 +61,7 @@ PROPERTY_STATE_LABELS = {
     PropertyState.OWNER_OCCUPIED: "自住",
     PropertyState.RENTED: "出租",
 }
+COMMERCIAL_STATE_LABELS = {**PROPERTY_STATE_LABELS, PropertyState.OWNER_OCCUPIED: "自用"}
 
 
 class OccupancyRole(StrEnum):
@@ -111,12 +118,27 @@ class Unit(EditableColumns, EstateEntity):
     code: Mapped[str]
 
 
+class ApartmentLayout(EditableColumns, EstateEntity):
+    __tablename__ = "apartment_layout"
+    __table_args__ = (
+        build_estate_key(),
+        UniqueConstraint("estate_id", "name", info=describe_violation("该户型已存在", "name")),
+    )
+    display_name = "户型"
+
+    name: Mapped[str]
+    default_rent: Mapped[Decimal | None]
+    facilities: Mapped[list[str]]
+
+
 class Property(EditableColumns, EstateEntity):
     __tablename__ = "property"
     __table_args__ = (
         build_estate_key(),
         build_estate_reference("building_id", "building"),
         build_estate_reference("unit_id", "unit"),
+        build_estate_reference("layout_id", "apartment_layout"),
+        Index("property_layout_idx", "layout_id", postgresql_where=text("layout_id IS NOT NULL")),
         UniqueConstraint(
             "building_id",
             "unit_id",
@@ -144,7 +166,11 @@ class Property(EditableColumns, EstateEntity):
     state: Mapped[PropertyState]
     paid_through_date: Mapped[date | None]
     """Recurring fees up to this date were collected before the property entered the system."""
+    layout_id: Mapped[int | None]
+    monthly_rent: Mapped[Decimal | None]
+    """The asking rent of an apartment, if it differs from its layout's default."""
     remark: Mapped[str | None]
+    attachments: Mapped[AttachmentsColumn]
 
     # Derived from the location and the number by `Location.build_address`.
     full_name: Mapped[str]

@@ -7,9 +7,10 @@ from decimal import Decimal
 from operator import attrgetter
 from typing import Any
 
-from sqlalchemy import Row, and_, select
+from sqlalchemy import Row, and_, case, select
 
 from jubo.core.bulk import copy_rows, reserve_ids, update_rows
+from jubo.core.dates import get_current_date
 from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.parties.bulk import ImportedPerson, PersonIndex
@@ -28,6 +29,7 @@ _VALUE_HEADERS = {
     "remark": "备注",
 }
 _OWNER_HEADERS = {"owner_name": "业主姓名", "owner_phone": "手机号", "owner_id_number": "身份证号"}
+_MISSING_OWNER_NAME = "填写了手机号或身份证号，业主姓名不能为空"
 _get_values = attrgetter(*_VALUE_HEADERS)
 
 
@@ -79,22 +81,22 @@ class PropertyImporter:
         return self._summary
 
     def _load_stored_rows(self) -> dict[tuple[int | None, int | None, str], Row[*tuple[Any, ...]]]:
-        latest_ownership = and_(
-            Occupancy.property_id == Property.id, IS_OWNER, Occupancy.end_date.is_(None)
-        )
+        """Each row has today's owner or, without one, the next owner or a former one."""
         rows = self._scope.session.execute(
             select(Property.id, Property.building_id, Property.unit_id, Property.property_number)
             .add_columns(*_get_values(Property), Occupancy.party_id.label("owner_id"))
-            .outerjoin(Occupancy, latest_ownership)
+            .outerjoin(Occupancy, and_(Occupancy.property_id == Property.id, IS_OWNER))
             .where(self._scope.owns(Property), Property.property_type == self._property_type)
+            # The last row of each property is kept.
+            .order_by(
+                case((Occupancy.end_date < get_current_date(), 0), else_=1),
+                Occupancy.start_date.desc().nulls_last(),
+            )
         )
         return {(row.building_id, row.unit_id, row.property_number): row for row in rows}
 
     def _plan_row(self, row: ImportRow[PropertyRecord]) -> None:
         record = row.record
-        if record.owner_name is None and (record.owner_phone or record.owner_id_number):
-            row.reject("填写了手机号或身份证号，业主姓名不能为空")
-            return
         address = self._locations.resolve_location(
             record.region_name, record.building_name, record.unit_name
         ).build_address(record.property_number)
@@ -163,11 +165,16 @@ class PropertyImporter:
                 f"业主姓名「{record.owner_name}」与现有业主{owner.name}不符，导入不能更换业主"
             )
             return False
-        return owner.apply_details(row.location, record.owner_phone, record.owner_id_number)
+        has_change = owner.apply_details(row.location, record.owner_phone, record.owner_id_number)
+        if has_change and record.owner_name is None:
+            row.reject(_MISSING_OWNER_NAME)
+        return has_change
 
     def _match_new_owner(self, row: ImportRow[PropertyRecord]) -> ImportedPerson | None:
         record = row.record
         if record.owner_name is None:
+            if record.owner_phone or record.owner_id_number:
+                row.reject(_MISSING_OWNER_NAME)
             return None
         details = (record.owner_phone, record.owner_id_number)
         owner = self._people.find_or_add_person(record.owner_name, *details)

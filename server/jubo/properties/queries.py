@@ -1,17 +1,23 @@
-from collections import defaultdict
-
-from sqlalchemy import ColumnElement, Select, or_, select
+from sqlalchemy import ColumnElement, Select, func, or_, select
 
 from jubo.core.dates import get_current_date
 from jubo.core.lists import ListQuery, build_output, match_keyword, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
-from jubo.core.text import build_sort_key, normalize_code
+from jubo.core.text import normalize_code
 from jubo.parties.models import Party
 from jubo.parties.queries import select_matching_party_ids
 from jubo.properties.addresses import convert_to_address_code
-from jubo.properties.models import Building, Occupancy, Property, Region, Unit
+from jubo.properties.models import (
+    SITE_TYPES,
+    ApartmentLayout,
+    Building,
+    Occupancy,
+    Property,
+    Region,
+    Unit,
+)
 from jubo.properties.occupancy import match_active_occupancy, match_current_ownership
-from jubo.properties.schemas import LocationNode, PropertyDetail, PropertyFilters, PropertyRow
+from jubo.properties.schemas import PropertyDetail, PropertyFilters, PropertyRow
 from jubo.tags.links import build_tags_column, match_tag
 from jubo.tags.models import TagCategory
 
@@ -33,6 +39,8 @@ _PROPERTY_COLUMNS = (
         Property.paid_through_date,
         Property.remark,
         build_tags_column(TagCategory.PROPERTY, Property.id),
+        ApartmentLayout.name.label("layout_name"),
+        func.coalesce(Property.monthly_rent, ApartmentLayout.default_rent).label("listed_rent"),
         Party.id.label("owner_id"),
         Party.name.label("owner_name"),
         Party.phone.label("owner_phone"),
@@ -42,15 +50,19 @@ _PROPERTY_COLUMNS = (
     .outerjoin(Building, Building.id == Property.building_id)
     .outerjoin(Region, Region.id == Building.region_id)
     .outerjoin(Unit, Unit.id == Property.unit_id)
+    .outerjoin(ApartmentLayout, ApartmentLayout.id == Property.layout_id)
+    .outerjoin(Occupancy, match_current_ownership())
+    .outerjoin(Party, Party.id == Occupancy.party_id)
+)
+_DETAIL_COLUMNS = _PROPERTY_COLUMNS.add_columns(
+    Property.layout_id, Property.monthly_rent, Property.attachments, ApartmentLayout.facilities
 )
 
 
 def build_property_query(scope: EstateScope, filters: PropertyFilters) -> ListQuery[PropertyRow]:
     return ListQuery(
         row_type=PropertyRow,
-        rows=_PROPERTY_COLUMNS.outerjoin(Occupancy, match_current_ownership()).outerjoin(
-            Party, Party.id == Occupancy.party_id
-        ),
+        rows=_PROPERTY_COLUMNS,
         key=Property.id,
         conditions=build_property_conditions(scope, filters),
         default_order=(Property.property_type, Property.sort_key, Property.id),
@@ -75,9 +87,12 @@ def build_property_conditions(
                 Property.building_id: filters.building_id,
                 Property.unit_id: filters.unit_id,
                 Property.state: filters.state,
+                Property.layout_id: filters.layout_id,
             }
         ),
     ]
+    if filters.is_site:
+        conditions.append(Property.property_type.in_(SITE_TYPES))
     if filters.region_id is not None:
         building_ids = select(Building.id).where(Building.region_id == filters.region_id)
         conditions.append(match_selected_ids(Property.building_id, building_ids))
@@ -116,34 +131,7 @@ def select_matching_property_ids(scope: EstateScope, keyword: str) -> Select[int
 
 def get_property_detail(scope: EstateScope, property_id: int) -> PropertyDetail:
     scope.check_ids(Property, [property_id])
-    rows = build_property_query(scope, PropertyFilters()).rows
-    row = scope.session.execute(rows.where(Property.id == property_id)).mappings().one()
+    row = scope.session.execute(_DETAIL_COLUMNS.where(Property.id == property_id)).mappings().one()
     owner = scope.get(Party, row["owner_id"]) if row["owner_id"] else None
-    return build_output(scope, PropertyDetail, {**row, "owner": owner})
-
-
-def build_location_tree(scope: EstateScope) -> list[LocationNode]:
-    """Return the regions, and the buildings outside any region, each level in natural order."""
-    units_by_building = defaultdict(list)
-    for unit in scope.session.scalars(scope.select(Unit)):
-        node = LocationNode(id=unit.id, level="unit", label=unit.name, children=[])
-        units_by_building[unit.building_id].append(node)
-    buildings_by_region = defaultdict(list)
-    for building in scope.session.scalars(scope.select(Building)):
-        units = _sort_nodes(units_by_building[building.id])
-        node = LocationNode(id=building.id, level="building", label=building.name, children=units)
-        buildings_by_region[building.region_id].append(node)
-    regions = [
-        LocationNode(
-            id=region.id,
-            level="region",
-            label=region.name,
-            children=_sort_nodes(buildings_by_region[region.id]),
-        )
-        for region in scope.session.scalars(scope.select(Region))
-    ]
-    return _sort_nodes(regions) + _sort_nodes(buildings_by_region[None])
-
-
-def _sort_nodes(nodes: list[LocationNode]) -> list[LocationNode]:
-    return sorted(nodes, key=lambda node: build_sort_key(node.label))
+    values = {**row, "owner": owner, "facilities": row["facilities"] or []}
+    return build_output(scope, PropertyDetail, values)

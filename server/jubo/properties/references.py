@@ -11,6 +11,7 @@ from sqlalchemy import select
 from jubo.core.scope import EstateScope
 from jubo.core.text import normalize_code
 from jubo.properties.addresses import (
+    NO_UNIT_CODE,
     convert_to_address_code,
     normalize_property_number,
     parse_building_name,
@@ -21,7 +22,6 @@ from jubo.spreadsheets import cells
 from jubo.spreadsheets.import_types import ImportColumn, ImportRow
 from jubo.spreadsheets.sheets import CellValue
 
-NO_UNIT_CODE = "0"
 _LEADING_ZEROS = re.compile(r"(?<![^-])0+(?=[0-9]+-)")
 _NO_UNIT_PART = re.compile(rf"^([^-]+)-{NO_UNIT_CODE}?-")
 NUMBER_SYNONYMS = ("房间号", "门牌号", "室号", "房屋编号", "房屋号", "房间", "户号")

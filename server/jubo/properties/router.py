@@ -8,10 +8,10 @@ from jubo.core.inputs import FormBody, QueryString
 from jubo.core.lists import Page, fetch_page
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
-from jubo.properties import queries, service
+from jubo.properties import bulk_edit, queries, service
 from jubo.properties.permissions import DELETE_PROPERTIES, EDIT_PROPERTIES, VIEW_PROPERTIES
 from jubo.properties.schemas import (
-    LocationNode,
+    PropertyBulkForm,
     PropertyDetail,
     PropertyFilters,
     PropertyForm,
@@ -58,8 +58,6 @@ def delete_property(
     return Envelope(data=None, message="已删除")
 
 
-@router.get("/commonSelect/getRegionToUnitSelect")
-def get_location_tree(
-    scope: Annotated[EstateScope, require_estate()],
-) -> Envelope[list[LocationNode]]:
-    return Envelope(data=queries.build_location_tree(scope))
+@router.post("/property-bulk-edits")
+def edit_properties(scope: EditScope, form: FormBody[PropertyBulkForm]) -> Envelope[None]:
+    return Envelope(data=None, message=f"已修改 {bulk_edit.edit_properties(scope, form)} 条")

@@ -86,6 +86,10 @@ def parse_amount(value: CellValue) -> Decimal:
     return _parse_decimal(_CURRENCY_MARKS.sub("", _compact_text(value)), decimal_places=2)
 
 
+def parse_quantity(value: CellValue) -> Decimal:
+    return _parse_decimal(_compact_text(value), decimal_places=4)
+
+
 def parse_area(value: CellValue) -> Decimal:
     area = _parse_decimal(_AREA_UNITS.sub("", _compact_text(value)), decimal_places=4)
     if len(f"{area.normalize():f}") > AREA_LENGTH_LIMIT:

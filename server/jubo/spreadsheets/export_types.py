@@ -30,6 +30,8 @@ class ExportColumn:
     width: int = 14
     convert: Callable[[Any], Any] | None = None
     """Maps a value that is not None to the cell's value, such as a code to its label."""
+    is_required: bool = False
+    """Exported even when hidden, because the file could not be imported without it."""
 
 
 @dataclass(frozen=True)

@@ -51,7 +51,7 @@ def run_export(
     columns = [
         column
         for column in export_type.columns
-        if column.field_name not in parameters.hidden_columns
+        if column.is_required or column.field_name not in parameters.hidden_columns
     ]
     name = f"{export_type.title}-{get_current_time():%Y%m%d-%H%M}.xlsx"
     with create_file(scope, name, is_private=True) as (stored_file, stream):

@@ -43,6 +43,8 @@ class ImportSummary:
     changed_count: int = 0
     unchanged_count: int = 0
     total_amount: Decimal | None = None
+    control_total: str | None = None
+    """A total that is not money, in the user's words: 水表用量 1,234 吨."""
     before: dict[str, Any] = field(default_factory=dict)
     """For the audit record: the old values of the changed rows, by row name."""
     after: dict[str, Any] = field(default_factory=dict)

@@ -104,11 +104,14 @@ def _parse_file(
 
 
 def _describe_summary(summary: ImportSummary) -> str:
-    text = (
-        f"新增 {summary.created_count} 条，更新 {summary.changed_count} 条，"
-        f"无变化 {summary.unchanged_count} 条"
-    )
-    return text if summary.total_amount is None else f"{text}，金额 {summary.total_amount:,.2f} 元"
+    parts = [
+        f"新增 {summary.created_count} 条",
+        f"更新 {summary.changed_count} 条",
+        f"无变化 {summary.unchanged_count} 条",
+        None if summary.total_amount is None else f"金额 {summary.total_amount:,.2f} 元",
+        summary.control_total,
+    ]
+    return "，".join(filter(None, parts))
 
 
 def _build_success(parameters: ImportParameters, summary: ImportSummary) -> JobOutcome:

@@ -33,8 +33,12 @@ export function LocationTree({ list }: { list: ListState }) {
   );
 }
 
-function renderNode(node: LocationNode) {
-  const itemId = `${node.level}Id:${node.id}`;
+export function getItemId(node: { level: string; id: string }): string {
+  return `${node.level}Id:${node.id}`;
+}
+
+export function renderNode(node: LocationNode) {
+  const itemId = getItemId(node);
   return (
     <TreeItem key={itemId} itemId={itemId} label={node.label}>
       {node.children.map(renderNode)}

@@ -1,7 +1,10 @@
 import type { PropertyState, PropertyType } from '@/api/properties';
 import type { StatusStyle } from '@/components/display/StatusChip';
+import type { Option } from '@/utilities/options';
 
 export const RESIDENCE_TYPE = 1;
+export const APARTMENT_TYPE = 7;
+export const MERCHANT_TYPE = 9;
 
 export const PROPERTY_TYPE_LABELS: Record<PropertyType, string> = {
   1: '住宅',
@@ -22,7 +25,16 @@ export const PROPERTY_STATES: Record<PropertyState, StatusStyle> = {
   rented: { label: '出租', tone: 'info' },
 };
 
-export const PROPERTY_STATE_OPTIONS = Object.entries(PROPERTY_STATES).map(([value, { label }]) => ({
-  value,
-  label,
-}));
+/** Nobody lives in a shop or a venue, so its owner's use has another name. */
+export function getStateStyle(state: PropertyState, propertyType: PropertyType): StatusStyle {
+  const isHome = propertyType === RESIDENCE_TYPE || propertyType === APARTMENT_TYPE;
+  const style = PROPERTY_STATES[state];
+  return state === 'owner_occupied' && !isHome ? { ...style, label: '自用' } : style;
+}
+
+export function listStateOptions(propertyType: PropertyType): Option[] {
+  return (Object.keys(PROPERTY_STATES) as PropertyState[]).map((value) => ({
+    value,
+    label: getStateStyle(value, propertyType).label,
+  }));
+}

@@ -1,7 +1,7 @@
 import { mdiTrayArrowDown } from '@mdi/js';
-import { mapKeys, omit, snakeCase } from 'lodash-es';
 import { useStartExportMutation } from '@/api/spreadsheets';
 import { ActionButton } from '@/components/display/ActionButton';
+import { convertArgsToFilters } from '@/components/table/useListState';
 import { useJob } from '@/hooks/useJob';
 import { downloadUrl, getFileUrl } from '@/utilities/files';
 import { showToast } from '@/utilities/notifications';
@@ -29,11 +29,10 @@ export function ExportButton({
     if (outcome.file_path) downloadUrl(getFileUrl(outcome.file_path));
   });
   const exportList = async () => {
-    const filters = omit(listArgs, 'page', 'pageSize', 'requestFlags');
     const { data } = await startExport({
       exportForm: {
         export_type: exportType,
-        filters: JSON.stringify(mapKeys(filters, (_value, name) => snakeCase(name))),
+        filters: JSON.stringify(convertArgsToFilters(listArgs)),
         hidden_columns: hiddenFields,
       },
     });

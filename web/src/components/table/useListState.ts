@@ -1,4 +1,4 @@
-import { pick, pickBy } from 'lodash-es';
+import { mapKeys, omit, pick, pickBy, snakeCase } from 'lodash-es';
 import { useState } from 'react';
 import { useSearchParams } from 'react-router';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
@@ -39,6 +39,12 @@ export function useUrlListState<Args>(options: ListOptions<Args> = {}): ListStat
 export function useLocalListState<Args>(options: ListOptions<Args> = {}): ListState<Args> {
   const [values, setValues] = useState<ListValues>({});
   return createListState(values, options, 10, setValues);
+}
+
+/** Converts a list's `args` to the `filters` of an export or a bulk action. */
+export function convertArgsToFilters(args: object): object {
+  const filters = omit(args, 'page', 'pageSize', 'requestFlags');
+  return mapKeys(filters, (_value, name) => snakeCase(name));
 }
 
 function createListState<Args>(

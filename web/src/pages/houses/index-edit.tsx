@@ -1,1 +1,6 @@
-export { ResidenceEditor as default } from '@/components/properties/ResidenceEditor';
+import { PropertyEditor } from '@/components/properties/PropertyEditor';
+import { RESIDENCES } from '@/components/properties/sections';
+
+export default function ResidenceEditorPage() {
+  return <PropertyEditor section={RESIDENCES} />;
+}

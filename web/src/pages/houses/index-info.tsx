@@ -1,1 +1,1 @@
-export { ResidenceDetail as default } from '@/components/properties/ResidenceDetail';
+export { PropertyDetailPage as default } from '@/components/properties/PropertyDetailPage';

@@ -1,1 +1,6 @@
-export { ResidenceList as default } from '@/components/properties/ResidenceList';
+import { PropertyList } from '@/components/properties/PropertyList';
+import { RESIDENCES } from '@/components/properties/sections';
+
+export default function ResidenceListPage() {
+  return <PropertyList section={RESIDENCES} />;
+}

@@ -1,0 +1,152 @@
+import { Stack, Typography } from '@mui/material';
+import {
+  type PropertyDetail,
+  useDeletePropertyMutation,
+  useGetPropertyQuery,
+} from '@/api/properties';
+import { AssignmentList } from '@/components/billing/AssignmentList';
+import { PropertyBillList } from '@/components/bills/PropertyBillList';
+import { DeleteAction } from '@/components/dialog/DeleteAction';
+import { DialogAction } from '@/components/dialog/DialogAction';
+import { ActionButton, InlineAction } from '@/components/display/ActionButton';
+import { FieldList } from '@/components/display/FieldList';
+import { PageHeader } from '@/components/display/PageHeader';
+import { QueryContent } from '@/components/display/QueryContent';
+import { SectionCard } from '@/components/display/SectionCard';
+import { StatusChip } from '@/components/display/StatusChip';
+import { AttachmentList } from '@/components/files/AttachmentList';
+import { PartyDialog } from '@/components/parties/PartyDialog';
+import { CollectButton } from '@/components/properties/CollectButton';
+import { getStateStyle, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
+import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
+import { TagChips } from '@/components/tags/TagChips';
+import { Permitted } from '@/guards/Permitted';
+import { useRouteId } from '@/hooks/useRouteId';
+import { useLeavePage } from '@/hooks/useTabs';
+import { attachFlags } from '@/store/requestFlags';
+import { formatAmount, formatQuantity } from '@/utilities/formatters';
+
+export function PropertyDetailPage() {
+  const propertyId = useRouteId();
+  return (
+    <QueryContent query={useGetPropertyQuery({ propertyId })}>
+      {(property) => (
+        <Stack spacing={2}>
+          <PropertyHeader property={property} />
+          <PropertyCard property={property} />
+          <OwnerCard owner={property.owner} />
+          <Permitted permission="bill.view">
+            <PropertyBillList propertyId={propertyId} />
+            <AssignmentList title="收费标准" filter={{ propertyId }} />
+          </Permitted>
+        </Stack>
+      )}
+    </QueryContent>
+  );
+}
+
+function PropertyHeader({ property }: { property: PropertyDetail }) {
+  const [deleteProperty] = useDeletePropertyMutation();
+  const leavePage = useLeavePage();
+  const listPath = getSection(property.property_type).path;
+  return (
+    <PageHeader
+      title={property.full_name}
+      backPath={listPath}
+      details={<StatusChip {...getStateStyle(property.state, property.property_type)} />}
+      actions={
+        <>
+          <DeleteAction
+            permission="property.delete"
+            message={`确定删除${property.full_name}吗？它的产权和入住记录将一并删除。`}
+            onDelete={() => deleteProperty(attachFlags({ propertyId: property.id }, { msg: true }))}
+            onDeleted={() => leavePage(listPath)}
+          />
+          <ActionButton permission="bill.view" to={`/houses/bill-info?id=${property.id}`}>
+            账单与收款
+          </ActionButton>
+          <CollectButton property={property} />
+        </>
+      }
+    />
+  );
+}
+
+function PropertyCard({ property }: { property: PropertyDetail }) {
+  const section = getSection(property.property_type);
+  return (
+    <SectionCard
+      title="基本信息"
+      actions={
+        <InlineAction permission="property.edit" to={`${section.path}-edit?id=${property.id}`}>
+          编辑
+        </InlineAction>
+      }
+    >
+      <Stack spacing={1.5}>
+        <FieldList
+          columnCount={4}
+          fields={{
+            类型: PROPERTY_TYPE_LABELS[property.property_type],
+            区域: property.region_name,
+            楼栋: property.building_name,
+            单元: property.unit_name,
+            楼层: property.floor,
+            建筑面积: formatArea(property.building_area),
+            ...(section !== SITES && {
+              套内面积: formatArea(property.usable_area),
+              交房日期: property.delivery_date,
+            }),
+            ...(section === APARTMENTS && {
+              户型: property.layout_name,
+              月租金: property.listed_rent && `${formatAmount(property.listed_rent)} 元`,
+              配套设施: property.facilities.join('、') || null,
+            }),
+            已缴至: property.paid_through_date,
+            标签: <TagChips tags={property.tags} />,
+            备注: property.remark,
+          }}
+        />
+        {property.attachments.length > 0 && <AttachmentList files={property.attachments} />}
+      </Stack>
+    </SectionCard>
+  );
+}
+
+function formatArea(area: string | null): string | null {
+  return area && `${formatQuantity(area)} ㎡`;
+}
+
+function OwnerCard({ owner }: { owner: PropertyDetail['owner'] }) {
+  if (!owner) {
+    return (
+      <SectionCard title="业主">
+        <Typography color="textSecondary">尚未登记业主。编辑房屋信息时可以登记。</Typography>
+      </SectionCard>
+    );
+  }
+  return (
+    <SectionCard
+      title="业主"
+      actions={
+        <DialogAction
+          isInline
+          permission="party.edit"
+          renderDialog={(onClose) => <PartyDialog party={owner} onClose={onClose} />}
+        >
+          编辑
+        </DialogAction>
+      }
+    >
+      <FieldList
+        columnCount={1}
+        fields={{
+          姓名: owner.name,
+          手机号: owner.phone,
+          身份证号: owner.id_number,
+          ...(owner.remark && { 备注: owner.remark }),
+        }}
+      />
+    </SectionCard>
+  );
+}

@@ -1,0 +1,1 @@
+export { PropertyDetailPage as default } from '@/components/properties/PropertyDetailPage';
