@@ -1,5 +1,6 @@
 """The processes of `jubo serve`: uvicorn's API processes, the job workers and the scheduler."""
 
+import gc
 import logging.config
 import multiprocessing
 import signal
@@ -73,4 +74,8 @@ def _run_worker_process(settings: Settings) -> None:
     logging.config.dictConfig(LOGGING_CONFIG)
     parent = multiprocessing.parent_process()
     assert parent is not None
-    run_worker(create_context(settings), should_continue=parent.is_alive)
+    context = create_context(settings)
+    # A job allocates many long-lived rows, which the default thresholds would scan repeatedly.
+    gc.freeze()
+    gc.set_threshold(100_000)
+    run_worker(context, should_continue=parent.is_alive)

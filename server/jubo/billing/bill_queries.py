@@ -1,3 +1,4 @@
+import functools
 from typing import Any
 
 from sqlalchemy import ColumnElement, Select, and_, case, literal_column, or_, select
@@ -6,7 +7,7 @@ from jubo.billing.bill_schemas import BillCreditRow, BillDetail, BillFilters, Bi
 from jubo.billing.models import SINGLE_CHARGE_KINDS, Bill, BillCalculation, BillCredit
 from jubo.billing.voiding import HAS_SETTLEMENT
 from jubo.core.dates import get_current_date, get_month_end, parse_month
-from jubo.core.lists import ListQuery, match_selected_ids, match_values
+from jubo.core.lists import CURRENT_DATE, ListQuery, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
 from jubo.properties.models import Property
@@ -25,9 +26,10 @@ OLDEST_FIRST = (Bill.start_date, Bill.due_date, Bill.id)
 
 def match_overdue() -> ColumnElement[bool]:
     """Return the definition of arrears: outstanding, and due before today."""
-    return and_(IS_OUTSTANDING, Bill.due_date < get_current_date())
+    return and_(IS_OUTSTANDING, Bill.due_date < CURRENT_DATE)
 
 
+@functools.cache
 def select_bill_rows() -> Select[*tuple[Any, ...]]:
     """Select the fields of `BillRow`."""
     status = case(
@@ -44,10 +46,6 @@ def build_bill_query(scope: EstateScope, filters: BillFilters) -> ListQuery[Bill
     amount_columns = {
         "amount": Bill.amount,
         "paid_amount": Bill.paid_amount,
-        "discounted_amount": Bill.discounted_amount,
-        "waived_amount": Bill.waived_amount,
-        "credited_amount": Bill.credited_amount,
-        "written_off_amount": Bill.written_off_amount,
         "outstanding_amount": Bill.outstanding_amount,
     }
     return ListQuery(

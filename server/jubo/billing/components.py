@@ -1,13 +1,14 @@
 from jubo.auth.menu import ChildPage, MenuPage
 from jubo.billing import bill_router, option_router, router, standard_router
 from jubo.billing.exports import BILL_EXPORT
+from jubo.billing.imports import ARREARS_IMPORT, CHARGE_IMPORT
 from jubo.billing.models import SINGLE_CHARGE_KINDS, BillingKind
 from jubo.billing.permissions import (
     ADJUST_BILLS,
     CREATE_BILLS,
     EDIT_BILLING_ITEMS,
     EXPORT_BILLS,
-    RUN_BILLS,
+    RUN_BILLS, IMPORT_BILLS,
     VIEW_BILLING_ITEMS,
     VIEW_BILLS,
     VOID_BILLS,
@@ -38,7 +39,7 @@ BILL_PAGE = MenuPage(
     "账单",
     VIEW_BILLS,
     sort_order=10,
-    buttons=[EXPORT_BILLS, CREATE_BILLS, VOID_BILLS],
+    buttons=[EXPORT_BILLS, CREATE_BILLS, VOID_BILLS, IMPORT_BILLS], children=[ChildPage("/cost/bill-polymerized-info", "合并账单", VIEW_BILLS)],
 )
 
 COMPONENTS = (
@@ -55,5 +56,7 @@ COMPONENTS = (
     SCHEDULED_RUN_JOB,
     SCHEDULE_TASK,
     BILL_EXPORT,
+    CHARGE_IMPORT,
+    ARREARS_IMPORT,
     *BILLING_CHECKS,
 )

@@ -38,6 +38,7 @@ _BILL_COLUMN_NAMES = (
     "remark",
     "is_opening",
     "penalty_start_date",
+    "import_batch_id",
 )
 
 
@@ -61,6 +62,7 @@ class DraftBill(NamedTuple):
     remark: str | None = None
     is_opening: bool = False
     penalty_start_date: date | None = None
+    import_batch_id: int | None = None
     due_date: date | None = None
     """Overrides the item's due-date rule."""
 
@@ -118,6 +120,7 @@ def store_bills(
                 draft.remark,
                 draft.is_opening,
                 draft.penalty_start_date,
+                draft.import_batch_id,
             )
         )
         postings.append(
@@ -148,7 +151,7 @@ def store_calculations(scope: EstateScope, drafts: Iterable[DraftCalculation]) -
         BillCalculation,
         ("id", "inputs", "lines"),
         [
-            (item.stored_id, to_json(item.inputs).decode(), item.result.lines)
+            (item.stored_id, to_json(item.inputs).decode(), to_json(item.result.lines).decode())
             for item in calculations
         ],
     )

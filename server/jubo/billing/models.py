@@ -4,7 +4,7 @@ from enum import StrEnum
 from typing import Any
 
 from sqlalchemy import CheckConstraint, Computed, Index, UniqueConstraint, text
-from sqlalchemy.dialects.postgresql import ExcludeConstraint
+from sqlalchemy.dialects.postgresql import JSONB, ExcludeConstraint
 from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.core.dates import DateRange
@@ -202,7 +202,7 @@ class BillCalculation(EstateEntity):
 
     inputs: Mapped[dict[str, Any]]
     """For a recurring bill, the fields of `StandardQuoteForm`."""
-    lines: Mapped[list[str]]
+    lines: Mapped[list[str]] = mapped_column(JSONB)
 
 
 _IS_OUTSTANDING = text("outstanding_amount > 0")
@@ -259,6 +259,7 @@ class Bill(CreationColumns, EstateEntity):
         Index(None, "party_id"),
         Index(None, "bill_run_id"),
         Index(None, "adjusted_bill_id", postgresql_where=text("adjusted_bill_id IS NOT NULL")),
+        Index(None, "import_batch_id", postgresql_where=text("import_batch_id IS NOT NULL")),
         Index(None, "meter_id", postgresql_where=text("meter_id IS NOT NULL")),
     )
     display_name = "账单"
@@ -270,6 +271,8 @@ class Bill(CreationColumns, EstateEntity):
     bill_run_id: Mapped[int | None]
     calculation_id: Mapped[int]
     adjusted_bill_id: Mapped[int | None]
+    import_batch_id: Mapped[int | None]
+    """Without a foreign key, which would slow every bill run. Batches are never deleted."""
     meter_id: Mapped[int | None]
     """The meter of a metered bill, or the public meter of a shared bill."""
     start_date: Mapped[date]
@@ -302,6 +305,8 @@ class Bill(CreationColumns, EstateEntity):
     voided_at: Mapped[datetime | None]
     voided_by_name: Mapped[str | None]
     void_reason: Mapped[str | None]
+    is_rebillable: Mapped[bool] = mapped_column(server_default="false")
+    """Voided with the advance payment that issued it, so a schedule may bill its days again."""
 
     @property
     def period(self) -> DateRange:

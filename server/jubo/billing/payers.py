@@ -10,6 +10,7 @@ from sqlalchemy import Row, Select, select
 from jubo.billing.models import PayerRole
 from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE, ONE_DAY, DateRange
 from jubo.core.scope import EstateScope
+from jubo.core.text import normalize_code
 from jubo.parties.models import Party
 from jubo.properties.models import Occupancy, OccupancyRole, PropertyState
 
@@ -112,3 +113,8 @@ class PayerLookup:
             self._developer,
         )
         return span
+
+    def list_named_payers(self, property_id: int, name: str) -> list[Payer]:
+        """Return the developer, owners and tenants of the property, of any time, called `name`."""
+        payers = {self._developer, *(tenure.payer for tenure in self.tenures.get(property_id, ()))}
+        return [p for p in payers if p and normalize_code(p.name) == normalize_code(name)]

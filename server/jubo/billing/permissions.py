@@ -11,3 +11,4 @@ EXPORT_BILLS = Permission("bill.export", "导出账单", (*_EDITORS, ShippedRole
 VOID_BILLS = Permission("bill.void", "作废与重开账单", _EDITORS)
 ADJUST_BILLS = Permission("bill.adjust", "补差", _EDITORS)
 CREATE_BILLS = Permission("bill.create", "手工开单", (*_EDITORS, ShippedRole.CASHIER))
+IMPORT_BILLS = Permission("bill.import", "导入一次性费用与期初欠费", _EDITORS)

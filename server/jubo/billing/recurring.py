@@ -177,7 +177,7 @@ def _load_billed_days(
             scope.owns(Bill),
             Bill.billing_item_id == item.id,
             Bill.property_id.in_(select(Property.id).where(*request.property_conditions)),
-            true() if request.should_skip_voided_days else Bill.voided_at.is_(None),
+            ~Bill.is_rebillable if request.should_skip_voided_days else Bill.voided_at.is_(None),
             Bill.adjusted_bill_id.is_(None),
             Bill.start_date <= days.end_date,
             Bill.end_date >= days.start_date,

@@ -141,6 +141,7 @@ def _transfer_bill(
         remark=bill.remark,
         is_opening=bill.is_opening,
         penalty_start_date=bill.penalty_start_date,
+        import_batch_id=bill.import_batch_id,
         due_date=bill.due_date,
     )
     if change_date is None or change_date == bill.start_date:

@@ -59,6 +59,13 @@ def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) 
         or_(match_ids(Bill.id, selected_ids), match_ids(Bill.adjusted_bill_id, selected_ids)),
         Bill.voided_at.is_(None),
     )
+    return void_locked_bills(scope, bill_ids, reason)
+
+
+def void_locked_bills(
+    scope: EstateScope, bill_ids: Sequence[int], reason: str, *, is_rebillable: bool = False
+) -> BillTotals:
+    """Void exactly `bill_ids`. The caller has locked them and their payers, and none is void."""
     is_selected = match_ids(Bill.id, bill_ids)
     if settled_bill := scope.session.scalar(
         select(Bill).where(is_selected, HAS_SETTLEMENT).limit(1)
@@ -68,7 +75,7 @@ def void_bills(scope: EstateScope, condition: ColumnElement[bool], reason: str) 
     scope.session.execute(
         update(Bill)
         .where(is_selected)
-        .values(voided_at=get_current_time(), voided_by_name=scope.actor.name, void_reason=reason),
+        .values(voided_at=get_current_time(), voided_by_name=scope.actor.name, void_reason=reason, is_rebillable=is_rebillable),
         execution_options={"synchronize_session": "fetch"},
     )
     post_entries(scope, get_current_date(), postings)

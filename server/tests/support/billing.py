@@ -36,3 +36,36 @@ def reprice_bills(client, standard, start_month="2026-01", end_month=None):
     job = finish_job(client, client.post("/bill-adjustments", **fields))
     assert job["status"] == "succeeded", job
     return job["outcome"]["message"]
+
+
+def create_single_charge(client, kind="one_time", name="垃圾清运费", **rule_fields):
+    """Create an item of `kind` with a standard of 3 yuan per ㎡, and return the standard."""
+    item_id = client.post("/billing-items", name=name, kind=kind)["id"]
+    return create_standard(client, item_id, rule=build_rule("3", **rule_fields))
+
+
+def build_charge_fields(standard, **overrides):
+    return {
+        "billing_item_id": standard["billing_item_id"],
+        "billing_standard_id": standard["id"],
+        "charge_date": "2026-03-05",
+        **overrides,
+    }
+
+
+def run_single_charge(client, standard, **overrides):
+    job = finish_job(client, client.post("/bill-runs", **build_charge_fields(standard, **overrides)))
+    assert job["status"] == "succeeded", job
+    return job
+
+
+def sum_account(server, client, account):
+    """Return the account's credits less its debits, as text."""
+    ((balance,),) = server.execute(
+        "SELECT coalesce(sum(CASE WHEN credit_account = :account THEN amount ELSE -amount END), 0)"
+        " FROM ledger_entry"
+        " WHERE estate_id = :estate_id AND :account IN (debit_account, credit_account)",
+        account=account,
+        estate_id=int(client.estate_id),
+    )
+    return f"{balance:.2f}"
