@@ -137,7 +137,7 @@ class _BillImporter(ABC, Generic[RecordT]):
     def _complete_draft(self, item: BillingItem, record: RecordT, draft: DraftBill) -> DraftBill:
         return draft
 
-    def _check_record(self, record: RecordT) -> None:  # noqa: B027
+    def _check_record(self, record: RecordT) -> None:
         """Raise `_RowError` if the record contradicts itself."""
 
     def _lock_named_items(self, names: set[str]) -> None:
@@ -218,7 +218,9 @@ class _BillImporter(ABC, Generic[RecordT]):
         if record.payer_name:
             payers = self._payers.list_named_payers(row.property_id, record.payer_name)
             if len(payers) != 1:
-                problem = "有重名，请先合并或改名" if payers else "不是该房产登记过的业主、租客或开发商"
+                problem = (
+                    "有重名，请先合并或改名" if payers else "不是该房产登记过的业主、租客或开发商"
+                )
                 raise _RowError(f"缴费人「{record.payer_name}」{problem}")
             return payers[0]
         first, last = (self._payers.find_span(row, day, PayerRole.OWNER) for day in record.period)
@@ -252,7 +254,9 @@ class ArrearsImporter(_BillImporter[ArrearsRecord]):
         if record.penalty_start_date and record.penalty_start_date < record.start_date:
             raise _RowError("违约金起算日不能早于计费开始")
 
-    def _complete_draft(self, item: BillingItem, record: ArrearsRecord, draft: DraftBill) -> DraftBill:
+    def _complete_draft(
+        self, item: BillingItem, record: ArrearsRecord, draft: DraftBill
+    ) -> DraftBill:
         # The day on which the old system issued the bill is unknown.
         is_from_issue = item.due_date_basis == DueDateBasis.ISSUE_DATE
         basis = DueDateBasis.PERIOD_END if is_from_issue else item.due_date_basis

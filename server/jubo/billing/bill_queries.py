@@ -6,7 +6,7 @@ from sqlalchemy import ColumnElement, Select, and_, case, literal_column, or_, s
 from jubo.billing.bill_schemas import BillCreditRow, BillDetail, BillFilters, BillRow, BillStatus
 from jubo.billing.models import SINGLE_CHARGE_KINDS, Bill, BillCalculation, BillCredit
 from jubo.billing.voiding import HAS_SETTLEMENT
-from jubo.core.dates import get_current_date, get_month_end, parse_month
+from jubo.core.dates import get_month_end, parse_month
 from jubo.core.lists import CURRENT_DATE, ListQuery, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids

@@ -8,7 +8,8 @@ from jubo.billing.permissions import (
     CREATE_BILLS,
     EDIT_BILLING_ITEMS,
     EXPORT_BILLS,
-    RUN_BILLS, IMPORT_BILLS,
+    IMPORT_BILLS,
+    RUN_BILLS,
     VIEW_BILLING_ITEMS,
     VIEW_BILLS,
     VOID_BILLS,
@@ -39,7 +40,8 @@ BILL_PAGE = MenuPage(
     "账单",
     VIEW_BILLS,
     sort_order=10,
-    buttons=[EXPORT_BILLS, CREATE_BILLS, VOID_BILLS, IMPORT_BILLS], children=[ChildPage("/cost/bill-polymerized-info", "合并账单", VIEW_BILLS)],
+    buttons=[EXPORT_BILLS, CREATE_BILLS, VOID_BILLS, IMPORT_BILLS],
+    children=[ChildPage("/cost/bill-polymerized-info", "合并账单", VIEW_BILLS)],
 )
 
 COMPONENTS = (

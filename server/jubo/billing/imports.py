@@ -1,6 +1,5 @@
 """Imports of bills with stated amounts: one-time charges, and opening arrears."""
 
-import re
 from collections.abc import Sequence
 from datetime import date
 from decimal import Decimal
@@ -38,10 +37,14 @@ def _parse_start_date(value: CellValue) -> date:
 
 def _build_item_column(example: str) -> ImportColumn:
     synonyms = ("费用项目", "费用名称", "项目名称", "费项", "收费科目")
-    return ImportColumn("item_name", "收费项目", cells.parse_name, example, synonyms, is_required=True)
+    return ImportColumn(
+        "item_name", "收费项目", cells.parse_name, example, synonyms, is_required=True
+    )
 
 
-_PAYER_COLUMN = ImportColumn("payer_name", "缴费人", cells.parse_name, "张三", ("业主姓名", "欠费人", "姓名"))
+_PAYER_COLUMN = ImportColumn(
+    "payer_name", "缴费人", cells.parse_name, "张三", ("业主姓名", "欠费人", "姓名")
+)
 _REMARK_COLUMN = ImportColumn("remark", "说明", cells.parse_remark, "", ("备注", "摘要"))
 
 
@@ -64,8 +67,22 @@ CHARGE_IMPORT = ImportType(
     columns=(
         *PROPERTY_REFERENCE_COLUMNS,
         _build_item_column("维修费"),
-        ImportColumn("charge_date", "收费日期", cells.parse_date, "2026-03-05", ("费用日期", "应收日期", "日期"), is_required=True),
-        ImportColumn("amount", "金额", _parse_positive_amount, "80.00", ("应收金额", "费用金额", "收费金额"), is_required=True),
+        ImportColumn(
+            "charge_date",
+            "收费日期",
+            cells.parse_date,
+            "2026-03-05",
+            ("费用日期", "应收日期", "日期"),
+            is_required=True,
+        ),
+        ImportColumn(
+            "amount",
+            "金额",
+            _parse_positive_amount,
+            "80.00",
+            ("应收金额", "费用金额", "收费金额"),
+            is_required=True,
+        ),
         _PAYER_COLUMN,
         _REMARK_COLUMN,
     ),
@@ -81,9 +98,30 @@ ARREARS_IMPORT = ImportType(
     columns=(
         *PROPERTY_REFERENCE_COLUMNS,
         _build_item_column("物业费"),
-        ImportColumn("start_date", "计费开始", _parse_start_date, "2025-01-01", ("开始日期", "开始时间", "起始日期", "欠费开始", "计费开始日期"), is_required=True),
-        ImportColumn("end_date", "计费结束", cells.parse_end_date, "2025-12-31", ("结束日期", "结束时间", "截止日期", "欠费截止", "计费结束日期"), is_required=True),
-        ImportColumn("amount", "欠费金额", _parse_positive_amount, "2400.00", ("金额", "未缴金额", "欠缴金额"), is_required=True),
+        ImportColumn(
+            "start_date",
+            "计费开始",
+            _parse_start_date,
+            "2025-01-01",
+            ("开始日期", "开始时间", "起始日期", "欠费开始", "计费开始日期"),
+            is_required=True,
+        ),
+        ImportColumn(
+            "end_date",
+            "计费结束",
+            cells.parse_end_date,
+            "2025-12-31",
+            ("结束日期", "结束时间", "截止日期", "欠费截止", "计费结束日期"),
+            is_required=True,
+        ),
+        ImportColumn(
+            "amount",
+            "欠费金额",
+            _parse_positive_amount,
+            "2400.00",
+            ("金额", "未缴金额", "欠缴金额"),
+            is_required=True,
+        ),
         _PAYER_COLUMN,
         ImportColumn("due_date", "缴费期限", cells.parse_date, "2025-12-31", ("应缴日期",)),
         ImportColumn("penalty_start_date", "违约金起算日", cells.parse_date, "", ("滞纳金起算日",)),

@@ -75,7 +75,12 @@ def void_locked_bills(
     scope.session.execute(
         update(Bill)
         .where(is_selected)
-        .values(voided_at=get_current_time(), voided_by_name=scope.actor.name, void_reason=reason, is_rebillable=is_rebillable),
+        .values(
+            voided_at=get_current_time(),
+            voided_by_name=scope.actor.name,
+            void_reason=reason,
+            is_rebillable=is_rebillable,
+        ),
         execution_options={"synchronize_session": "fetch"},
     )
     post_entries(scope, get_current_date(), postings)

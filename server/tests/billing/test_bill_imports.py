@@ -20,10 +20,16 @@ CHARGE_ROWS = [
     ["1栋", "1单元", "101", "维修费", date(2026, 3, 5), 1234.5, "换窗"],
 ]
 EXPECTED_PERIODS = {
-    "opening_arrears": [("2025-01-01", "2025-12-31", "2400.50"), ("2026-01-01", "2026-01-31", "88.50")],
+    "opening_arrears": [
+        ("2025-01-01", "2025-12-31", "2400.50"),
+        ("2026-01-01", "2026-01-31", "88.50"),
+    ],
     "one_time_charges": [("2026-03-05", "2026-03-05", "1234.50")] * 2,
 }
-TABLES = [(ARREARS_IMPORT, ARREARS_HEADER, ARREARS_ROWS), (CHARGE_IMPORT, CHARGE_HEADER, CHARGE_ROWS)]
+TABLES = [
+    (ARREARS_IMPORT, ARREARS_HEADER, ARREARS_ROWS),
+    (CHARGE_IMPORT, CHARGE_HEADER, CHARGE_ROWS),
+]
 FILES = {table[0].name: build_equivalent_files(*table) for table in TABLES}
 REFUSED_FILES = build_refused_files(*TABLES[0])
 
@@ -50,7 +56,9 @@ def reverse_latest_batch(client):
     client.post(f"/import-batches/{batch_id}/reversal", reason="导错文件")
 
 
-@pytest.mark.parametrize(("import_type", "form"), [(name, form) for name in FILES for form in FILES[name]])
+@pytest.mark.parametrize(
+    ("import_type", "form"), [(name, form) for name in FILES for form in FILES[name]]
+)
 def test_file_gives_the_clean_result(client, import_type, form):
     run_import(client, import_type, FILES[import_type][form])
     assert list_periods(client) == EXPECTED_PERIODS[import_type]
@@ -87,10 +95,17 @@ def test_run_leaves_out_the_days_of_opening_arrears(client, standard):
 
 
 def test_arrears_keep_their_months_due_date_and_penalty_start(client):
-    import_arrears_row(client, 计费开始="2025年3月", 计费结束="2025年4月", 违约金起算日="2026-01-01")
+    import_arrears_row(
+        client, 计费开始="2025年3月", 计费结束="2025年4月", 违约金起算日="2026-01-01"
+    )
     bill = client.get(f"/bills/{list_bills(client)[0]['id']}")
     names = ("start_date", "end_date", "due_date", "penalty_start_date")
-    assert [bill[name] for name in names] == ["2025-03-01", "2025-04-30", "2025-04-30", "2026-01-01"]
+    assert [bill[name] for name in names] == [
+        "2025-03-01",
+        "2025-04-30",
+        "2025-04-30",
+        "2026-01-01",
+    ]
 
 
 @pytest.mark.parametrize(
@@ -105,7 +120,7 @@ def test_arrears_keep_their_months_due_date_and_penalty_start(client):
     ],
 )
 def test_bad_row_is_refused_with_its_cause(client, cells, cause):
-    create_home(client, property_number="102", owner=None)
+    create_home(client, property_number="102", owner=None, state="vacant")
     assert cause in describe_failure(import_arrears_row(client, **cells))
 
 

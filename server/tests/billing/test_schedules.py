@@ -20,7 +20,9 @@ from tests.support.server import run_concurrently
 
 
 def travel_to(day):
-    return time_machine.travel(datetime.combine(date.fromisoformat(day), time(0, 1), BUSINESS_TIME_ZONE))
+    return time_machine.travel(
+        datetime.combine(date.fromisoformat(day), time(0, 1), BUSINESS_TIME_ZONE)
+    )
 
 
 def build_path(standard):

@@ -59,12 +59,14 @@ def test_deposit_bill_is_neither_income_nor_held(server, client):
 
 @pytest.mark.parametrize(("kind", "suffix"), [("one_time", "singlebilling"), ("deposit", "margin")])
 def test_run_pushes_its_skipped_rows_under_the_name_of_its_kind(client, kind, suffix):
-    create_home(client, owner=None)
+    create_home(client, owner=None, state="vacant")
     standard = create_single_charge(client, kind)
     with open_push_socket(client) as socket:
         run_single_charge(client, standard)
         push = receive_push(socket, f"billing_item_gen_{suffix}")
-    assert [(row["type_id"], row["msg"]) for row in push["data"]] == [("1栋1单元101", "没有登记业主")]
+    assert [(row["type_id"], row["msg"]) for row in push["data"]] == [
+        ("1栋1单元101", "没有登记业主")
+    ]
 
 
 def test_run_refuses_the_standard_of_another_item(client):
@@ -94,4 +96,7 @@ def test_typed_charge_refuses_a_recurring_item(client):
 
 def test_typed_charge_refuses_a_property_without_a_payer(client):
     with expect_refusal(400, "没有登记业主"):
-        client.post("/bills", **build_typed_fields(client, create_single_charge(client), owner=None))
+        client.post(
+            "/bills",
+            **build_typed_fields(client, create_single_charge(client), owner=None, state="vacant"),
+        )

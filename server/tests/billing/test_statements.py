@@ -8,11 +8,14 @@ def get_statement(client, party_id, month):
 
 def test_statement_combines_the_homes_of_one_payer_with_earlier_arrears(client):
     create_home(client, property_number="102", owner={"name": "李四"})
-    party_id = create_home(client, property_number="103", building_area="50")["owner_id"]
+    party_id = create_home(client, property_number="103", building_area="50")["owner"]["id"]
     run_bills(client, set_up_fee(client), "2026-01", "2026-03")
     statement = get_statement(client, party_id, "2026-02")
     assert sorted(line["amount"] for line in statement["lines"]) == ["100.00", "200.00"]
-    assert (statement["earlier_outstanding_amount"], statement["due_amount"]) == ("300.00", "600.00")
+    assert (statement["earlier_outstanding_amount"], statement["due_amount"]) == (
+        "300.00",
+        "600.00",
+    )
     assert statement["due_amount_in_capitals"] == "陆佰元整"
 
 

@@ -32,7 +32,7 @@ def standard(client):
 
 @pytest.fixture
 def buyer_id(client, standard):
-    return create_home(client, property_number="102", owner={"name": "李四"})["owner_id"]
+    return create_home(client, property_number="102", owner={"name": "李四"})["owner"]["id"]
 
 
 def post_to_first_bill(client, action, **fields):
@@ -94,7 +94,9 @@ def test_void_and_payment_at_once_do_not_both_succeed(server, client, standard):
 
 def test_manual_run_bills_the_days_of_a_voided_run_again(client, standard):
     void_latest_run(client)
-    assert client.get(f"/billing-items/{standard['billing_item_id']}")["billed_through_date"] is None
+    assert (
+        client.get(f"/billing-items/{standard['billing_item_id']}")["billed_through_date"] is None
+    )
     run_bills(client, standard)
     assert list_periods(client) == [("2026-01-01", "2026-01-31", "200.00")]
     assert client.get("/bill-runs")["amount_totals"] == {"total_amount": "200.00"}
@@ -140,7 +142,10 @@ def test_split_prices_the_first_part_from_the_stored_inputs(server, client, stan
     change_price(client, standard, "9")
     post_to_first_bill(client, "reissue", party_id=buyer_id, change_date="2026-01-11")
     # 200 × 10/31 = 64.516…
-    assert list_shares(client) == [("张三", "2026-01-10", "64.52"), ("李四", "2026-01-31", "135.48")]
+    assert list_shares(client) == [
+        ("张三", "2026-01-10", "64.52"),
+        ("李四", "2026-01-31", "135.48"),
+    ]
     assert server.reconcile(client) == []
 
 
@@ -148,7 +153,10 @@ def test_split_uses_the_inputs_of_the_latest_adjustment(client, standard, buyer_
     change_price(client, standard, "3.1")
     reprice_bills(client, standard)
     post_to_first_bill(client, "reissue", party_id=buyer_id, change_date="2026-01-11")
-    assert list_shares(client) == [("张三", "2026-01-10", "100.00"), ("李四", "2026-01-31", "210.00")]
+    assert list_shares(client) == [
+        ("张三", "2026-01-10", "100.00"),
+        ("李四", "2026-01-31", "210.00"),
+    ]
 
 
 def test_rounding_remainder_of_a_split_is_not_adjusted(client, standard, buyer_id):

@@ -54,7 +54,9 @@ def build_charge_fields(standard, **overrides):
 
 
 def run_single_charge(client, standard, **overrides):
-    job = finish_job(client, client.post("/bill-runs", **build_charge_fields(standard, **overrides)))
+    job = finish_job(
+        client, client.post("/bill-runs", **build_charge_fields(standard, **overrides))
+    )
     assert job["status"] == "succeeded", job
     return job
 

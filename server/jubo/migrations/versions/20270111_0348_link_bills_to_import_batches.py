@@ -5,7 +5,7 @@ from alembic import op
 from sqlalchemy.dialects import postgresql
 
 revision = "450cbab990e2"
-down_revision = "4c24a15be839"
+down_revision = "0e4d0ff031a6"
 
 
 def upgrade() -> None:
