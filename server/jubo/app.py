@@ -53,7 +53,7 @@ def create_app(
     add_error_handlers(app)
     app.add_middleware(BodyLimitMiddleware)
     app.add_middleware(GZipMiddleware, minimum_size=COMPRESSION_THRESHOLD_BYTES, compresslevel=5)
-    app.add_middleware(ResponseHeadersMiddleware)
+    app.add_middleware(ResponseHeadersMiddleware, image_urls=settings.map_layer_urls)
     for router in context.registry.get_all(APIRouter):
         app.include_router(router, prefix="/api")
     if settings.web_directory:

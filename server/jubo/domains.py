@@ -1,4 +1,4 @@
-"""The domain packages. A package lists what it contributes in its `components` module."""
+"""The domain packages. A package lists what it contributes in its `COMPONENT_MODULES`."""
 
 import importlib
 from importlib.util import find_spec
@@ -21,11 +21,17 @@ LAYERS = (
     ("notices",),
     ("reports", "workflows"),
 )
+COMPONENT_MODULES = ("components", "audit_labels")
 
 
 def load_registry() -> Registry:
     """Import every domain's components, and with them every database model."""
-    module_names = (f"jubo.{package}.components" for layer in LAYERS for package in layer)
+    module_names = (
+        f"jubo.{package}.{module}"
+        for layer in LAYERS
+        for package in layer
+        for module in COMPONENT_MODULES
+    )
     modules = [importlib.import_module(name) for name in module_names if find_spec(name)]
     return Registry(component for module in modules for component in module.COMPONENTS)
 

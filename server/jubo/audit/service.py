@@ -63,6 +63,25 @@ def update_audited(
     record_audit(scope, action, subject, entity=entity, before=before, after=changes)
 
 
+def record_changes(
+    scope: Scope,
+    entity: Entity,
+    subject: str,
+    before: Mapping[str, Any],
+    after: Mapping[str, Any],
+) -> None:
+    """Record the values that differ between two descriptions of `entity` with the same keys."""
+    names = [name for name in after if before[name] != after[name]]
+    record_audit(
+        scope,
+        f"修改{entity.display_name}",
+        subject,
+        entity=entity,
+        before={name: before[name] for name in names},
+        after={name: after[name] for name in names},
+    )
+
+
 def delete_audited(scope: Scope, entity: Entity, subject: str) -> None:
     """Delete `entity` and record its last state."""
     action = f"删除{entity.display_name}"

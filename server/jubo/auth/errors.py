@@ -48,3 +48,17 @@ class LoginThrottledError(RefusalError):
             f"too many failed logins within {window_minutes} minutes",
             user_message=f"登录失败次数过多，请 {window_minutes} 分钟后再试",
         )
+
+
+class ExcessiveGrantError(ForbiddenError):
+    def __init__(self, user_id: int, description: str, field: str) -> None:
+        super().__init__(
+            f"user {user_id} tried to grant {field} that they do not hold",
+            user_message=f"不能授予您自己没有的{description}",
+            field=field,
+        )
+
+
+class OwnAccountError(ForbiddenError):
+    def __init__(self, user_id: int, user_message: str) -> None:
+        super().__init__(f"user {user_id} is the target of the change", user_message=user_message)

@@ -38,7 +38,12 @@ def _authenticate_user(session: Session, form: LoginForm, client_address: str) -
     # Serializes the attempts on one username, so that parallel requests cannot exceed the limit.
     session.execute(select(func.pg_advisory_xact_lock(func.hashtext(f"login:{form.username}"))))
     _check_failure_count(session, form.username, client_address)
-    user = session.scalar(select(User).where(User.username == form.username, ~User.is_disabled))
+    # The share lock makes a concurrent password reset wait, so that it also ends this session.
+    user = session.scalar(
+        select(User)
+        .where(User.username == form.username, ~User.is_disabled)
+        .with_for_update(read=True)
+    )
     is_valid = verify_password(form.password, user.password_hash if user else _get_dummy_hash())
     session.add(
         LoginAttempt(username=form.username, client_address=client_address, is_successful=is_valid)

@@ -8,7 +8,7 @@ from sqlalchemy.orm import Session
 
 from jubo.auth.menu import SECTIONS, MenuButton, MenuPage
 from jubo.auth.models import MenuEntry, MenuEntryKind, Role, RolePermission
-from jubo.auth.permissions import SHIPPED_ROLE_NAMES, Permission, ShippedRole
+from jubo.auth.permissions import SHIPPED_ROLE_NAMES, SHIPPED_ROLE_REMARKS, Permission, ShippedRole
 from jubo.core.registry import Registry
 
 
@@ -45,7 +45,7 @@ def install_menu(session: Session, registry: Registry) -> None:
         session.flush()
     session.execute(delete(MenuEntry).where(MenuEntry.key.not_in(d.key for d in declarations)))
 
-    permissions = {item.permission.key: item.permission for item in declarations if item.permission}
+    permissions = {permission.key: permission for permission in list_permissions(registry)}
     session.execute(delete(RolePermission).where(RolePermission.permission_key.not_in(permissions)))
     role_ids = _install_roles(session)
     session.add_all(
@@ -56,10 +56,16 @@ def install_menu(session: Session, registry: Registry) -> None:
     )
 
 
+def list_permissions(registry: Registry) -> list[Permission]:
+    """Return each permission that a role can hold, once."""
+    declarations = _list_declarations(registry)
+    return list(dict.fromkeys(item.permission for item in declarations if item.permission))
+
+
 def _install_roles(session: Session) -> dict[str | None, int]:
     installed_codes = set(session.scalars(select(Role.code)))
     session.add_all(
-        Role(code=code, name=name)
+        Role(code=code, name=name, remark=SHIPPED_ROLE_REMARKS[code])
         for code, name in SHIPPED_ROLE_NAMES.items()
         if code not in installed_codes
     )

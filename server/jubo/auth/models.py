@@ -17,6 +17,7 @@ class User(EditableColumns, Entity):
 
     username: Mapped[str]
     nickname: Mapped[str]
+    phone: Mapped[str | None]
     password_hash: Mapped[str]
     avatar_path: Mapped[str | None]
     is_disabled: Mapped[bool] = mapped_column(server_default=false())
@@ -30,6 +31,7 @@ class Role(EditableColumns, Entity):
     name: Mapped[str]
     code: Mapped[str | None] = mapped_column(unique=True)
     """The `ShippedRole` value; null for a role that the operator created."""
+    remark: Mapped[str | None]
 
 
 class RolePermission(Base):
@@ -97,7 +99,7 @@ class Captcha(Base):
 
 class LoginAttempt(Entity):
     __tablename__ = "login_attempt"
-    __table_args__ = (Index(None, "username", "attempted_at"),)
+    __table_args__ = (Index(None, "username", "attempted_at"), Index(None, "attempted_at"))
 
     username: Mapped[str]
     client_address: Mapped[str]

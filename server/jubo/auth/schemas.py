@@ -40,6 +40,12 @@ class UserInfo(OutputModel):
     loginUserHeadPortrait: str | None  # noqa: N815
 
 
+class TerminalParameters(RequestInput):
+    gong_terminal: int = Field(
+        default=1, ge=1, le=1, title="终端", description="1 is the web console, the only terminal."
+    )
+
+
 class UserMenuEntry(OutputModel):
     id: Id
     pid: Id

@@ -61,6 +61,12 @@ def end_login_session(session: Session, user_id: int, token: str) -> None:
     announce_access_change(session, user_id)
 
 
+def end_user_sessions(session: Session, user_id: int) -> None:
+    """End every session and socket of the user. Call it after updating the user's row."""
+    session.execute(delete(LoginSession).where(LoginSession.user_id == user_id))
+    announce_access_change(session, user_id)
+
+
 def announce_access_change(session: Session, user_id: int) -> None:
     """Make every server process check the user's open sockets again after the commit."""
     notify_channel(session, ACCESS_CHANGE_CHANNEL, str(user_id))

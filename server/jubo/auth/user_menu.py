@@ -1,5 +1,7 @@
 """The part of the menu that one user may use."""
 
+from collections.abc import Sequence
+
 from sqlalchemy import select
 
 from jubo.auth.models import MenuEntry, MenuEntryKind
@@ -10,9 +12,7 @@ ROOT_PARENT_ID = 0
 
 
 def list_user_menu(scope: Scope) -> list[UserMenuEntry]:
-    entries = scope.session.scalars(
-        select(MenuEntry).order_by(MenuEntry.sort_order, MenuEntry.id)
-    ).all()
+    entries = load_menu_entries(scope)
     entries_by_id = {entry.id: entry for entry in entries}
     granted_ids = {
         entry.id
@@ -32,6 +32,29 @@ def list_user_menu(scope: Scope) -> list[UserMenuEntry]:
         for entry in entries
         if entry.id in granted_ids | section_ids
     ]
+
+
+def list_grantable_entries(scope: Scope) -> list[UserMenuEntry]:
+    """Return the nodes of the role editor's tree: every section, page and button."""
+    entries = load_menu_entries(scope)
+    entries_by_id = {entry.id: entry for entry in entries}
+    parents = {entry.id: entries_by_id[entry.parent_id] for entry in entries if entry.parent_id}
+    # A detail or edit page has the permission of its parent page or of one of its buttons.
+    child_page_ids = {
+        entry_id
+        for entry_id, parent in parents.items()
+        if parent.kind == entries_by_id[entry_id].kind == MenuEntryKind.PAGE
+    }
+    return [
+        _convert_entry(entry, parents.get(entry.id))
+        for entry in entries
+        if entry.id not in child_page_ids
+    ]
+
+
+def load_menu_entries(scope: Scope) -> Sequence[MenuEntry]:
+    query = select(MenuEntry).order_by(MenuEntry.sort_order, MenuEntry.id)
+    return scope.session.scalars(query).all()
 
 
 def _convert_entry(entry: MenuEntry, parent: MenuEntry | None) -> UserMenuEntry:

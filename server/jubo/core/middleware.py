@@ -1,5 +1,8 @@
 """ASGI middleware: request size limits and response headers."""
 
+from collections.abc import Sequence
+from urllib.parse import urlsplit
+
 from starlette.datastructures import Headers, MutableHeaders
 from starlette.exceptions import HTTPException
 from starlette.types import ASGIApp, Message, Receive, Scope, Send
@@ -12,7 +15,7 @@ BODY_LIMIT_MEGABYTES_BY_PREFIX = {"/api/imports": 20, "/api/file/uploadFile": 20
 
 # styled-components writes its rules into inline <style> elements.
 CONTENT_SECURITY_POLICY = (
-    "default-src 'self'; style-src 'self' 'unsafe-inline'; img-src 'self' data: blob:; "
+    "default-src 'self'; style-src 'self' 'unsafe-inline'; img-src {image_sources}; "
     "base-uri 'none'; form-action 'self'; frame-ancestors 'none'"
 )
 
@@ -53,14 +56,18 @@ def _get_body_limit_megabytes(path: str) -> int:
 
 
 class ResponseHeadersMiddleware:
-    def __init__(self, app: ASGIApp) -> None:
+    def __init__(self, app: ASGIApp, image_urls: Sequence[str]) -> None:
+        """Pages may load images from the origins of `image_urls`."""
         self.app = app
+        origins = {f"{url.scheme}://{url.netloc}" for url in map(urlsplit, image_urls)}
+        image_sources = " ".join(["'self'", "data:", "blob:", *sorted(origins)])
+        self.content_security_policy = CONTENT_SECURITY_POLICY.format(image_sources=image_sources)
 
     async def __call__(self, scope: Scope, receive: Receive, send: Send) -> None:
         async def send_with_headers(message: Message) -> None:
             if message["type"] == "http.response.start":
                 headers = MutableHeaders(scope=message)
-                headers["Content-Security-Policy"] = CONTENT_SECURITY_POLICY
+                headers["Content-Security-Policy"] = self.content_security_policy
                 headers["X-Content-Type-Options"] = "nosniff"
                 headers.setdefault(
                     "Cache-Control", _choose_cache_policy(scope["path"], message["status"])

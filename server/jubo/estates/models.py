@@ -1,6 +1,10 @@
-from sqlalchemy.orm import Mapped
+from decimal import Decimal
+
+from sqlalchemy import Numeric
+from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.core.models import EditableColumns, Entity
+from jubo.files.models import AttachmentsColumn
 
 
 class Estate(EditableColumns, Entity):
@@ -12,4 +16,9 @@ class Estate(EditableColumns, Entity):
     operator_name: Mapped[str | None]
     """The property company, as printed on receipts."""
     phone: Mapped[str | None]
+    contact_name: Mapped[str | None]
     remark: Mapped[str | None]
+    # WGS-84 degrees.
+    latitude: Mapped[Decimal | None] = mapped_column(Numeric(9, 6))
+    longitude: Mapped[Decimal | None] = mapped_column(Numeric(9, 6))
+    photos: Mapped[AttachmentsColumn]

@@ -9,7 +9,13 @@ from jubo.core.scope import Scope
 from jubo.core.types import Id
 from jubo.estates import service
 from jubo.estates.permissions import CREATE_ESTATE, EDIT_ESTATE
-from jubo.estates.schemas import EstateDetail, EstateForm, EstateOption, EstateUpdateForm
+from jubo.estates.schemas import (
+    EstateDetail,
+    EstateForm,
+    EstateOption,
+    EstateUpdateForm,
+    MapSettings,
+)
 
 router = APIRouter(tags=["estates"])
 
@@ -41,3 +47,11 @@ def update_estate(
 ) -> Envelope[None]:
     service.update_estate(service.enter_estate(scope, estate_id), form)
     return Envelope(data=None, message="已保存")
+
+
+@router.get("/map-settings")
+def get_map_settings(scope: Annotated[Scope, require_user()]) -> Envelope[MapSettings]:
+    settings = scope.context.settings
+    return Envelope(
+        data=MapSettings(layer_urls=settings.map_layer_urls, attribution=settings.map_attribution)
+    )

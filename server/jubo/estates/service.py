@@ -1,16 +1,26 @@
 from sqlalchemy import select
 
-from jubo.audit.service import add_audited, update_audited
+from jubo.audit.service import record_audit, update_audited
 from jubo.auth.models import UserEstate
+from jubo.auth.rights import grant_new_estate
 from jubo.auth.sessions import load_user_access
 from jubo.core.scope import EstateScope, Scope, VerifiedEstateId
 from jubo.estates.models import Estate
 from jubo.estates.schemas import EstateForm, EstateOption, EstateUpdateForm
+from jubo.files.attachments import AttachmentPolicy, attach_files
+
+ESTATE_PHOTO_POLICY = AttachmentPolicy("estate_photo", is_image_only=True)
 
 
 def list_user_estates(scope: Scope) -> list[EstateOption]:
     rows = scope.session.execute(
-        select(Estate.id, Estate.name.label("label"), Estate.address, Estate.operator_name)
+        select(
+            Estate.id,
+            Estate.name.label("label"),
+            Estate.address,
+            Estate.operator_name,
+            Estate.photos[0]["path"].astext.label("cover_path"),
+        )
         .join(UserEstate)
         .where(UserEstate.user_id == scope.user_id)
         .order_by(Estate.id)
@@ -20,11 +30,18 @@ def list_user_estates(scope: Scope) -> list[EstateOption]:
 
 def create_estate(scope: Scope, form: EstateForm) -> EstateScope:
     """Create an estate that the actor has access to, and return the scope for it."""
-    estate = Estate(**form.model_dump())
-    add_audited(scope, estate, estate.name)
+    estate = scope.add(Estate(**form.model_dump(exclude={"photos"})))
     if scope.actor.user_id is not None:
-        scope.session.add(UserEstate(user_id=scope.actor.user_id, estate_id=estate.id))
-    return EstateScope(scope.context, scope.session, scope.actor, VerifiedEstateId(estate.id))
+        grant_new_estate(scope, estate.id)
+    estate_scope = EstateScope(
+        scope.context, scope.session, scope.actor, VerifiedEstateId(estate.id)
+    )
+    photos = attach_files(estate_scope, ESTATE_PHOTO_POLICY, form.photos, field="photos")
+    if photos:
+        scope.update(estate, {"photos": photos})
+    values = {**form.model_dump(), "photos": photos}
+    record_audit(estate_scope, "新增小区", estate.name, entity=estate, after=values)
+    return estate_scope
 
 
 def enter_estate(scope: Scope, estate_id: int) -> EstateScope:
@@ -40,4 +57,8 @@ def get_estate(scope: EstateScope) -> Estate:
 def update_estate(scope: EstateScope, form: EstateUpdateForm) -> None:
     estate = get_estate(scope)
     estate.check_version(form.version)
-    update_audited(scope, estate, form.name, form.model_dump(exclude={"version"}))
+    photos = attach_files(
+        scope, ESTATE_PHOTO_POLICY, form.photos, current=estate.photos, field="photos"
+    )
+    values = {**form.model_dump(exclude={"version"}), "photos": photos}
+    update_audited(scope, estate, form.name, values)

@@ -6,6 +6,11 @@ import {
   useUpdateEstateMutation,
 } from '@/api/estates';
 import { SectionCard } from '@/components/display/SectionCard';
+import { latitudeSchema, longitudeSchema } from '@/components/estates/location';
+import { LocationFields } from '@/components/estates/LocationFields';
+import { FileInput } from '@/components/files/FileInput';
+import { createFileItems, filesSchema } from '@/components/files/fileItems';
+import { useUploadFiles } from '@/components/files/useUploadFiles';
 import { EditedRecord } from '@/components/form/EditedRecord';
 import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
 import { FormPage } from '@/components/form/FormPage';
@@ -29,6 +34,10 @@ const estateSchema = z.object({
   phone: phoneSchema,
   address: createTextSchema(100),
   remark: remarkSchema,
+  contact_name: nameSchema,
+  latitude: latitudeSchema,
+  longitude: longitudeSchema,
+  photos: filesSchema,
 });
 
 export function EstateEditor() {
@@ -48,8 +57,10 @@ function EstateForm({ title, estate }: { title: string; estate?: EstateDetail })
   const dispatch = useAppDispatch();
   const [createEstate] = useCreateEstateMutation();
   const [updateEstate] = useUpdateEstateMutation();
+  const uploadFiles = useUploadFiles();
 
-  const saveEstate = async (values: z.output<typeof estateSchema>) => {
+  const saveEstate = async (fields: z.output<typeof estateSchema>) => {
+    const values = { ...fields, photos: await uploadFiles(fields.photos) };
     if (estate) {
       const args = {
         estateId: estate.id,
@@ -75,18 +86,27 @@ function EstateForm({ title, estate }: { title: string; estate?: EstateDetail })
         phone: estate?.phone ?? '',
         address: estate?.address ?? '',
         remark: estate?.remark ?? '',
+contact_name: estate?.contact_name ?? '',
+latitude: estate?.latitude ?? '',
+longitude: estate?.longitude ?? '',
+photos: createFileItems(estate?.photos),
       }}
       onSubmit={saveEstate}
     >
+<FieldGrid columnCount={2}>
       <SectionCard title="基本信息">
-        <FieldGrid>
+        <FieldGrid columnCount={2}>
           <TextInput name="name" label="小区名称" required autoFocus />
           <TextInput name="operator_name" label="物业公司" helperText="打印在收据的抬头上" />
+          <TextInput name="contact_name" label="负责人" />
           <TextInput name="phone" label="服务电话" />
           <TextInput name="address" label="地址" sx={FULL_ROW} />
           <TextInput name="remark" label="备注" multiline minRows={2} sx={FULL_ROW} />
+          <FileInput name="photos" label="照片" isImageOnly />
         </FieldGrid>
       </SectionCard>
+<LocationFields />
+</FieldGrid>
     </FormPage>
   );
 }

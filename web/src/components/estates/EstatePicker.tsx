@@ -1,16 +1,19 @@
 import { mdiOfficeBuildingOutline, mdiPlus } from '@mdi/js';
 import { Icon } from '@mdi/react';
-import { Box, ButtonBase, Paper, Stack, Typography } from '@mui/material';
+import { Avatar, Box, ButtonBase, Paper, Stack, Typography } from '@mui/material';
 import { useLocation, useNavigate } from 'react-router';
 import type { EstateOption } from '@/api/estates';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { PageHeader } from '@/components/display/PageHeader';
 import { StatusChip } from '@/components/display/StatusChip';
+import { EstateDialog } from '@/components/estates/EstateDialog';
 import { StandaloneLayout } from '@/components/layout/StandaloneLayout';
 import { readRedirectPath } from '@/routes/AppRoutes';
 import { selectPageRoutes } from '@/routes/menuRoutes';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { switchEstate } from '@/store/sessionThunks';
+import { getFileUrl } from '@/utilities/files';
 
 export function EstatePicker() {
   const dispatch = useAppDispatch();
@@ -75,19 +78,13 @@ function EstateCard({ estate, isCurrent, onEnter }: EstateCardProps) {
         aria-label={`进入${estate.label}`}
         focusRipple
         onClick={onEnter}
-        sx={{ width: '100%', height: '100%', justifyContent: 'flex-start', gap: 2, p: 2.5 }}
+        sx={{ width: '100%', height: '100%', justifyContent: 'flex-start', gap: 2, p: 2.5, pb: 4 }}
       >
-        <Box
-          sx={{
-            display: 'flex',
-            p: 1.5,
-            borderRadius: 2,
-            color: 'primary.main',
-            bgcolor: 'primary.light',
-          }}
-        >
+<Avatar
+ variant="rounded" alt="" src={estate.cover_path ? getFileUrl(estate.cover_path) : undefined}
+ sx={{ width: 64, height: 64, color: 'primary.main', bgcolor: 'primary.light' }}>
           <Icon path={mdiOfficeBuildingOutline} size="32px" />
-        </Box>
+</Avatar>
         <Stack spacing={0.25} sx={{ alignItems: 'flex-start', textAlign: 'left', minWidth: 0 }}>
           <Stack direction="row" spacing={1} sx={{ alignItems: 'center' }}>
             <Typography variant="h2">{estate.label}</Typography>
@@ -101,7 +98,8 @@ function EstateCard({ estate, isCurrent, onEnter }: EstateCardProps) {
           </Typography>
         </Stack>
       </ButtonBase>
-      <Box sx={{ position: 'absolute', top: 4, right: 4 }}>
+      <Box sx={{ position: 'absolute', bottom: 4, right: 4 }}>
+<DialogAction isInline renderDialog={(onClose) => <EstateDialog estate={estate} onClose={onClose} />}>详情</DialogAction>
         <InlineAction permission="estate.edit" to={`/estate-edit?id=${estate.id}`}>
           编辑
         </InlineAction>
