@@ -2,7 +2,7 @@ import { test as base, expect } from '@playwright/test';
 
 /** Fails a test in which the page throws, logs an error or violates its security policy. */
 export const test = base.extend({
-  page: async ({ page }, use) => {
+  page: async ({ page, baseURL }, use) => {
     const errors: string[] = [];
     page.on('pageerror', (error) => errors.push(error.message));
     page.on('console', (message) => {
@@ -10,6 +10,11 @@ export const test = base.extend({
       const isRefusal = message.text().startsWith('Failed to load resource');
       if (message.type() === 'error' && !isRefusal) errors.push(message.text());
     });
+    // Tests load no map tiles, and nothing else from another host.
+    await page.route(
+      (url) => url.host !== new URL(baseURL ?? '').host,
+      (route) => route.abort(),
+    );
     await use(page);
     expect(errors).toEqual([]);
   },

@@ -15,6 +15,8 @@ from tests.support.server import start_server
 
 # These rows are deleted soon after they are written, and no endpoint takes their ids.
 TRANSIENT_TABLE_NAMES = {"push_message"}
+# A new estate has rows of its own in these lists. The tests of their domains check the isolation.
+INITIALLY_NON_EMPTY_LIST_PATHS = {"/api/audit-records"}
 
 
 def parametrize_operations(predicate):
@@ -78,6 +80,7 @@ def test_operation_refuses_ids_of_another_estate(outsider, operation):
         item.is_estate_scoped
         and "page" in item.query_parameter_names
         and item.build_request()[2] == 0
+        and item.path not in INITIALLY_NON_EMPTY_LIST_PATHS
     )
 )
 def test_list_omits_rows_of_another_estate(outsider, operation):

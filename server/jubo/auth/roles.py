@@ -11,6 +11,7 @@ from jubo.auth.models import Role, RolePermission, User, UserRole
 from jubo.auth.permissions import DELETE_ROLES, EDIT_ROLES, ShippedRole
 from jubo.auth.rights import Rights, load_rights, lock_rights, select_colleague_ids
 from jubo.auth.role_schemas import RoleForm, RoleRow, RoleType, RoleUpdateForm
+from jubo.auth.sessions import announce_role_change
 from jubo.core.envelope import SelectOption
 from jubo.core.errors import ConflictError, ForbiddenError, NotFoundError
 from jubo.core.lists import ListParameters, ListQuery, match_keyword
@@ -68,6 +69,7 @@ def update_role(scope: Scope, role_id: int, form: RoleUpdateForm) -> None:
     _check_grants(scope, rights, form)
     new_keys = set(form.permission_keys)
     old_keys = _replace_permissions(scope, role, new_keys)
+    announce_role_change(scope.session, role.id)
     before = {"name": role.name, "remark": role.remark}
     after = {"name": form.name, "remark": form.remark}
     scope.update(role, after)

@@ -6,12 +6,12 @@ from dataclasses import dataclass
 from datetime import timedelta
 from typing import Any
 
-from sqlalchemy import Row, bindparam, delete, func, select
+from sqlalchemy import Row, Text, bindparam, cast, delete, func, select
 from sqlalchemy.orm import Session
 
 from jubo.auth.errors import EstateAccessError, SessionExpiredError
 from jubo.auth.models import LoginSession, RolePermission, User, UserEstate, UserRole
-from jubo.core.database import notify_channel
+from jubo.core.database import PREPARED, notify_channel
 from jubo.core.dates import get_current_time
 from jubo.core.scope import Actor, VerifiedEstateId
 
@@ -72,9 +72,16 @@ def announce_access_change(session: Session, user_id: int) -> None:
     notify_channel(session, ACCESS_CHANGE_CHANNEL, str(user_id))
 
 
+def announce_role_change(session: Session, role_id: int) -> None:
+    """`announce_access_change` for every holder of the role, in one statement."""
+    notification = func.pg_notify(ACCESS_CHANGE_CHANNEL, cast(UserRole.user_id, Text))
+    session.execute(select(notification).where(UserRole.role_id == role_id))
+
+
 def authenticate_token(session: Session, token: str) -> UserAccess:
     parameters = {"token_hash": hash_token(token), "now": get_current_time()}
-    return _build_access(session.execute(_TOKEN_ACCESS_QUERY, parameters).first())
+    rows = session.connection().execute(_TOKEN_ACCESS_QUERY, parameters, execution_options=PREPARED)
+    return _build_access(rows.first())
 
 
 def load_user_access(session: Session, user_id: int) -> UserAccess:

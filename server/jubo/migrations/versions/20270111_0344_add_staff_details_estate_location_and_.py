@@ -5,7 +5,7 @@ from alembic import op
 from sqlalchemy.dialects import postgresql
 
 revision = "bb7f0748d60b"
-down_revision = "4c24a15be839"
+down_revision = "450cbab990e2"
 
 
 def upgrade() -> None:

@@ -86,27 +86,27 @@ function EstateForm({ title, estate }: { title: string; estate?: EstateDetail })
         phone: estate?.phone ?? '',
         address: estate?.address ?? '',
         remark: estate?.remark ?? '',
-contact_name: estate?.contact_name ?? '',
-latitude: estate?.latitude ?? '',
-longitude: estate?.longitude ?? '',
-photos: createFileItems(estate?.photos),
+        contact_name: estate?.contact_name ?? '',
+        latitude: estate?.latitude ?? '',
+        longitude: estate?.longitude ?? '',
+        photos: createFileItems(estate?.photos),
       }}
       onSubmit={saveEstate}
     >
-<FieldGrid columnCount={2}>
-      <SectionCard title="基本信息">
-        <FieldGrid columnCount={2}>
-          <TextInput name="name" label="小区名称" required autoFocus />
-          <TextInput name="operator_name" label="物业公司" helperText="打印在收据的抬头上" />
-          <TextInput name="contact_name" label="负责人" />
-          <TextInput name="phone" label="服务电话" />
-          <TextInput name="address" label="地址" sx={FULL_ROW} />
-          <TextInput name="remark" label="备注" multiline minRows={2} sx={FULL_ROW} />
-          <FileInput name="photos" label="照片" isImageOnly />
-        </FieldGrid>
-      </SectionCard>
-<LocationFields />
-</FieldGrid>
+      <FieldGrid columnCount={2}>
+        <SectionCard title="基本信息">
+          <FieldGrid columnCount={2}>
+            <TextInput name="name" label="小区名称" required autoFocus />
+            <TextInput name="operator_name" label="物业公司" helperText="打印在收据的抬头上" />
+            <TextInput name="contact_name" label="负责人" />
+            <TextInput name="phone" label="服务电话" />
+            <TextInput name="address" label="地址" sx={FULL_ROW} />
+            <TextInput name="remark" label="备注" multiline minRows={2} sx={FULL_ROW} />
+            <FileInput name="photos" label="照片" isImageOnly />
+          </FieldGrid>
+        </SectionCard>
+        <LocationFields />
+      </FieldGrid>
     </FormPage>
   );
 }

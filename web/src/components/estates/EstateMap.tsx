@@ -72,7 +72,12 @@ export default function EstateMap({ position, onPick }: EstateMapProps) {
         <ZoomControl zoomInTitle="放大" zoomOutTitle="缩小" />
         <AttributionControl prefix={false} />
         {settings?.layer_urls.map((url) => (
-          <TileLayer key={url} url={url} attribution={settings.attribution} eventHandlers={tileHandlers} />
+          <TileLayer
+            key={url}
+            url={url}
+            attribution={settings.attribution}
+            eventHandlers={tileHandlers}
+          />
         ))}
         {position && <EstateMarker position={position} onPick={onPick} />}
         {onPick && <ClickListener onPick={onPick} />}
@@ -81,7 +86,14 @@ export default function EstateMap({ position, onPick }: EstateMapProps) {
         <Typography
           role="status"
           variant="body2"
-          sx={{ position: 'absolute', top: 8, right: 8, zIndex: 1000, px: 1, bgcolor: 'background.paper' }}
+          sx={{
+            position: 'absolute',
+            top: 8,
+            right: 8,
+            zIndex: 1000,
+            px: 1,
+            bgcolor: 'background.paper',
+          }}
         >
           地图底图加载失败，位置显示在网格上
         </Typography>

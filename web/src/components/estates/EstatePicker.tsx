@@ -80,11 +80,14 @@ function EstateCard({ estate, isCurrent, onEnter }: EstateCardProps) {
         onClick={onEnter}
         sx={{ width: '100%', height: '100%', justifyContent: 'flex-start', gap: 2, p: 2.5, pb: 4 }}
       >
-<Avatar
- variant="rounded" alt="" src={estate.cover_path ? getFileUrl(estate.cover_path) : undefined}
- sx={{ width: 64, height: 64, color: 'primary.main', bgcolor: 'primary.light' }}>
+        <Avatar
+          variant="rounded"
+          alt=""
+          src={estate.cover_path ? getFileUrl(estate.cover_path) : undefined}
+          sx={{ width: 64, height: 64, color: 'primary.main', bgcolor: 'primary.light' }}
+        >
           <Icon path={mdiOfficeBuildingOutline} size="32px" />
-</Avatar>
+        </Avatar>
         <Stack spacing={0.25} sx={{ alignItems: 'flex-start', textAlign: 'left', minWidth: 0 }}>
           <Stack direction="row" spacing={1} sx={{ alignItems: 'center' }}>
             <Typography variant="h2">{estate.label}</Typography>
@@ -99,7 +102,12 @@ function EstateCard({ estate, isCurrent, onEnter }: EstateCardProps) {
         </Stack>
       </ButtonBase>
       <Box sx={{ position: 'absolute', bottom: 4, right: 4 }}>
-<DialogAction isInline renderDialog={(onClose) => <EstateDialog estate={estate} onClose={onClose} />}>详情</DialogAction>
+        <DialogAction
+          isInline
+          renderDialog={(onClose) => <EstateDialog estate={estate} onClose={onClose} />}
+        >
+          详情
+        </DialogAction>
         <InlineAction permission="estate.edit" to={`/estate-edit?id=${estate.id}`}>
           编辑
         </InlineAction>

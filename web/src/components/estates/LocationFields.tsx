@@ -17,7 +17,9 @@ export function LocationFields() {
   return (
     <SectionCard
       title="位置"
-      actions={position && <InlineAction onClick={() => setLocation('', '')}>清除位置</InlineAction>}
+      actions={
+        position && <InlineAction onClick={() => setLocation('', '')}>清除位置</InlineAction>
+      }
     >
       <Stack spacing={1.5}>
         <FieldGrid columnCount={2}>

@@ -89,7 +89,13 @@ function AuditList({ Dialog, ...pageProps }: AuditListProps) {
         search={{ placeholder: '操作、房号、收据号、姓名' }}
         filters={
           <>
-            <SelectFilter list={pageProps.list} name="actorId" label="操作人" options={staff} width={130} />
+            <SelectFilter
+              list={pageProps.list}
+              name="actorId"
+              label="操作人"
+              options={staff}
+              width={130}
+            />
             <DateRangeFilters list={pageProps.list} />
           </>
         }

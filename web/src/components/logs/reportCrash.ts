@@ -18,7 +18,9 @@ export function reportCrash(
   { componentStack, description }: CrashDetails = {},
 ): AppThunk<Promise<boolean>> {
   return async (dispatch, getState) => {
-    const stack = [error instanceof Error && error.stack, componentStack].filter(Boolean).join('\n');
+    const stack = [error instanceof Error && error.stack, componentStack]
+      .filter(Boolean)
+      .join('\n');
     const crashReportForm = {
       // The query string is left out: it may hold a resident's name or phone number.
       page_path: window.location.pathname.slice(0, 200),

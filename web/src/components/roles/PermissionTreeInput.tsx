@@ -47,7 +47,9 @@ export function PermissionTree({ selectedKeys, editableKeys = [], onChange }: Pe
         label={node.label}
         disabled={!isEditable}
         // A granted permission stays legible in a read-only tree.
-        sx={{ '&& .Mui-disabled': { color: missingCount < keys.length ? 'text.primary' : undefined } }}
+        sx={{
+          '&& .Mui-disabled': { color: missingCount < keys.length ? 'text.primary' : undefined },
+        }}
         control={
           <Checkbox
             size="small"
@@ -69,7 +71,11 @@ export function PermissionTree({ selectedKeys, editableKeys = [], onChange }: Pe
         {renderCheckbox(section)}
       </Box>
       {section.children.map((page) => (
-        <Stack key={page.id} direction="row" sx={{ pl: 4.5, py: 0.25, borderTop: 1, borderColor: 'divider' }}>
+        <Stack
+          key={page.id}
+          direction="row"
+          sx={{ pl: 4.5, py: 0.25, borderTop: 1, borderColor: 'divider' }}
+        >
           <Box sx={{ width: 150, flexShrink: 0 }}>{renderCheckbox(page)}</Box>
           <div>{page.children.map((button) => renderCheckbox(button, page))}</div>
         </Stack>

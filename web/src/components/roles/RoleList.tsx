@@ -44,7 +44,9 @@ function createColumns(showDialog: ShowDialog): Column<RoleRow>[] {
       field: 'member_count',
       label: '员工（人）',
       align: 'right',
-      render: (row) => <PageLink to={`/system/staff?roleId=${row.id}`}>{row.member_count}</PageLink>,
+      render: (row) => (
+        <PageLink to={`/system/staff?roleId=${row.id}`}>{row.member_count}</PageLink>
+      ),
     },
     createActionColumn(200, (row) => <RoleActions role={row} showDialog={showDialog} />),
   ];

@@ -83,7 +83,13 @@ export function StaffList() {
         filters={
           <>
             <SelectFilter list={list} name="roleId" label="角色" options={roles} />
-            <SelectFilter list={list} name="assignedEstateId" label="小区" options={estates} width={140} />
+            <SelectFilter
+              list={list}
+              name="assignedEstateId"
+              label="小区"
+              options={estates}
+              width={140}
+            />
             <SelectFilter list={list} name="isDisabled" label="状态" options={STATUS_OPTIONS} />
           </>
         }
@@ -104,7 +110,13 @@ export function StaffList() {
   );
 }
 
-function StaffActions({ staff, onOpen }: { staff: StaffRow; onOpen: (dialog: OpenDialog) => void }) {
+function StaffActions({
+  staff,
+  onOpen,
+}: {
+  staff: StaffRow;
+  onOpen: (dialog: OpenDialog) => void;
+}) {
   const isSelf = useAppSelector((state) => state.session.userInfo?.loginUserId === staff.id);
   if (!staff.is_manageable) {
     return (
@@ -115,7 +127,10 @@ function StaffActions({ staff, onOpen }: { staff: StaffRow; onOpen: (dialog: Ope
   }
   return (
     <>
-      <InlineAction permission="staff.edit" onClick={() => onOpen({ Dialog: EditStaffDialog, staff })}>
+      <InlineAction
+        permission="staff.edit"
+        onClick={() => onOpen({ Dialog: EditStaffDialog, staff })}
+      >
         编辑
       </InlineAction>
       {!isSelf && (
