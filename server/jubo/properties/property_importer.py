@@ -12,6 +12,7 @@ from sqlalchemy import Row, and_, case, select
 from jubo.core.bulk import copy_rows, reserve_ids, update_rows
 from jubo.core.dates import get_current_date
 from jubo.core.errors import RefusalError
+from jubo.core.identifiers import CHECK_DIGIT_WARNING, has_wrong_id_check_digit
 from jubo.core.scope import EstateScope
 from jubo.parties.bulk import ImportedPerson, PersonIndex
 from jubo.properties.locations import Address, LocationResolver
@@ -97,6 +98,8 @@ class PropertyImporter:
 
     def _plan_row(self, row: ImportRow[PropertyRecord]) -> None:
         record = row.record
+        if record.owner_id_number and has_wrong_id_check_digit(record.owner_id_number):
+            self._summary.warnings.append(f"{row.location}：身份证号{CHECK_DIGIT_WARNING}")
         address = self._locations.resolve_location(
             record.region_name, record.building_name, record.unit_name
         ).build_address(record.property_number)

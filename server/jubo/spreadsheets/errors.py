@@ -32,6 +32,14 @@ class TooManyRowsError(RefusalError):
         )
 
 
+class OversizedSheetError(RefusalError):
+    def __init__(self, cause: str) -> None:
+        super().__init__(
+            f"worksheet is past the limits: {cause}",
+            user_message="工作表的合并单元格过多或单行过长，请把数据复制到新的工作簿后导入",
+        )
+
+
 class HeaderError(RefusalError):
     def __init__(self, user_message: str) -> None:
         super().__init__(

@@ -45,6 +45,8 @@ class ImportSummary:
     total_amount: Decimal | None = None
     control_total: str | None = None
     """A total that is not money, in the user's words: 水表用量 1,234 吨."""
+    warnings: list[str] = field(default_factory=list)
+    """Doubtful values that were stored all the same, each with its row."""
     before: dict[str, Any] = field(default_factory=dict)
     """For the audit record: the old values of the changed rows, by row name."""
     after: dict[str, Any] = field(default_factory=dict)

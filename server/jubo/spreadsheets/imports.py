@@ -26,8 +26,10 @@ from jubo.spreadsheets.errors import IMPORT_ROW_LIMIT, TooManyRowsError
 from jubo.spreadsheets.import_files import write_error_file
 from jubo.spreadsheets.import_types import ImportSummary, ImportType
 from jubo.spreadsheets.models import ImportStatus
+from jubo.spreadsheets.omissions import list_omissions
 from jubo.spreadsheets.reader import read_sheets
 from jubo.spreadsheets.rows import ParsedTable, parse_table
+from jubo.spreadsheets.sheets import Sheet
 from jubo.spreadsheets.tables import find_tables
 
 LISTED_ERROR_LIMIT = 50
@@ -61,7 +63,9 @@ def run_import(
     """On success, the outcome's `data` has the created, changed and unchanged counts."""
     import_type = get_permitted_import_type(scope, parameters.import_type)
     report_progress(0.1)
-    parsed_tables = _parse_file(scope, import_type, parameters.file_path)
+    sheets = read_sheets(files.get_disk_path(scope.context.settings, parameters.file_path))
+    report_progress(0.45)
+    parsed_tables = _parse_sheets(sheets, import_type)
     report_progress(0.6)
     lock_imports(scope)
     savepoint = scope.session.begin_nested()
@@ -84,13 +88,10 @@ def run_import(
         )
     if failures:
         return _build_failure(scope, parameters, parsed_tables, failures)
-    return _build_success(parameters, summary)
+    return _build_success(parameters, summary, list(list_omissions(sheets, parsed_tables)))
 
 
-def _parse_file(
-    scope: EstateScope, import_type: ImportType[Any], file_path: str
-) -> list[ParsedTable[Any]]:
-    sheets = read_sheets(files.get_disk_path(scope.context.settings, file_path))
+def _parse_sheets(sheets: Sequence[Sheet], import_type: ImportType[Any]) -> list[ParsedTable[Any]]:
     tables = find_tables(sheets, import_type.columns)
     parsed_tables = [
         parse_table(table, import_type, should_name_sheet=len(tables) > 1) for table in tables
@@ -114,10 +115,13 @@ def _describe_summary(summary: ImportSummary) -> str:
     return "，".join(filter(None, parts))
 
 
-def _build_success(parameters: ImportParameters, summary: ImportSummary) -> JobOutcome:
+def _build_success(
+    parameters: ImportParameters, summary: ImportSummary, omissions: list[str]
+) -> JobOutcome:
     heading = "校验通过，导入后将" if parameters.is_check_only else "导入成功："
     return JobOutcome(
         message=heading + _describe_summary(summary),
+        details=[*omissions, *summary.warnings[:LISTED_ERROR_LIMIT]],
         data={
             "created_count": summary.created_count,
             "changed_count": summary.changed_count,

@@ -2,6 +2,7 @@
 
 import csv
 import io
+import itertools
 import zipfile
 from collections.abc import Iterator
 from pathlib import Path
@@ -11,16 +12,25 @@ import charset_normalizer
 import xlrd
 from lxml import etree
 from openpyxl.reader.excel import ExcelReader
-from openpyxl.utils.cell import coordinate_to_tuple, range_boundaries
+from openpyxl.utils.cell import coordinate_to_tuple
 
 from jubo.core.errors import RefusalError
 from jubo.core.middleware import MEGABYTE
 from jubo.spreadsheets.errors import (
     UNPACKED_SIZE_LIMIT_MEGABYTES,
+    TooManyRowsError,
     UnreadableFileError,
     WorkbookTooLargeError,
 )
-from jubo.spreadsheets.sheets import CellValue, MergedRange, Sheet, UncalculatedFormula
+from jubo.spreadsheets.sheet_survey import EXCEL_ROW_LIMIT, SheetSurvey, survey_sheet
+from jubo.spreadsheets.sheets import (
+    COLUMN_LIMIT,
+    SHEET_ROW_LIMIT,
+    CellValue,
+    MergedRange,
+    Sheet,
+    UncalculatedFormula,
+)
 
 CSV_ENCODINGS = ["utf_8", "gb18030", "utf_16"]
 CSV_DELIMITERS = ",;\t"
@@ -59,17 +69,22 @@ def _read_csv(content: bytes) -> Sheet:
 
 
 def _read_xls(content: bytes) -> Iterator[Sheet]:
-    book = xlrd.open_workbook(file_contents=content, formatting_info=True, logfile=io.StringIO())
+    book = xlrd.open_workbook(
+        file_contents=content, formatting_info=True, ragged_rows=True, logfile=io.StringIO()
+    )
     for source in book.sheets():
         if source.visibility != 0:
+            yield Sheet(source.name, {}, is_hidden=True)
             continue
         sheet = Sheet.from_rows(
             source.name,
             ([_convert_xls_cell(cell, book.datemode) for cell in row] for row in source.get_rows()),
         )
         sheet.fill_merged_ranges(
-            MergedRange(first_row_index + 1, row_index_limit, column_index)
-            for first_row_index, row_index_limit, column_index, _ in source.merged_cells
+            [
+                MergedRange(first_row_index + 1, row_index_limit, column_index)
+                for first_row_index, row_index_limit, column_index, _ in source.merged_cells
+            ]
         )
         yield sheet
 
@@ -91,33 +106,54 @@ def _read_xlsx(content: bytes) -> Iterator[Sheet]:
     if unpacked_size > UNPACKED_SIZE_LIMIT_MEGABYTES * MEGABYTE:
         raise WorkbookTooLargeError(unpacked_size)
     reader = ExcelReader(io.BytesIO(content), read_only=True, data_only=True, keep_links=False)
+    reader.read_manifest()
+    reader.read_workbook()
+    part_paths = {
+        entry.name: link.target
+        for entry, link in reader.parser.find_sheets()
+        if entry.state in (None, "visible")
+    }
+    surveys = _survey_sheets(reader.archive, part_paths)
     reader.read()
-    part_paths = {entry.name: link.target for entry, link in reader.parser.find_sheets()}
     for source in reader.wb.worksheets:
-        if source.sheet_state != "visible":
+        if (survey := surveys.get(source.title)) is None:
+            yield Sheet(source.title, {}, is_hidden=True)
             continue
         # Some programs declare a smaller range than they write.
         source.reset_dimensions()
-        sheet = Sheet.from_rows(source.title, source.iter_rows(values_only=True))
-        with reader.archive.open(part_paths[source.title]) as part:
-            _apply_formulas_and_merges(sheet, part)
+        rows = source.iter_rows(
+            max_col=COLUMN_LIMIT if survey.has_distant_columns else None, values_only=True
+        )
+        row_limit = survey.last_row_number or EXCEL_ROW_LIMIT
+        sheet = Sheet.from_rows(source.title, itertools.islice(rows, row_limit))
+        if survey.has_formulas:
+            with reader.archive.open(part_paths[source.title]) as part:
+                _mark_uncalculated_formulas(sheet, part)
+        sheet.fill_merged_ranges(survey.merged_ranges)
         yield sheet
 
 
-def _apply_formulas_and_merges(sheet: Sheet, part: IO[bytes]) -> None:
-    """Add what openpyxl's streaming mode leaves out: formulas without a result, and merges."""
-    merged_ranges = []
-    tags = ("{*}row", "{*}f", "{*}mergeCell")
-    for _, element in etree.iterparse(part, tag=tags, resolve_entities=False):
+def _survey_sheets(archive: zipfile.ZipFile, part_paths: dict[str, str]) -> dict[str, SheetSurvey]:
+    surveys = {}
+    for name, path in part_paths.items():
+        surveys[name] = survey_sheet(archive.read(path))
+        if sum(survey.filled_row_count for survey in surveys.values()) > SHEET_ROW_LIMIT:
+            raise TooManyRowsError
+    return surveys
+
+
+def _mark_uncalculated_formulas(sheet: Sheet, part: IO[bytes]) -> None:
+    """openpyxl reads a formula without a stored result as an empty cell."""
+    for _, element in etree.iterparse(part, tag=("{*}row", "{*}f"), resolve_entities=False):
         if element.tag.endswith("}row"):
             element.clear()
-        elif element.tag.endswith("}mergeCell"):
-            first_column, first_row, _, last_row = range_boundaries(element.get("ref"))
-            merged_ranges.append(MergedRange(first_row, last_row, first_column - 1))
-        elif not _has_stored_result(cell := element.getparent()):
+        # Conditional formats and validations also have `f` elements.
+        elif (cell := element.getparent()).tag.endswith("}c") and not _has_stored_result(cell):
             row_number, column_number = coordinate_to_tuple(cell.get("r"))
             sheet.set_cell(row_number, column_number - 1, UncalculatedFormula(element.text or ""))
-    sheet.fill_merged_ranges(merged_ranges)
+            if len(sheet.rows) > SHEET_ROW_LIMIT:
+                raise TooManyRowsError
+    sheet.rows = dict(sorted(sheet.rows.items()))
 
 
 def _has_stored_result(cell: Any) -> bool:

@@ -184,3 +184,40 @@ def test_import_pushes_its_target_page(client):
 def test_import_leaves_one_audit_record(server, client):
     import_homes(client, [HEADER, *ROWS])
     assert [record.action for record in server.list_audit_records(client)] == ["导入住宅"]
+
+
+@pytest.mark.parametrize(
+    "hidden_columns",
+    [["building_area", "state"], ["owner_name"], ["owner_phone", "owner_id_number", "floor"]],
+)
+def test_export_with_hidden_columns_imports_unchanged(client, hidden_columns):
+    import_homes(client, [HEADER, *ROWS])
+    content = run_export(client, "residences", hidden_columns=hidden_columns)
+    assert get_counts(import_homes(client, content)) == [0, 0, 4]
+
+
+def test_export_with_the_region_column_emptied_imports_unchanged(client):
+    import_homes(client, [["区域", *HEADER], *(["东区", *row] for row in ROWS)])
+    header, *rows, _total_row = read_xlsx(run_export(client, "residences"))
+    job = import_homes(client, [header, *([None, *row[1:]] for row in rows)])
+    assert get_counts(job) == [0, 0, 4]
+
+
+@pytest.mark.parametrize("name", ["=1+1", "<b>张三</b>", "@SUM(A1)"])
+def test_name_stays_text_through_export_and_import(client, name):
+    import_homes(client, f"楼栋,房号,建筑面积,业主姓名\n1,101,80,{name}".encode())
+    content = run_export(client, "residences")
+    assert name in read_xlsx(content)[1]
+    assert get_counts(import_homes(client, content)) == [0, 0, 1]
+
+
+def test_phone_without_a_name_does_not_replace_the_owners(client):
+    import_homes(client, [HEADER, *ROWS])
+    job = import_homes(client, [HEADER, [*ROWS[0][:5], None, "13900139000"]])
+    assert "业主姓名不能为空" in describe_failure(job)
+
+
+def test_wrong_check_digit_is_stored_with_a_warning(client):
+    job = import_homes(client, [[*HEADER, "身份证号"], [*ROWS[0], f"{ID_NUMBER[:-1]}1"]])
+    assert get_counts(job) == [1, 0, 0]
+    assert job["outcome"]["details"][0].startswith("第2行：身份证号")

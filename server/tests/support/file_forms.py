@@ -54,7 +54,7 @@ def build_equivalent_files(import_type, header, rows):
             [[index or "序号", *row[::-1]] for index, row in enumerate(padded_rows)]
         ),
         "cover-sheet": build_xlsx([header, *rows], leading_sheets={"封面": [["请填写下一页"]]}),
-        "merged-cells": _build_merged_xlsx(padded_rows),
+        "merged-cells": _build_merged_xlsx(columns, padded_rows),
         "decorated-headers": build_xlsx(
             [[f"*{' '.join(name)}（请核对）" for name in header], *rows]
         ),
@@ -119,12 +119,14 @@ def _surround_with_notes(padded_rows):
     ]
 
 
-def _build_merged_xlsx(padded_rows):
-    """Merge each cell of the first two data rows that repeats the one above it."""
+def _build_merged_xlsx(columns, padded_rows):
+    """Merge the equal cells of the first two data rows, except amounts and quantities."""
     merged_ranges = [
-        f"{get_column_letter(number)}2:{get_column_letter(number)}3"
-        for number, values in enumerate(zip(*padded_rows[1:3], strict=True), start=1)
-        if len(values) == 2 and values[0] is not None and values[0] == values[1]
+        f"{get_column_letter(index + 1)}2:{get_column_letter(index + 1)}3"
+        for index, values in enumerate(zip(*padded_rows[1:3], strict=True))
+        if values[0] is not None
+        and values == (values[0], values[0])
+        and not isinstance(columns[index].parse(values[0]), Decimal)
     ]
     return build_xlsx(padded_rows, merged_ranges=merged_ranges)
 
