@@ -10,17 +10,20 @@ from pydantic import Field
 from sqlalchemy import (
     ARRAY,
     BigInteger,
+    ColumnClause,
     ColumnElement,
     Date,
     Result,
     Select,
     SQLColumnExpression,
+    Subquery,
     any_,
     bindparam,
     func,
     or_,
     select,
 )
+from sqlalchemy.dialects.postgresql import aggregate_order_by
 
 from jubo.core.database import PREPARED
 from jubo.core.dates import get_current_date
@@ -92,23 +95,41 @@ class ListQuery(Generic[RowT]):
 
 def fetch_totals(scope: Scope, query: ListQuery[Any]) -> tuple[int, dict[str, Decimal]]:
     """Return the row count and the sums of `query.total_columns`."""
-    statement = _select_totals(query.key, *query.total_columns.values()).where(*query.conditions)
-    row_count, *totals = _execute(scope, statement).one()
-    return row_count, {
-        name: total or ZERO for name, total in zip(query.total_columns, totals, strict=True)
-    }
+    row_count, *totals = _execute(scope, _select_filtered_totals(query)).one()
+    return row_count, _name_totals(query, totals)
 
 
 def fetch_page(scope: Scope, query: ListQuery[RowT], parameters: ListParameters) -> Page[RowT]:
     order = query.build_order(parameters.sort)
-    total_count, amount_totals = fetch_totals(scope, query)
     offset = (parameters.page - 1) * parameters.page_size
-    items = []
-    if offset < total_count:
-        page_keys = select(query.key).where(*query.conditions).order_by(*order)
-        keys = _execute(scope, page_keys.offset(offset).limit(parameters.page_size)).scalars().all()
-        items = _fetch_rows(scope, query, keys)
+    if parameters.keyword or _is_derived_column(query.key):
+        # No index gives these rows in order, so one pass finds both the totals and the page.
+        ordered_keys = func.array_agg(
+            aggregate_order_by(query.key, *order), type_=ARRAY(BigInteger)
+        )
+        page_keys = ordered_keys[offset + 1 : offset + parameters.page_size]
+        statement = _select_filtered_totals(query).add_columns(page_keys)
+        total_count, *totals, keys = _execute(scope, statement).one()
+        amount_totals = _name_totals(query, totals)
+    else:
+        total_count, amount_totals = fetch_totals(scope, query)
+        statement = select(query.key).where(*query.conditions).order_by(*order)
+        statement = statement.offset(offset).limit(parameters.page_size)
+        keys = _execute(scope, statement).scalars().all() if offset < total_count else []
+    items = _fetch_rows(scope, query, keys) if keys else []
     return Page(items=items, total_count=total_count, amount_totals=amount_totals)
+
+
+def _is_derived_column(column: Column) -> bool:
+    return isinstance(column, ColumnClause) and isinstance(column.table, Subquery)
+
+
+def _select_filtered_totals(query: ListQuery[Any]) -> AnySelect:
+    return _select_totals(query.key, *query.total_columns.values()).where(*query.conditions)
+
+
+def _name_totals(query: ListQuery[Any], totals: Sequence[Decimal | None]) -> dict[str, Decimal]:
+    return {name: total or ZERO for name, total in zip(query.total_columns, totals, strict=True)}
 
 
 def _fetch_rows(scope: Scope, query: ListQuery[RowT], keys: Sequence[int]) -> list[RowT]:
@@ -153,6 +174,9 @@ def build_output(scope: Scope, output_type: type[RowT], source: object) -> RowT:
 
 def match_keyword(keyword: str, *columns: Column) -> ColumnElement[bool]:
     """Return the condition that one of `columns` contains `keyword`, taken literally."""
+    if keyword.lower() == keyword.upper():
+        # Digits and Chinese have no case, and LIKE is three times as fast as ILIKE.
+        return or_(*(column.contains(keyword, autoescape=True) for column in columns))
     return or_(*(column.icontains(keyword, autoescape=True) for column in columns))
 
 
