@@ -14,6 +14,7 @@ from jubo.properties.permissions import (
     VIEW_PROPERTIES,
 )
 from jubo.properties.residence_import import RESIDENCE_IMPORT
+from jubo.properties.search import SEARCH_PROVIDERS
 from jubo.properties.service import ATTACHMENT_POLICY
 from jubo.properties.shop_import import SHOP_IMPORT
 
@@ -59,4 +60,5 @@ COMPONENTS = (
     SHOP_IMPORT,
     *PAGES,
     *EXPORTS,
+    *SEARCH_PROVIDERS,
 )

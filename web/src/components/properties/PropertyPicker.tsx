@@ -1,3 +1,4 @@
+import { mdiFileTreeOutline } from '@mdi/js';
 import { Autocomplete, Box, TextField, Typography } from '@mui/material';
 import { debounce, uniqBy } from 'lodash-es';
 import { useMemo, useState } from 'react';
@@ -7,8 +8,10 @@ import {
   useSearchPropertiesQuery,
   useSearchRoomsQuery,
 } from '@/api/properties';
+import { IconAction } from '@/components/display/IconAction';
 import { useFieldState } from '@/components/form/useFieldState';
 import { PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
+import { PropertyTreeDialog } from '@/components/properties/PropertyTreeDialog';
 import { getErrorMessage } from '@/store/apiError';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 
@@ -39,6 +42,7 @@ export function PropertyPicker(props: PropertyPickerProps) {
   const isMultiple = Array.isArray(field.value);
   const [chosenOptions, setChosenOptions] = useState(initialOptions);
   const [isOpen, setIsOpen] = useState(false);
+  const [isTreeOpen, setIsTreeOpen] = useState(false);
   const [typedText, setTypedText] = useState('');
   const [keyword, setKeyword] = useState('');
   const setKeywordLater = useMemo(() => debounce(setKeyword, SEARCH_DELAY_MS), []);
@@ -56,7 +60,19 @@ export function PropertyPicker(props: PropertyPickerProps) {
     field.setValue(isMultiple ? ids : (ids[0] ?? ''));
     onSelect?.(selected.at(-1) ?? null);
   };
+  const treeButton = (
+    <IconAction
+      label="按楼栋选择"
+      icon={mdiFileTreeOutline}
+      size="small"
+      tabIndex={-1}
+      disabled={disabled}
+      onClick={() => setIsTreeOpen(true)}
+      sx={{ p: 0.25 }}
+    />
+  );
   return (
+    <>
     <Autocomplete<PickerOption, boolean>
       multiple={isMultiple}
       autoHighlight
@@ -94,9 +110,29 @@ export function PropertyPicker(props: PropertyPickerProps) {
           {...fieldProps}
           error={field.errorText !== undefined}
           helperText={field.errorText ?? fieldProps.helperText}
+          slotProps={{
+            ...inputProps.slotProps,
+            input: {
+              ...inputProps.slotProps.input,
+              startAdornment: (
+                <>
+                  {propertyType !== 'rooms' && treeButton}
+                  {inputProps.slotProps.input.startAdornment}
+                </>
+              ),
+            },
+          }}
         />
       )}
     />
+    {isTreeOpen && propertyType !== 'rooms' && (
+      <PropertyTreeDialog
+        propertyType={propertyType}
+        onSelect={(option) => selectOptions(isMultiple ? uniqBy([...selection, option], 'id') : [option])}
+        onClose={() => setIsTreeOpen(false)}
+      />
+    )}
+    </>
   );
 }
 

@@ -7,7 +7,7 @@ export function useLocationTree(): LocationNode[] {
 }
 
 /** Returns `nodes` and all their descendants. */
-export function flattenLocations(nodes: LocationNode[]): LocationNode[] {
+export function flattenLocations<Node extends { children: Node[] }>(nodes: Node[]): Node[] {
   return nodes.flatMap((node) => [node, ...flattenLocations(node.children)]);
 }
 

@@ -1,0 +1,23 @@
+from jubo.audit.glossary import AuditLabels
+from jubo.properties.models import (
+    PROPERTY_STATE_LABELS,
+    PROPERTY_TYPE_LABELS,
+    Building,
+    Property,
+    Unit,
+)
+
+_PROPERTY_VALUES = {"state": PROPERTY_STATE_LABELS, "property_type": PROPERTY_TYPE_LABELS}
+
+COMPONENTS = (
+    AuditLabels(
+        Property,
+        fields={"full_name": "完整房号", "address_code": "房号简写"},
+        values=_PROPERTY_VALUES,
+    ),
+    AuditLabels(Building, fields={"code": "编号"}),
+    AuditLabels(Unit, fields={"code": "编号"}),
+    AuditLabels(
+        fields={"added_tags": "添加的标签", "removed_tags": "移除的标签"}, values=_PROPERTY_VALUES
+    ),
+)
