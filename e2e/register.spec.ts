@@ -78,6 +78,8 @@ test('an apartment takes its rent and facilities from its layout', async ({ page
   await page.getByRole('button', { name: '保存' }).click();
 
   await expect(page.getByRole('heading', { name: '8栋201' })).toBeVisible();
-  await expect(page.getByRole('region', { name: '基本信息' })).toContainText(/1,800\.00 元.*空调、冰箱/);
+  await expect(page.getByRole('region', { name: '基本信息' })).toContainText(
+    /1,800\.00 元.*空调、冰箱/,
+  );
   await expectAccessible(page);
 });

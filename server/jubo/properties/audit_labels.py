@@ -1,3 +1,5 @@
+from typing import Any
+
 from jubo.audit.glossary import AuditLabels
 from jubo.properties.models import (
     PROPERTY_STATE_LABELS,
@@ -7,7 +9,7 @@ from jubo.properties.models import (
     Unit,
 )
 
-_PROPERTY_VALUES = {"state": PROPERTY_STATE_LABELS, "property_type": PROPERTY_TYPE_LABELS}
+_PROPERTY_VALUES: dict[str, dict[Any, str]] = {"state": PROPERTY_STATE_LABELS, "property_type": PROPERTY_TYPE_LABELS}
 
 COMPONENTS = (
     AuditLabels(

@@ -21,7 +21,10 @@ LocationT = TypeVar("LocationT", Region, Building, Unit)
 
 
 def search_properties(
-    scope: EstateScope, keyword: str | None, property_types: Collection[PropertyType], limit: int = OPTION_LIMIT
+    scope: EstateScope,
+    keyword: str | None,
+    property_types: Collection[PropertyType],
+    limit: int = OPTION_LIMIT,
 ) -> list[PropertyOption]:
     query = build_property_query(scope, PropertyFilters(keyword=keyword))
     property_ids = scope.session.scalars(

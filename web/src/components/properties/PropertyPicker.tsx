@@ -73,65 +73,68 @@ export function PropertyPicker(props: PropertyPickerProps) {
   );
   return (
     <>
-    <Autocomplete<PickerOption, boolean>
-      multiple={isMultiple}
-      autoHighlight
-      disabled={disabled}
-      open={isOpen}
-      onOpen={() => setIsOpen(true)}
-      onClose={() => setIsOpen(false)}
-      options={options ?? []}
-      filterOptions={(serverOptions) => serverOptions}
-      loading={options === undefined && !search.error}
-      noOptionsText={search.error ? getErrorMessage(search.error) : '没有找到房产'}
-      getOptionKey={(option) => option.id}
-      isOptionEqualToValue={(option, selected) => option.id === selected.id}
-      value={isMultiple ? selection : (selection[0] ?? null)}
-      onChange={(_event, selected) => selectOptions([selected ?? []].flat())}
-      onInputChange={(_event, text, reason) => {
-        const newText = reason === 'input' ? text.trim() : '';
-        setTypedText(newText);
-        setKeywordLater(newText);
-      }}
-      onBlur={field.markTouched}
-      renderOption={({ key, ...optionProps }, option) => (
-        <Box component="li" key={key} {...optionProps} sx={{ gap: 1 }}>
-          {option.label}
-          <Typography variant="body2" color="textSecondary" noWrap sx={{ ml: 'auto' }}>
-            {option.owner_name} {option.property_type && PROPERTY_TYPE_LABELS[option.property_type]}
-          </Typography>
-        </Box>
-      )}
-      renderInput={(inputProps) => (
-        <TextField
-          {...inputProps}
-          label="房产"
-          placeholder="房号、姓名、手机号"
-          {...fieldProps}
-          error={field.errorText !== undefined}
-          helperText={field.errorText ?? fieldProps.helperText}
-          slotProps={{
-            ...inputProps.slotProps,
-            input: {
-              ...inputProps.slotProps.input,
-              startAdornment: (
-                <>
-                  {propertyType !== 'rooms' && treeButton}
-                  {inputProps.slotProps.input.startAdornment}
-                </>
-              ),
-            },
-          }}
+      <Autocomplete<PickerOption, boolean>
+        multiple={isMultiple}
+        autoHighlight
+        disabled={disabled}
+        open={isOpen}
+        onOpen={() => setIsOpen(true)}
+        onClose={() => setIsOpen(false)}
+        options={options ?? []}
+        filterOptions={(serverOptions) => serverOptions}
+        loading={options === undefined && !search.error}
+        noOptionsText={search.error ? getErrorMessage(search.error) : '没有找到房产'}
+        getOptionKey={(option) => option.id}
+        isOptionEqualToValue={(option, selected) => option.id === selected.id}
+        value={isMultiple ? selection : (selection[0] ?? null)}
+        onChange={(_event, selected) => selectOptions([selected ?? []].flat())}
+        onInputChange={(_event, text, reason) => {
+          const newText = reason === 'input' ? text.trim() : '';
+          setTypedText(newText);
+          setKeywordLater(newText);
+        }}
+        onBlur={field.markTouched}
+        renderOption={({ key, ...optionProps }, option) => (
+          <Box component="li" key={key} {...optionProps} sx={{ gap: 1 }}>
+            {option.label}
+            <Typography variant="body2" color="textSecondary" noWrap sx={{ ml: 'auto' }}>
+              {option.owner_name}{' '}
+              {option.property_type && PROPERTY_TYPE_LABELS[option.property_type]}
+            </Typography>
+          </Box>
+        )}
+        renderInput={(inputProps) => (
+          <TextField
+            {...inputProps}
+            label="房产"
+            placeholder="房号、姓名、手机号"
+            {...fieldProps}
+            error={field.errorText !== undefined}
+            helperText={field.errorText ?? fieldProps.helperText}
+            slotProps={{
+              ...inputProps.slotProps,
+              input: {
+                ...inputProps.slotProps.input,
+                startAdornment: (
+                  <>
+                    {propertyType !== 'rooms' && treeButton}
+                    {inputProps.slotProps.input.startAdornment}
+                  </>
+                ),
+              },
+            }}
+          />
+        )}
+      />
+      {isTreeOpen && propertyType !== 'rooms' && (
+        <PropertyTreeDialog
+          propertyType={propertyType}
+          onSelect={(option) =>
+            selectOptions(isMultiple ? uniqBy([...selection, option], 'id') : [option])
+          }
+          onClose={() => setIsTreeOpen(false)}
         />
       )}
-    />
-    {isTreeOpen && propertyType !== 'rooms' && (
-      <PropertyTreeDialog
-        propertyType={propertyType}
-        onSelect={(option) => selectOptions(isMultiple ? uniqBy([...selection, option], 'id') : [option])}
-        onClose={() => setIsTreeOpen(false)}
-      />
-    )}
     </>
   );
 }

@@ -1,5 +1,10 @@
 import { RichTreeView } from '@mui/x-tree-view/RichTreeView';
-import { propertiesApi, type PropertyOption, type PropertyType, useGetPropertyTreeQuery } from '@/api/properties';
+import {
+  propertiesApi,
+  type PropertyOption,
+  type PropertyType,
+  useGetPropertyTreeQuery,
+} from '@/api/properties';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
 import { EmptyState } from '@/components/display/EmptyState';
 import { QueryContent } from '@/components/display/QueryContent';
@@ -28,7 +33,13 @@ export function PropertyTreeDialog({ propertyType, onSelect, onClose }: Property
     );
     if (!data) return;
     const { id, full_name: label, property_type, owner } = data;
-    onSelect({ id, label, property_type, owner_id: owner?.id ?? null, owner_name: owner?.name ?? null });
+    onSelect({
+      id,
+      label,
+      property_type,
+      owner_id: owner?.id ?? null,
+      owner_name: owner?.name ?? null,
+    });
     onClose();
   };
   return (
