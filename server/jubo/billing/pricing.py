@@ -11,6 +11,7 @@ from jubo.core.dates import MAXIMUM_DATE, ONE_DAY, DateRange, count_month_days
 from jubo.core.errors import RefusalError
 from jubo.core.money import ZERO, RoundingMode, format_decimal, format_exact_value, round_amount
 
+_ONE = Fraction(1)
 _AREA_LABELS = {Formula.BUILDING_AREA: "建筑面积", Formula.USABLE_AREA: "套内面积"}
 _UNIT_LABELS = {"0.01": "分", "0.1": "角", "1": "元"}
 _MODE_LABELS = {
@@ -129,7 +130,7 @@ def select_relevant_measures(rule: PricingRule, measures: Measures) -> Measures:
 
 def _measure_quantity(rule: PricingRule, measures: Measures) -> tuple[Fraction, str]:
     """Return area × floor coefficient, and its wording."""
-    quantity = Fraction(1)
+    quantity = _ONE
     text = ""
     if area_label := _AREA_LABELS.get(rule.formula):
         area = require_area(rule.formula, measures)

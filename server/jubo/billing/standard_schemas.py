@@ -1,10 +1,12 @@
 """Request and reply models of billing standards."""
 
+from decimal import Decimal
 from enum import IntEnum
 from typing import Self
 
 from pydantic import Field, model_validator
 
+from jubo.billing.models import BillingKind
 from jubo.billing.pricing_rules import PricingRule
 from jubo.billing.schemas import check_period
 from jubo.core.dates import DateRange
@@ -15,6 +17,7 @@ from jubo.core.types import (
     BusinessDate,
     Id,
     Name,
+    Quantity,
     SignedAmount,
     Version,
 )
@@ -61,6 +64,19 @@ class StandardQuoteForm(RequestInput):
     building_area: Area | None = Field(default=None, title="建筑面积")
     usable_area: Area | None = Field(default=None, title="套内面积")
     floor: Floor | None = Field(default=None, title="楼层")
+    kind: BillingKind | None = Field(
+        default=None,
+        title="费用类型",
+        description="`one_time` and `deposit` price the rule once, on `end_date`.",
+    )
+    usage: Quantity | None = Field(default=None, title="用量")
+    prior_usage: Quantity = Field(default=Decimal(0), title="本年此前用量")
+    own_usage: Quantity | None = Field(default=None, title="户内用量")
+    total_weight: Quantity | None = Field(
+        default=None,
+        title="分摊合计",
+        description="The scope's sum of weights. With it, the amount is one property's share.",
+    )
 
     @model_validator(mode="after")
     def check_dates(self) -> Self:

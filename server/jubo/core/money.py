@@ -23,15 +23,14 @@ def round_amount(
     value: Fraction, unit: Decimal = FEN, mode: RoundingMode = RoundingMode.HALF_UP
 ) -> Decimal:
     """Round the non-negative `value` to a multiple of `unit`."""
-    unit_count = value / Fraction(unit)
-    match mode:
-        case RoundingMode.HALF_UP:
-            rounded_count = math.floor(unit_count + Fraction(1, 2))
-        case RoundingMode.UP:
-            rounded_count = math.ceil(unit_count)
-        case RoundingMode.DOWN:
-            rounded_count = math.floor(unit_count)
-    return (rounded_count * unit).quantize(FEN)
+    unit_numerator, unit_denominator = unit.as_integer_ratio()
+    divisor = value.denominator * unit_numerator
+    unit_count, remainder = divmod(value.numerator * unit_denominator, divisor)
+    if mode == RoundingMode.HALF_UP:
+        unit_count += 2 * remainder >= divisor
+    elif mode == RoundingMode.UP:
+        unit_count += remainder > 0
+    return (unit_count * unit).quantize(FEN)
 
 
 def apportion_amount(amount: Decimal, weights: Sequence[Decimal | int]) -> list[Decimal]:
