@@ -3,10 +3,12 @@ import { useState } from 'react';
 import {
   type StandardDetail,
   useDeleteBillingStandardMutation,
+  useGetBillingItemQuery,
   useListBillingStandardsQuery,
 } from '@/api/billing';
 import { AssignDialog } from '@/components/billing/AssignDialog';
-import { CYCLE_LABELS, FORMULA_LABELS, getPriceUnit } from '@/components/billing/labels';
+import { CYCLE_LABELS } from '@/components/billing/labels';
+import { StandardRuleSummary } from '@/components/billing/StandardRuleSummary';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { EmptyState } from '@/components/display/EmptyState';
@@ -15,25 +17,26 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { type Column, createActionColumn } from '@/components/table/columns';
 import { SimpleTable } from '@/components/table/SimpleTable';
 import { attachFlags } from '@/store/requestFlags';
-import { formatQuantity, isZeroAmount } from '@/utilities/formatters';
 
 const EDIT_PERMISSION = 'billing_item.edit';
 
 export function StandardList({ itemId }: { itemId: string }) {
   const query = useListBillingStandardsQuery({ itemId });
+  const kind = useGetBillingItemQuery({ itemId }).data?.kind ?? 'recurring';
+  const isAssignable = kind !== 'one_time' && kind !== 'deposit';
   const [deleteStandard] = useDeleteBillingStandardMutation();
   const [assignedStandard, setAssignedStandard] = useState<StandardDetail | null>(null);
 
   const columns: Column<StandardDetail>[] = [
     { field: 'name', label: '标准名称' },
-    { field: 'rule', label: '计费方式与价格', render: (row) => <RuleSummary rule={row.rule} /> },
+    { field: 'rule', label: '计费方式与价格', render: (row) => <StandardRuleSummary kind={kind} rule={row.rule} /> },
     { field: 'cycle_months', label: '出账周期', render: (row) => CYCLE_LABELS[row.cycle_months] },
     { field: 'property_count', label: '已绑定（户）', align: 'right' },
     createActionColumn(190, (row) => (
       <>
-        <InlineAction permission={EDIT_PERMISSION} onClick={() => setAssignedStandard(row)}>
+{isAssignable && (<InlineAction permission={EDIT_PERMISSION} onClick={() => setAssignedStandard(row)}>
           绑定房产
-        </InlineAction>
+        </InlineAction>)}
         <InlineAction permission={EDIT_PERMISSION} to={`/cost/standard-edit?id=${row.id}`}>
           编辑
         </InlineAction>
@@ -45,6 +48,8 @@ export function StandardList({ itemId }: { itemId: string }) {
       </>
     )),
   ];
+  const hiddenFields = [kind !== 'recurring' && 'cycle_months', !isAssignable && 'property_count'];
+  const visibleColumns = columns.filter(({ field }) => !hiddenFields.includes(field));
   return (
     <SectionCard
       title="收费标准"
@@ -61,9 +66,9 @@ export function StandardList({ itemId }: { itemId: string }) {
       <QueryContent query={query}>
         {(standards) =>
           standards.length > 0 ? (
-            <SimpleTable label="收费标准" columns={columns} rows={standards} />
+            <SimpleTable label="收费标准" columns={visibleColumns} rows={standards} />
           ) : (
-            <EmptyState>点击「新增标准」设置价格，再把标准绑定到房产。</EmptyState>
+            <EmptyState>点击「新增标准」设置价格{isAssignable && '，再把标准绑定到房产'}。</EmptyState>
           )
         }
       </QueryContent>
@@ -72,14 +77,4 @@ export function StandardList({ itemId }: { itemId: string }) {
       )}
     </SectionCard>
   );
-}
-
-function RuleSummary({ rule }: { rule: StandardDetail['rule'] }) {
-  return rule.prices.map(({ effective_date: date, unit_price: price, surcharge }) => (
-    <div key={date}>
-      {date} 起，{FORMULA_LABELS[rule.formula]} {formatQuantity(price)} {getPriceUnit(rule.formula)}
-      {surcharge && !isZeroAmount(surcharge) && `，附加费 ${formatQuantity(surcharge)} 元/月`}
-      {rule.floor_bands?.length ? '，有楼层系数' : ''}
-    </div>
-  ));
 }

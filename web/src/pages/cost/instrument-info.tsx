@@ -1,0 +1,1 @@
+export { MeterDetail as default } from '@/components/meters/MeterDetail';

@@ -1,0 +1,1 @@
+export { MeterScreen as default } from '@/components/meters/MeterScreen';
