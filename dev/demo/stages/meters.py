@@ -79,7 +79,9 @@ class MeterStage(DemoStage):
             prices=[DatedPrice(effective_date=self._start_date, unit_price="0.558")],
         )
         self._add_fee("水费", BillingKind.METERED, "居民阶梯水价", water_rule, building_id)
-        shared = self._add_fee("公摊电费", BillingKind.SHARED, "按面积分摊", lighting_rule, building_id)
+        shared = self._add_fee(
+            "公摊电费", BillingKind.SHARED, "按面积分摊", lighting_rule, building_id
+        )
         homes = select(Property.id).where(is_home, Property.building_id == building_id)
         for number, property_id in enumerate(
             scope.session.scalars(homes.order_by(Property.sort_key)).all(), start=1

@@ -122,7 +122,12 @@ class FloorBand(ObjectInput):
 
 class PricingRule(ObjectInput):
     formula: Formula = Field(title="计费方式")
-    prices: list[DatedPrice] = Field(min_length=1, max_length=100, title="价格", examples=[[{"effective_date": "2026-01-01", "unit_price": "2.35"}]])
+    prices: list[DatedPrice] = Field(
+        min_length=1,
+        max_length=100,
+        title="价格",
+        examples=[[{"effective_date": "2026-01-01", "unit_price": "2.35"}]],
+    )
     floor_bands: list[FloorBand] = Field(default=[], max_length=100, title="楼层系数")
     rounding_unit: RoundingUnit = Field(default="0.01", title="取整单位")
     rounding_mode: RoundingMode = Field(default=RoundingMode.HALF_UP, title="取整方式")

@@ -4,7 +4,13 @@ from sqlalchemy import func, select
 
 from jubo.audit.service import add_audited, delete_audited, update_audited
 from jubo.billing.models import BillingAssignment, BillingItem, BillingKind, BillingStandard
-from jubo.billing.pricing import Calculation, Measures, MissingPricingInputError, RecurringPricer, price_once
+from jubo.billing.pricing import (
+    Calculation,
+    Measures,
+    MissingPricingInputError,
+    RecurringPricer,
+    price_once,
+)
 from jubo.billing.pricing_rules import Formula, PricingRule, TierScope
 from jubo.billing.pricing_usage import calculate_share_weight, describe_share, price_usage
 from jubo.billing.standard_schemas import (

@@ -1,19 +1,17 @@
-"""The list and the publication sheet of apportionments, and their removal after a void."""
+"""The list and the publication sheet of apportionments."""
 
-from collections.abc import Sequence
 from decimal import Decimal
 
-from sqlalchemy import delete, exists, func, select
+from sqlalchemy import func, select
 
-from jubo.billing.models import Bill, BillingItem
-from jubo.core.bulk import match_ids
+from jubo.billing.models import BillingItem
 from jubo.core.dates import parse_month
 from jubo.core.lists import ListQuery, match_keyword, match_values
 from jubo.core.scope import EstateScope
 from jubo.core.text import build_sort_key
 from jubo.estates.models import Estate
 from jubo.meters.models import Apportionment, ApportionmentShare
-from jubo.meters.reading_queries import match_month
+from jubo.meters.reading_queries import IS_APPORTIONMENT_BILLED, match_month
 from jubo.meters.reading_schemas import (
     ApportionmentFilters,
     ApportionmentRow,
@@ -44,6 +42,7 @@ def build_apportionment_query(
 ) -> ListQuery[ApportionmentRow]:
     conditions = [
         scope.owns(Apportionment),
+        IS_APPORTIONMENT_BILLED,
         *match_values({Apportionment.meter_id: filters.meter_id}),
     ]
     if filters.month:
@@ -75,18 +74,4 @@ def build_publication_sheet(scope: EstateScope, apportionment_id: int) -> Apport
         lines=record.lines,
         total_weight=sum((share.weight for share in shares), Decimal(0)),
         shares=[ShareRow.model_validate(share) for share in shares],
-    )
-
-
-def delete_voided_apportionments(scope: EstateScope, bill_ids: Sequence[int]) -> None:
-    """Delete the apportionments that have no bill left, so that a run calculates them afresh."""
-    has_bill = exists().where(
-        Bill.meter_id == Apportionment.meter_id,
-        Bill.start_date.between(Apportionment.start_date, Apportionment.end_date),
-        Bill.voided_at.is_(None),
-    )
-    meter_ids = select(Bill.meter_id).where(match_ids(Bill.id, bill_ids))
-    scope.session.execute(
-        delete(Apportionment).where(Apportionment.meter_id.in_(meter_ids), ~has_bill),
-        execution_options={"synchronize_session": False},
     )

@@ -1,8 +1,6 @@
 from jubo.auth.menu import ChildPage, MenuPage
-from jubo.billing.hooks import VoidHook
 from jubo.billing.models import BillingKind
 from jubo.billing.planning import KindPlanner
-from jubo.meters.apportionments import delete_voided_apportionments
 from jubo.meters.exports import METER_EXPORTS
 from jubo.meters.meter_import import METER_IMPORT, PUBLIC_METER_IMPORT
 from jubo.meters.metered import MeteredPlanner
@@ -34,7 +32,6 @@ COMPONENTS = (
     METER_PAGE,
     KindPlanner(BillingKind.METERED, MeteredPlanner),
     KindPlanner(BillingKind.SHARED, SharedPlanner),
-    VoidHook(delete_voided_apportionments),
     SearchProvider(VIEW_METERS, "仪表", find_meter_hits, sort_order=150),
     METER_IMPORT,
     PUBLIC_METER_IMPORT,

@@ -29,7 +29,7 @@ from jubo.meters.models import (
     ReadingKind,
     ReviewStatus,
 )
-from jubo.meters.reading_queries import HAS_BILL
+from jubo.meters.reading_queries import HAS_BILL, IS_APPORTIONMENT_BILLED
 from jubo.meters.reading_schemas import (
     CorrectedBillRow,
     CorrectionFields,
@@ -82,7 +82,8 @@ def _plan_correction(
     days = join_periods(readings)
     calculators = _reapportion(scope, meter, days)
     conditions = [
-        (Bill.meter_id == record.meter_id) & Bill.start_date.between(record.start_date, record.end_date)
+        (Bill.meter_id == record.meter_id)
+        & Bill.start_date.between(record.start_date, record.end_date)
         for record in calculators
     ]
     # Yearly tiers carry a change forward through the rest of its year.
@@ -157,7 +158,7 @@ def _correct_bills(
         .join(BillCalculation, BillCalculation.id == Bill.calculation_id)
         .where(condition, Bill.voided_at.is_(None), Bill.adjusted_bill_id.is_(None))
     )
-    inputs_by_bill_id = {bill_id: inputs for bill_id, inputs in rows}
+    inputs_by_bill_id = {row.id: row.inputs for row in rows}
     for family in load_families(scope, inputs_by_bill_id):
         inputs = inputs_by_bill_id[family.original.id]
         whole = calculate(family.original, inputs)
@@ -184,6 +185,7 @@ def _reapportion(
     """Recalculate the apportionments that used the usage of `meter` in `days`."""
     records = scope.session.scalars(
         scope.select(Apportionment).where(
+            IS_APPORTIONMENT_BILLED,
             Apportionment.start_date <= days.end_date,
             Apportionment.end_date >= days.start_date,
             or_(
@@ -225,7 +227,7 @@ def _recalculate_shares(scope: EstateScope, record: Apportionment) -> _Calculato
         delete(ApportionmentShare).where(ApportionmentShare.apportionment_id == record.id)
     )
     sharing.store_shares(scope, {record: cost.shares})
-    calculations = sharing.explain_shares(rule, cost)
+    calculations = sharing.explain_shares(rule, period, cost)
     return lambda bill, _inputs: calculations[bill.property_id]
 
 

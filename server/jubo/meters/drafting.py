@@ -6,7 +6,7 @@ from collections.abc import Iterator, Mapping, Sequence
 from dataclasses import dataclass, field
 from datetime import date
 
-from sqlalchemy import ColumnElement, func, select, true
+from sqlalchemy import ColumnElement, select
 
 from jubo.billing import payers
 from jubo.billing.issuing import DraftBill, DraftCalculation
@@ -79,7 +79,7 @@ class BillDrafter:
         calculation: DraftCalculation,
     ) -> None:
         billed_days = self.get_billed_days(assignment.property_id, meter_id)
-        billed_parts = [part for days in billed_days if (part := days.intersect(period))]
+        billed_parts = [overlap for days in billed_days if (overlap := days.intersect(period))]
         spans = [
             span
             for days in period.subtract(billed_parts)
@@ -202,7 +202,7 @@ def _load_billed_days(
             scope.owns(Bill),
             Bill.billing_item_id == item.id,
             Bill.adjusted_bill_id.is_(None),
-            true() if request.should_skip_voided_days else Bill.voided_at.is_(None),
+            ~Bill.is_rebillable if request.should_skip_voided_days else Bill.voided_at.is_(None),
             Bill.start_date.between(*days),
         )
     )

@@ -206,7 +206,7 @@ def _resolve_scope(
 
 
 def _load_locations(scope: EstateScope) -> dict[str, set[tuple[str, int]]]:
-    """Return the field name and id of each building and unit, by its name with and without region."""
+    """Return the field name and id of each building and unit by name, with and without region."""
     rows = scope.session.execute(
         select(Region.name, Building.name, Building.id, Unit.name, Unit.id)
         .outerjoin_from(Building, Region, Region.id == Building.region_id)
@@ -230,7 +230,9 @@ _NAME_COLUMN = ImportColumn("name", "名称", cells.parse_name, "厨房水表", 
 _METER_COLUMNS = (
     import_columns.NUMBER_COLUMN,
     import_columns.TYPE_COLUMN,
-    ImportColumn("multiplier", "倍率", import_columns.parse_multiplier, "1", ("倍数", "互感器倍率")),
+    ImportColumn(
+        "multiplier", "倍率", import_columns.parse_multiplier, "1", ("倍数", "互感器倍率")
+    ),
     ImportColumn(
         "initial_value", "底数", cells.parse_quantity, "128", ("初始读数", "表底数", "起始读数")
     ),
@@ -248,7 +250,9 @@ _METER_COLUMNS = (
 _SHARING_COLUMNS = (
     ImportColumn("item_name", "收费项目", cells.parse_name, "公摊电费", ("公摊项目", "费用项")),
     ImportColumn("standard_name", "公摊标准", cells.parse_name, "按面积分摊", ("收费标准",)),
-    ImportColumn("scope_description", "分摊范围", cells.parse_remark, "1栋、2栋1单元", ("公摊范围",)),
+    ImportColumn(
+        "scope_description", "分摊范围", cells.parse_remark, "1栋、2栋1单元", ("公摊范围",)
+    ),
     ImportColumn(
         "should_deduct_sub_meters",
         "扣除分表",

@@ -119,7 +119,9 @@ class MeteredPlanner(RunPlanner):
             except MissingPricingInputError as error:
                 plan.reasons.append(error.user_message)
             else:
-                self._drafter.add_bills(plan, assignment, meter.id, join_periods(group), calculation)
+                self._drafter.add_bills(
+                    plan, assignment, meter.id, join_periods(group), calculation
+                )
 
     def _group_unbilled_readings(
         self, assignment: AssignmentRow, readings: list[Reading]
@@ -155,7 +157,9 @@ class MeteredPlanner(RunPlanner):
         ]
 
     def _get_prior_usage(self, reading: Reading) -> Decimal:
-        return self._prior_usage_by_reading.get((reading.meter_id, reading.reading_date), Decimal(0))
+        return self._prior_usage_by_reading.get(
+            (reading.meter_id, reading.reading_date), Decimal(0)
+        )
 
     def _load_prior_usage(self, scope: EstateScope) -> dict[tuple[int, date], Decimal]:
         if not any(pricer.is_yearly for pricer in self._pricers.values()):

@@ -126,7 +126,7 @@ class MeterReading(EditableColumns, EstateEntity):
 
 
 class Apportionment(EditableColumns, EstateEntity):
-    """The cost of one period of a public meter. It exists while one of its bills is not void."""
+    """The cost of one period of a public meter. It counts while one of its bills is not void."""
 
     __tablename__ = "apportionment"
     __table_args__ = (

@@ -3,7 +3,7 @@
 from collections import defaultdict
 from typing import Any
 
-from sqlalchemy import ColumnElement, Select, any_, case, func, literal, or_, select, true
+from sqlalchemy import ColumnElement, any_, case, func, literal, or_, select, true
 from sqlalchemy.dialects.postgresql import aggregate_order_by
 from sqlalchemy.orm import aliased
 from sqlalchemy.sql.selectable import LateralFromClause
@@ -11,7 +11,14 @@ from sqlalchemy.sql.selectable import LateralFromClause
 from jubo.billing.models import BillingItem, BillingStandard
 from jubo.billing.pricing_rules import METER_TYPE_LABELS, METER_UNITS, MeterType
 from jubo.core.envelope import SelectOption
-from jubo.core.lists import AnySelect, Column, ListQuery, match_keyword, match_selected_ids, match_values
+from jubo.core.lists import (
+    AnySelect,
+    Column,
+    ListQuery,
+    match_keyword,
+    match_selected_ids,
+    match_values,
+)
 from jubo.core.scope import EstateScope
 from jubo.meters.models import Meter, MeterReading
 from jubo.meters.schemas import MeterFilters, MeterRow, MeterTypeNode, MeterTypeOption
@@ -104,7 +111,9 @@ def list_type_options() -> list[MeterTypeOption]:
 
 
 def list_number_options(scope: EstateScope, keyword: str | None) -> list[SelectOption]:
-    query = _select_summaries(scope).where(match_meter_keyword(scope, keyword) if keyword else true())
+    query = _select_summaries(scope).where(
+        match_meter_keyword(scope, keyword) if keyword else true()
+    )
     return [_build_option(row) for row in scope.session.execute(query.limit(OPTION_LIMIT))]
 
 
@@ -175,7 +184,9 @@ def _select_meter_rows() -> AnySelect:
         .outerjoin(Region, Region.id == Building.region_id)
         .where(Unit.id == any_(Meter.unit_ids))
     )
-    scope_names = func.concat_ws(_SEPARATOR, building_names.scalar_subquery(), unit_names.scalar_subquery())
+    scope_names = func.concat_ws(
+        _SEPARATOR, building_names.scalar_subquery(), unit_names.scalar_subquery()
+    )
     is_estate_wide = func.cardinality(Meter.building_ids + Meter.unit_ids) == 0
     return (
         select(Meter.id, Meter.version, *SUMMARY_COLUMNS, last_reading)
@@ -188,7 +199,9 @@ def _select_meter_rows() -> AnySelect:
             BillingStandard.name.label("standard_name"),
             Meter.building_ids,
             Meter.unit_ids,
-            case((is_estate_wide, WHOLE_ESTATE_LABEL), else_=scope_names).label("scope_description"),
+            case((is_estate_wide, WHOLE_ESTATE_LABEL), else_=scope_names).label(
+                "scope_description"
+            ),
             Meter.should_deduct_sub_meters,
             Meter.parent_meter_id,
             parent.meter_number.label("parent_meter_number"),

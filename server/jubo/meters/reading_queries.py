@@ -9,7 +9,7 @@ from jubo.billing.models import Bill
 from jubo.core.dates import get_month_end, parse_month
 from jubo.core.lists import Column, ListQuery, match_values
 from jubo.core.scope import EstateScope
-from jubo.meters.models import Meter, MeterReading, ReadingKind, ReviewStatus
+from jubo.meters.models import Apportionment, Meter, MeterReading, ReadingKind, ReviewStatus
 from jubo.meters.queries import (
     SUMMARY_COLUMNS,
     build_register_query,
@@ -38,6 +38,11 @@ HAS_BILL_IN_ANY_STATE = exists().where(
     Bill.end_date >= MeterReading.start_date,
 )
 HAS_BILL = HAS_BILL_IN_ANY_STATE.where(Bill.voided_at.is_(None))
+IS_APPORTIONMENT_BILLED = exists().where(
+    Bill.meter_id == Apportionment.meter_id,
+    Bill.start_date.between(Apportionment.start_date, Apportionment.end_date),
+    Bill.voided_at.is_(None),
+)
 _STATUS = case(
     (MeterReading.kind == ReadingKind.INITIAL, ReadingStatus.INITIAL.value),
     (MeterReading.review_status == ReviewStatus.FLAGGED, ReadingStatus.FLAGGED.value),

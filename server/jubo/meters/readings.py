@@ -7,12 +7,13 @@ from jubo.core.errors import ConflictError
 from jubo.core.money import format_quantity
 from jubo.core.scope import EstateScope
 from jubo.meters.models import Apportionment, Meter, MeterReading, ReadingKind, ReviewStatus
-from jubo.meters.reading_queries import HAS_BILL, HAS_SUCCESSOR, SUCCESSOR
+from jubo.meters.reading_queries import HAS_BILL, HAS_SUCCESSOR, IS_APPORTIONMENT_BILLED, SUCCESSOR
 from jubo.meters.reading_schemas import ReadingForm, ReplacementForm, ReviewForm
 from jubo.meters.recording import ReadingRecorder, lock_meter_items, select_kind
 from jubo.meters.usage import Reading
 
 _IS_CHARGED = HAS_BILL | exists().where(
+    IS_APPORTIONMENT_BILLED,
     Apportionment.estate_id == MeterReading.estate_id,
     Apportionment.start_date <= MeterReading.reading_date,
     Apportionment.end_date >= MeterReading.start_date,
@@ -73,7 +74,9 @@ def approve_reading(scope: EstateScope, reading_id: int, form: ReviewForm) -> No
             f"reading {reading_id} is {reading.review_status}", user_message="这条读数不需要复核"
         )
     values = {"review_status": ReviewStatus.APPROVED, "reviewed_by_name": scope.actor.name}
-    update_audited(scope, reading, f"{meter.label}{reading.reading_date}", values, action="复核读数")
+    update_audited(
+        scope, reading, f"{meter.label}{reading.reading_date}", values, action="复核读数"
+    )
 
 
 def delete_reading(scope: EstateScope, reading_id: int) -> None:
@@ -114,7 +117,7 @@ def _check_deletable(scope: EstateScope, *conditions: ColumnElement[bool]) -> No
     if blocked:
         cause = "已经出账" if blocked.is_charged else "之后已有新的读数"
         raise ConflictError(
-            f"reading of {blocked.meter_number} on {blocked.reading_date} is billed or not the last",
+            f"reading of {blocked.meter_number} on {blocked.reading_date} is billed or followed",
             user_message=(
                 f"表 {blocked.meter_number} 在 {blocked.reading_date} 的读数{cause}，"
                 "只能在读数记录里更正"

@@ -13,7 +13,6 @@ from jubo.meters.recording import READING_ROWS
 from jubo.meters.usage import InvalidReadingError, Reading, calculate_usage
 
 
-
 def _find_reading_differences(scope: EstateScope) -> Iterator[str]:
     rows = scope.session.execute(
         READING_ROWS.add_columns(Meter.meter_number)

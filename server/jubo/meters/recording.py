@@ -1,24 +1,22 @@
 """Appending of readings. The entry grid, the imports and a replacement all use the recorder."""
 
 from collections import defaultdict
-from collections.abc import Collection, Sequence
+from collections.abc import Collection
 from datetime import date
 from decimal import Decimal
 
-from sqlalchemy import ColumnElement, Select, select, true
+from sqlalchemy import ColumnElement, select, true
 
 from jubo.billing.locking import lock_items
 from jubo.billing.models import BillingItem, BillingKind
-from jubo.core.bulk import copy_rows, match_ids, reserve_ids
+from jubo.core.bulk import copy_rows, match_ids
 from jubo.core.dates import get_current_date
 from jubo.core.lists import AnySelect
 from jubo.core.scope import EstateScope
 from jubo.meters.models import Meter, MeterReading, ReadingKind
 from jubo.meters.usage import HISTORY_READING_COUNT, InvalidReadingError, Reading, link_reading
 
-READING_ROWS: AnySelect = select(
-    *(getattr(MeterReading, name) for name in Reading._fields)
-)
+READING_ROWS: AnySelect = select(*(getattr(MeterReading, name) for name in Reading._fields))
 
 
 def lock_meter_items(scope: EstateScope) -> dict[int, BillingItem]:

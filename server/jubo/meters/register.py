@@ -83,7 +83,11 @@ def _check_references(scope: EstateScope, form: MeterFields, meter_id: int | Non
     ancestor_id = form.parent_meter_id
     while ancestor_id is not None:
         ancestor = scope.get(Meter, ancestor_id)
-        if ancestor.id == meter_id or ancestor.property_id or ancestor.meter_type != form.meter_type:
+        if (
+            ancestor.id == meter_id
+            or ancestor.property_id
+            or ancestor.meter_type != form.meter_type
+        ):
             raise RefusalError(
                 f"meter {form.parent_meter_id} cannot be the parent of meter {meter_id}",
                 user_message="上级总表必须是同类的另一块公摊表，且不能是本表的分表",

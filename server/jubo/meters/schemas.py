@@ -33,7 +33,9 @@ IdSet = Annotated[list[Id], AfterValidator(lambda ids: sorted(set(ids)))]
 class MeterFields(RequestInput):
     meter_number: MeterNumber = Field(title="表号")
     meter_type: MeterType = Field(title="仪表类型")
-    name: Name | None = Field(default=None, title="名称", description="Required for a public meter.")
+    name: Name | None = Field(
+        default=None, title="名称", description="Required for a public meter."
+    )
     property_id: Id | None = Field(
         default=None, title="房产", description="Omitted for a public meter."
     )

@@ -5,20 +5,20 @@ from collections.abc import Iterator, Sequence
 from decimal import Decimal
 from typing import Any, NamedTuple
 
-from sqlalchemy import Row, select
+from sqlalchemy import Row, delete, select
 
 from jubo.billing.models import BillingItem, BillRun
 from jubo.billing.planning import PropertyPlan, RunPlanner, RunRequest
 from jubo.billing.pricing import Measures, MissingPricingInputError
-from jubo.billing.pricing_rules import METER_TYPE_LABELS, PricingRule, ShareBasis
+from jubo.billing.pricing_rules import PricingRule, ShareBasis
 from jubo.billing.pricing_usage import calculate_share_weight
 from jubo.billing.recurring import AssignmentRow
 from jubo.core.bulk import match_ids
 from jubo.core.dates import DateRange
-from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.meters import drafting, sharing
 from jubo.meters.models import Apportionment, Meter, describe_meter
+from jubo.meters.reading_queries import IS_APPORTIONMENT_BILLED
 from jubo.meters.sharing import Participant, SharedCost, SharingError
 from jubo.meters.usage import Reading, join_periods, sum_usage
 from jubo.properties.models import Property
@@ -61,7 +61,7 @@ class SharedPlanner(RunPlanner):
         self.property_count = len(self._selected_ids)
 
     def plan_properties(self) -> Iterator[PropertyPlan]:
-        covered_ids = set()
+        covered_ids: set[int] = set()
         for meter in self._meters:
             assignments = self._list_assignments(meter, self._days)
             covered_ids.update(assignment.property_id for assignment in assignments)
@@ -73,6 +73,17 @@ class SharedPlanner(RunPlanner):
                 yield self._drafter.finish_plan(plan)
 
     def finish_run(self, run: BillRun) -> None:
+        """Store the new apportionments, in place of those whose bills were all voided."""
+        live_ids = [record.id for group in self._records.values() for record, _ in group]
+        self._scope.session.execute(
+            delete(Apportionment).where(
+                match_ids(Apportionment.meter_id, [meter.id for meter in self._meters]),
+                Apportionment.end_date >= self._drafter.days.start_date,
+                Apportionment.start_date <= self._days.end_date,
+                Apportionment.id.not_in(live_ids),
+            ),
+            execution_options={"synchronize_session": False},
+        )
         for record in self._new_shares:
             record.estate_id, record.created_by_id = run.estate_id, run.created_by_id
         self._scope.session.add_all(self._new_shares)
@@ -81,7 +92,9 @@ class SharedPlanner(RunPlanner):
 
     def _plan_meter(self, meter: Meter, assignments: Sequence[AssignmentRow]) -> None:
         if meter.is_active and not drafting.is_read(self._readings.get(meter.id), self._days):
-            self._add_reason(assignments, drafting.describe_missing_reading(meter.label, self._days))
+            self._add_reason(
+                assignments, drafting.describe_missing_reading(meter.label, self._days)
+            )
         records = self._records[meter.id]
         for readings in drafting.group_by_month(self._readings.get(meter.id, ())):
             days = join_periods(readings)
@@ -161,7 +174,7 @@ class SharedPlanner(RunPlanner):
     ) -> bool:
         """Draft the selected properties' unbilled shares, and tell whether there are any."""
         has_bills = False
-        for property_id, calculation in sharing.explain_shares(rule, cost).items():
+        for property_id, calculation in sharing.explain_shares(rule, period, cost).items():
             if property_id in self._selected_ids:
                 plan = self._plans[property_id]
                 bill_count = len(plan.bills)
@@ -185,7 +198,9 @@ class SharedPlanner(RunPlanner):
         return self._rules[meter.billing_standard_id]
 
 
-def _weigh_property(rule: PricingRule, row: AssignmentRow, own_usage: Decimal | None) -> Participant:
+def _weigh_property(
+    rule: PricingRule, row: AssignmentRow, own_usage: Decimal | None
+) -> Participant:
     measures = Measures(row.building_area, row.usable_area, row.floor)
     try:
         weight = calculate_share_weight(rule, measures, own_usage)
@@ -241,7 +256,9 @@ def _load_apportionments(
     records = scope.session.scalars(
         scope.select(Apportionment).where(
             match_ids(Apportionment.meter_id, [meter.id for meter in meters]),
-            Apportionment.start_date.between(*days),
+            Apportionment.start_date <= days.end_date,
+            Apportionment.end_date >= days.start_date,
+            IS_APPORTIONMENT_BILLED,
         )
     ).all()
     shares = sharing.load_shares(scope, [record.id for record in records])

@@ -53,10 +53,14 @@ def test_price_of_last_day_applies_to_whole_usage(client):
         {"effective_date": "2026-07-31", "unit_price": "4"},
         {"effective_date": "2026-08-01", "unit_price": "5"},
     ]
-    assert quote_july(client, {"formula": "usage", "prices": prices}, usage="10")["amount"] == "40.00"
+    assert (
+        quote_july(client, {"formula": "usage", "prices": prices}, usage="10")["amount"] == "40.00"
+    )
 
 
-@pytest.mark.parametrize(("end_date", "expected"), [("2026-07-31", "448.00"), ("2026-11-01", "650.00")])
+@pytest.mark.parametrize(
+    ("end_date", "expected"), [("2026-07-31", "448.00"), ("2026-11-01", "650.00")]
+)
 def test_season_follows_month_of_last_day(client, end_date, expected):
     seasons = [{"months": [5, 6, 7, 8, 9, 10], "tiers": SUMMER_TIERS}]
     rule = build_usage_rule({"unit_price": "1", "seasons": seasons})
@@ -81,7 +85,9 @@ def test_shared_quote_gives_one_share(client):
 
 @pytest.mark.parametrize("kind", ["one_time", "deposit"])
 def test_single_charge_ignores_length_of_period(client, kind):
-    quote = quote_july(client, build_rule("3"), kind=kind, start_date="2026-01-01", building_area="88.5")
+    quote = quote_july(
+        client, build_rule("3"), kind=kind, start_date="2026-01-01", building_area="88.5"
+    )
     assert quote["amount"] == "265.50"
 
 
@@ -94,7 +100,9 @@ def test_single_charge_ignores_length_of_period(client, kind):
         (build_usage_rule({"tiers": WATER_TIERS}, formula="fixed"), "只有按用量计费"),
         (build_usage_rule({"unit_price": "1"}, share_basis="floor"), "必须设置楼层系数"),
         (
-            build_usage_rule({"unit_price": "1", "seasons": [{"months": [7], "tiers": WATER_TIERS}] * 2}),
+            build_usage_rule(
+                {"unit_price": "1", "seasons": [{"months": [7], "tiers": WATER_TIERS}] * 2}
+            ),
             "一个月份",
         ),
     ],

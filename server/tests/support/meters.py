@@ -1,5 +1,9 @@
 """Builders of meters, readings and their standards through the API."""
 
+from datetime import datetime
+
+import time_machine
+
 from tests.support import factories
 
 YEARLY_TIERS = [
@@ -19,7 +23,9 @@ def create_usage_standard(client, price=None, *, name=None, assignment=None, **r
     kind = "shared" if "share_basis" in rule_fields else "metered"
     name = name or ("公摊水费" if kind == "shared" else "水费")
     item_id = client.post("/billing-items", name=name, kind=kind, income_type="utility")["id"]
-    standard = factories.create_standard(client, item_id, rule=build_usage_rule(price, **rule_fields))
+    standard = factories.create_standard(
+        client, item_id, rule=build_usage_rule(price, **rule_fields)
+    )
     factories.assign_standard(client, standard, **(assignment or {}))
     return standard
 
@@ -63,3 +69,21 @@ def correct_reading(client, reading, value, **overrides):
 def list_skip_reasons(client, standard, month="2026-01"):
     preview = client.post("/bill-runs/preview", **factories.build_run_fields(standard, month))
     return [row["reason"] for row in preview["skipped_rows"]]
+
+
+def list_amounts(client):
+    """Return what is outstanding on each bill that is not void, oldest first."""
+    bills = factories.list_bills(client)
+    return [bill["outstanding_amount"] for bill in bills if not bill["void_reason"]]
+
+
+def add_developer(server, client):
+    server.execute(
+        "INSERT INTO party (estate_id, name, is_developer, created_at) "
+        "VALUES (:estate_id, '示例置业', true, now())",
+        estate_id=int(client.estate_id),
+    )
+
+
+def travel_to(day):
+    return time_machine.travel(datetime.fromisoformat(f"{day}T12:00+08:00"))

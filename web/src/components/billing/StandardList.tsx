@@ -29,14 +29,20 @@ export function StandardList({ itemId }: { itemId: string }) {
 
   const columns: Column<StandardDetail>[] = [
     { field: 'name', label: '标准名称' },
-    { field: 'rule', label: '计费方式与价格', render: (row) => <StandardRuleSummary kind={kind} rule={row.rule} /> },
+    {
+      field: 'rule',
+      label: '计费方式与价格',
+      render: (row) => <StandardRuleSummary kind={kind} rule={row.rule} />,
+    },
     { field: 'cycle_months', label: '出账周期', render: (row) => CYCLE_LABELS[row.cycle_months] },
     { field: 'property_count', label: '已绑定（户）', align: 'right' },
     createActionColumn(190, (row) => (
       <>
-{isAssignable && (<InlineAction permission={EDIT_PERMISSION} onClick={() => setAssignedStandard(row)}>
-          绑定房产
-        </InlineAction>)}
+        {isAssignable && (
+          <InlineAction permission={EDIT_PERMISSION} onClick={() => setAssignedStandard(row)}>
+            绑定房产
+          </InlineAction>
+        )}
         <InlineAction permission={EDIT_PERMISSION} to={`/cost/standard-edit?id=${row.id}`}>
           编辑
         </InlineAction>
@@ -68,7 +74,9 @@ export function StandardList({ itemId }: { itemId: string }) {
           standards.length > 0 ? (
             <SimpleTable label="收费标准" columns={visibleColumns} rows={standards} />
           ) : (
-            <EmptyState>点击「新增标准」设置价格{isAssignable && '，再把标准绑定到房产'}。</EmptyState>
+            <EmptyState>
+              点击「新增标准」设置价格{isAssignable && '，再把标准绑定到房产'}。
+            </EmptyState>
           )
         }
       </QueryContent>

@@ -3,7 +3,6 @@ import type {
   BillingKind,
   CycleMonths,
   DueDateBasis,
-  Formula,
   PayerRole,
 } from '@/api/billing';
 
@@ -21,13 +20,6 @@ export const DUE_DATE_BASIS_LABELS: Record<DueDateBasis, string> = {
   issue_date: '出账当天',
 };
 
-export const FORMULA_LABELS: Record<Formula, string> = {
-  building_area: '按建筑面积',
-  usable_area: '按套内面积',
-  fixed: '按户固定金额',
-  usage: '按用量',
-};
-
 export const CYCLE_LABELS: Record<CycleMonths, string> = {
   1: '每月',
   3: '每季度',
@@ -39,10 +31,6 @@ export const PAYER_ROLE_LABELS: Record<PayerRole, string> = {
   owner: '业主',
   tenant: '出租期间由租客缴纳',
 };
-
-export function getPriceUnit(formula: Formula): string {
-  return formula === 'fixed' ? '元/月' : '元/㎡·月';
-}
 
 export function describeDueDate({ due_date_basis: basis, due_days: days }: BillingItemRow): string {
   return DUE_DATE_BASIS_LABELS[basis] + (days > 0 ? `之后 ${days} 天` : '');

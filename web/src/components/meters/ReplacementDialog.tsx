@@ -5,7 +5,11 @@ import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { TextInput } from '@/components/form/TextInput';
-import { meterNumberSchema, multiplierSchema, readingSchema } from '@/components/meters/meterSchema';
+import {
+  meterNumberSchema,
+  multiplierSchema,
+  readingSchema,
+} from '@/components/meters/meterSchema';
 import { convertToInputText, formatReading } from '@/components/meters/meterTypes';
 import { attachFlags } from '@/store/requestFlags';
 import { dateSchema, requireValue } from '@/utilities/fieldSchemas';
