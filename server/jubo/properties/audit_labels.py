@@ -9,7 +9,10 @@ from jubo.properties.models import (
     Unit,
 )
 
-_PROPERTY_VALUES: dict[str, dict[Any, str]] = {"state": PROPERTY_STATE_LABELS, "property_type": PROPERTY_TYPE_LABELS}
+_PROPERTY_VALUES: dict[str, dict[Any, str]] = {
+    "state": PROPERTY_STATE_LABELS,
+    "property_type": PROPERTY_TYPE_LABELS,
+}
 
 COMPONENTS = (
     AuditLabels(

@@ -41,9 +41,16 @@ export function BuildingGrid({ view, units, unitId }: BuildingGridProps) {
           component="table"
           aria-label="楼层图"
           sx={{
+            width: '100%',
             borderCollapse: 'collapse',
             '& td, & th': { px: 1, py: 0.5, borderBottom: `1px solid ${colors.border}` },
-            '& th': { fontWeight: 500, color: 'text.secondary', whiteSpace: 'nowrap' },
+            '& th': {
+              textAlign: 'left',
+              fontWeight: 500,
+              color: 'text.secondary',
+              whiteSpace: 'nowrap',
+            },
+            '& th:first-of-type': { width: 56 },
             '& thead th': { position: 'sticky', top: 0, zIndex: 1, bgcolor: colors.canvas },
           }}
         >
@@ -89,7 +96,7 @@ function Tile({ cell }: { cell: BuildingCell }) {
       title={[cell.property_number, cell.owner_name, stateLabel].join(' ')}
       sx={{
         display: 'block',
-        width: 104,
+        width: 112,
         px: 0.75,
         py: 0.25,
         borderRadius: 1,

@@ -1,4 +1,4 @@
-import { Stack, Typography } from '@mui/material';
+import { Stack } from '@mui/material';
 import {
   type PropertyDetail,
   useDeletePropertyMutation,
@@ -7,7 +7,6 @@ import {
 import { AssignmentList } from '@/components/billing/AssignmentList';
 import { PropertyBillList } from '@/components/bills/PropertyBillList';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
-import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { FieldList } from '@/components/display/FieldList';
 import { PageHeader } from '@/components/display/PageHeader';
@@ -15,7 +14,6 @@ import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AttachmentList } from '@/components/files/AttachmentList';
-import { PartyDialog } from '@/components/parties/PartyDialog';
 import { CollectButton } from '@/components/properties/CollectButton';
 import { getStateStyle, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
 import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
@@ -34,7 +32,7 @@ export function PropertyDetailPage() {
         <Stack spacing={2}>
           <PropertyHeader property={property} />
           <PropertyCard property={property} />
-          <OwnerCard owner={property.owner} />
+
           <Permitted permission="bill.view">
             <PropertyBillList propertyId={propertyId} />
             <AssignmentList title="收费标准" filter={{ propertyId }} />
@@ -115,38 +113,4 @@ function PropertyCard({ property }: { property: PropertyDetail }) {
 
 function formatArea(area: string | null): string | null {
   return area && `${formatQuantity(area)} ㎡`;
-}
-
-function OwnerCard({ owner }: { owner: PropertyDetail['owner'] }) {
-  if (!owner) {
-    return (
-      <SectionCard title="业主">
-        <Typography color="textSecondary">尚未登记业主。编辑房屋信息时可以登记。</Typography>
-      </SectionCard>
-    );
-  }
-  return (
-    <SectionCard
-      title="业主"
-      actions={
-        <DialogAction
-          isInline
-          permission="party.edit"
-          renderDialog={(onClose) => <PartyDialog party={owner} onClose={onClose} />}
-        >
-          编辑
-        </DialogAction>
-      }
-    >
-      <FieldList
-        columnCount={1}
-        fields={{
-          姓名: owner.name,
-          手机号: owner.phone,
-          身份证号: owner.id_number,
-          ...(owner.remark && { 备注: owner.remark }),
-        }}
-      />
-    </SectionCard>
-  );
 }

@@ -100,8 +100,8 @@ function PropertyForm({ section, stored }: PropertyFormProps) {
           </FieldGrid>
         </SectionCard>
       )}
-      <SectionCard title="附件">
-        <FileInput name="attachments" label="户型图、产权证明等" />
+      <SectionCard title="图纸与证明">
+        <FileInput name="attachments" label="附件" />
       </SectionCard>
     </FormPage>
   );
