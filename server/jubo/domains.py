@@ -19,7 +19,7 @@ LAYERS = (
     ("billing",),
     ("meters", "payments"),
     ("notices",),
-    ("reports", "workflows"),
+    ("home", "reports", "workflows"),
 )
 COMPONENT_MODULES = ("components", "audit_labels")
 

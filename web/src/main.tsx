@@ -3,14 +3,21 @@ import { StrictMode } from 'react';
 import { createRoot } from 'react-dom/client';
 import { BrowserRouter } from 'react-router';
 import { AppProviders } from '@/AppProviders';
+import { CrashBoundary } from '@/components/logs/CrashBoundary';
+import { reportUncaughtErrors } from '@/components/logs/reportCrash';
 import { AppRoutes } from '@/routes/AppRoutes';
 import { createAppStore } from '@/store/createAppStore';
+
+const store = createAppStore();
+store.dispatch(reportUncaughtErrors());
 
 createRoot(document.getElementById('root') as HTMLElement).render(
   <StrictMode>
     <BrowserRouter>
-      <AppProviders store={createAppStore()}>
-        <AppRoutes />
+      <AppProviders store={store}>
+        <CrashBoundary>
+          <AppRoutes />
+        </CrashBoundary>
       </AppProviders>
     </BrowserRouter>
   </StrictMode>,

@@ -28,7 +28,6 @@ COMPONENTS = (
     staff_router.router,
     role_router.router,
     menu_router.router,
-    MenuPage("/home/home", "首页", permission=None, sort_order=10),
     STAFF_PAGE,
     ROLE_PAGE,
     MenuPage("/system/menu", "菜单", permissions.EDIT_MENU, sort_order=30),

@@ -6,10 +6,17 @@ from fastapi import APIRouter, Request, Response
 from jubo.auth import login, sessions, user_menu, users
 from jubo.auth.captcha import CaptchaIssuer
 from jubo.auth.guards import PUBLIC_ACCESS, BearerToken, require_user
-from jubo.auth.schemas import CaptchaChallenge, LoginForm, LoginResult, UserInfo, UserMenuEntry
+from jubo.auth.schemas import (
+    CaptchaChallenge,
+    LoginForm,
+    LoginResult,
+    TerminalParameters,
+    UserInfo,
+    UserMenuEntry,
+)
 from jubo.core.dependencies import RequestContext, RequestSession
 from jubo.core.envelope import Envelope
-from jubo.core.inputs import FormBody
+from jubo.core.inputs import FormBody, QueryString
 from jubo.core.scope import Scope
 
 # <img> and download links cannot send an Authorization header, so this path gets a cookie.
@@ -61,5 +68,7 @@ def get_user_info(scope: AnyUserScope) -> Envelope[UserInfo]:
 
 
 @router.get("/commonSelect/getUserRoleGong")
-def list_user_menu(scope: AnyUserScope) -> Envelope[list[UserMenuEntry]]:
+def list_user_menu(
+    scope: AnyUserScope, _terminal: QueryString[TerminalParameters]
+) -> Envelope[list[UserMenuEntry]]:
     return Envelope(data=user_menu.list_user_menu(scope))

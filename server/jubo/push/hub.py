@@ -20,6 +20,7 @@ logger = logging.getLogger(__name__)
 
 RECONNECT_DELAY_SECONDS = 1
 QUEUE_LENGTH_LIMIT = 100
+_ACCESS_CHANGE_FRAME = json.dumps({"push": "access_change", "msg": "200"})
 
 
 @dataclass(eq=False)
@@ -63,8 +64,8 @@ class PushHub:
 
     async def _recheck_user(self, user_id: int) -> None:
         for subscription in [item for item in self.subscriptions if item.user_id == user_id]:
-            if await self.authorize(subscription) is None:
-                subscription.queue.put_nowait(None)
+            is_authorized = await self.authorize(subscription) is not None
+            subscription.queue.put_nowait(_ACCESS_CHANGE_FRAME if is_authorized else None)
 
     async def _deliver_message(self, message_id: int) -> None:
         message = await run_in_threadpool(self._load_message, message_id)

@@ -2,6 +2,7 @@ import pytest
 from starlette.websockets import WebSocketDisconnect
 
 from jubo.auth.permissions import ShippedRole
+from jubo.auth.sessions import announce_access_change
 from jubo.billing.permissions import RUN_BILLS
 from jubo.push.service import send_push
 from tests.support.sockets import open_push_socket, receive_push
@@ -47,3 +48,10 @@ def test_logout_closes_the_socket(client):
         client.put("/login/exitLogin")
         with pytest.raises(WebSocketDisconnect):
             socket.receive_json()
+
+
+def test_access_change_is_pushed_to_a_user_who_keeps_access(server, client):
+    with open_push_socket(client) as socket:
+        with server.open_scope(client) as scope:
+            announce_access_change(scope.session, client.user_id)
+        assert socket.receive_json()["push"] == "access_change"

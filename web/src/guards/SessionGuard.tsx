@@ -1,8 +1,7 @@
-import { Button } from '@mui/material';
 import { type ReactNode, useEffect } from 'react';
-import { BaseDialog } from '@/components/dialog/BaseDialog';
+import { AlertDialog } from '@/components/dialog/AlertDialog';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { endSession, loadSession } from '@/store/sessionThunks';
+import { endSession, loadSession, refreshSession } from '@/store/sessionThunks';
 
 /** Renders `children` once the user, the menu and the estates of the token are loaded. */
 export function SessionGuard({ children }: { children: ReactNode }) {
@@ -11,6 +10,9 @@ export function SessionGuard({ children }: { children: ReactNode }) {
   const isExpired = useAppSelector((state) => state.session.isExpired);
   useEffect(() => {
     dispatch(loadSession());
+    const refreshOnFocus = () => dispatch(refreshSession());
+    window.addEventListener('focus', refreshOnFocus);
+    return () => window.removeEventListener('focus', refreshOnFocus);
   }, [dispatch]);
 
   const returnToLogin = () => dispatch(endSession());
@@ -18,18 +20,7 @@ export function SessionGuard({ children }: { children: ReactNode }) {
     <>
       {isLoaded && children}
       {isExpired && (
-        <BaseDialog
-          title="提示"
-          width={400}
-          onClose={returnToLogin}
-          actions={
-            <Button variant="contained" onClick={returnToLogin}>
-              确定
-            </Button>
-          }
-        >
-          登录超时，请重新登录
-        </BaseDialog>
+        <AlertDialog title="提示" message="登录超时，请重新登录" onClose={returnToLogin} />
       )}
     </>
   );

@@ -1,11 +1,15 @@
 import { random } from 'lodash-es';
 import { useEffect, useEffectEvent } from 'react';
 import { type NavigateFunction, useNavigate } from 'react-router';
+import { refreshServerData } from '@/store/baseApi';
 import type { AppDispatch } from '@/store/createAppStore';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { pushActions } from '@/store/pushSlice';
+import { refreshSession } from '@/store/sessionThunks';
 
 const RECONNECT_DELAY_MS = 3000;
 const NORMAL_CLOSURE_CODE = 1000;
+const ACCESS_REFUSED_CODE = 1008;
 
 export interface PushContext {
   dispatch: AppDispatch;
@@ -40,24 +44,32 @@ export function usePushSocket(): void {
   useEffect(() => {
     let socket: WebSocket;
     let reconnectTimer: number | undefined;
-    const connect = () => {
+    const connect = ({ isReconnection }: { isReconnection: boolean }) => {
       const identifier = `ws_web_${estateId}_${userId}_${random(1e9, 1e10 - 1)}`;
       socket = new WebSocket(
         `${location.origin.replace('http', 'ws')}/api/websocket/${identifier}`,
       );
-      socket.onopen = () => socket.send(JSON.stringify({ token }));
+      socket.onopen = () => {
+        socket.send(JSON.stringify({ token }));
+        dispatch(pushActions.setWebsocketId(identifier));
+        // Pushes that were sent while the socket was down are not repeated.
+        if (isReconnection) dispatch(refreshServerData());
+      };
       socket.onmessage = (event) => handleFrame(event.data);
       socket.onclose = (event) => {
+        dispatch(pushActions.setWebsocketId(null));
+        if (event.code === ACCESS_REFUSED_CODE) dispatch(refreshSession());
         if (event.code !== NORMAL_CLOSURE_CODE) {
-          reconnectTimer = window.setTimeout(connect, RECONNECT_DELAY_MS);
+          reconnectTimer = window.setTimeout(connect, RECONNECT_DELAY_MS, { isReconnection: true });
         }
       };
     };
-    connect();
+    connect({ isReconnection: false });
     return () => {
       window.clearTimeout(reconnectTimer);
       socket.onclose = null;
       socket.close(NORMAL_CLOSURE_CODE);
+      dispatch(pushActions.setWebsocketId(null));
     };
-  }, [token, estateId, userId]);
+  }, [dispatch, token, estateId, userId]);
 }

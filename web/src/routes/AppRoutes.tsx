@@ -1,5 +1,6 @@
 import { lazy, Suspense } from 'react';
 import { Navigate, useLocation } from 'react-router';
+import { PageLoader, useNavigationProgress } from '@/routes/navigationProgress';
 import { useAppSelector } from '@/store/hooks';
 
 const LOGIN_PATH = '/login';
@@ -9,17 +10,23 @@ const ConsoleRoutes = lazy(() => import('@/routes/ConsoleRoutes'));
 
 export function AppRoutes() {
   const isLoggedIn = useAppSelector((state) => state.session.token !== null);
+  const hasLoggedOut = useAppSelector((state) => state.session.hasLoggedOut);
   const { pathname, search } = useLocation();
+  useNavigationProgress(pathname);
 
   if (isLoggedIn && pathname === LOGIN_PATH) {
     return <Navigate replace to={readRedirectPath(search)} />;
   }
   if (!isLoggedIn && pathname !== LOGIN_PATH) {
     const query =
-      pathname === '/' ? '' : `?${new URLSearchParams({ redirect: pathname + search })}`;
+      pathname === '/' || hasLoggedOut
+        ? ''
+        : `?${new URLSearchParams({ redirect: pathname + search })}`;
     return <Navigate replace to={LOGIN_PATH + query} />;
   }
-  return <Suspense>{isLoggedIn ? <ConsoleRoutes /> : <LoginPage />}</Suspense>;
+  return (
+    <Suspense fallback={<PageLoader />}>{isLoggedIn ? <ConsoleRoutes /> : <LoginPage />}</Suspense>
+  );
 }
 
 /** Returns the `redirect` query parameter if it is a path of this app, and the root otherwise. */

@@ -3,7 +3,7 @@ import { camelCase } from 'lodash-es';
 import { type ComponentType, lazy } from 'react';
 import type { UserMenuEntry } from '@/api/auth';
 import type { RootState } from '@/store/createAppStore';
-import { HOME_PATH, type Tab } from '@/store/tabsSlice';
+import { HOME_PATH, type Tab, type TabMeta } from '@/store/tabsSlice';
 
 export interface PageRoute {
   path: string;
@@ -12,6 +12,8 @@ export interface PageRoute {
   title: string;
   /** The menu page that is highlighted while this page is open. */
   activePath: string;
+  /** Whether the section tabs show above this page. */
+  showNav: boolean;
   Component: ComponentType;
 }
 
@@ -29,16 +31,29 @@ const pageComponents = new Map(
   ),
 );
 
+const TAB_OPTIONS: Record<string, Partial<TabMeta>> = {
+  [HOME_PATH]: { affix: true },
+  '/home/msg': { keepAlive: false },
+  '/home/menu': { isTab: false },
+};
+const FORM_PATH_PATTERN = /-(edit|rule)$/;
+
+/** Tells whether the app has a page at `path`, whether or not the user may open it. */
+export function isKnownPage(path: string): boolean {
+  return pageComponents.has(path);
+}
+
 const selectMenu = (state: RootState) => state.session.menu;
 
 /** The pages that the user may open, by path. */
 export const selectPageRoutes = createSelector([selectMenu], (menu) => {
   const routes = new Map<string, PageRoute>();
-  for (const { web_page_path: path, label, parentPath } of menu ?? []) {
+  for (const { web_page_path: path, label, parentPath, showNav } of menu ?? []) {
     const Component = pageComponents.get(path);
     if (Component) {
       const activePath = parentPath && pageComponents.has(parentPath) ? parentPath : path;
-      routes.set(path, { path, name: camelCase(path), title: label, activePath, Component });
+      const name = camelCase(path);
+      routes.set(path, { path, name, title: label, activePath, showNav, Component });
     }
   }
   return routes;
@@ -64,17 +79,19 @@ export const selectMenuSections = createSelector([selectMenu], (menu): MenuSecti
 
 export function createTab(route: PageRoute, search: string): Tab {
   const query = Object.fromEntries(new URLSearchParams(search));
-  // Each record being edited has a tab of its own, so that opening another loses no input.
-  const hasOwnTab = route.path.endsWith('-edit') && query.id;
   return {
-    key: hasOwnTab ? `${route.path}?id=${query.id}` : route.path,
+    // A form has a tab for each query, so that another link neither discards nor redirects input.
+    key: FORM_PATH_PATTERN.test(route.path) ? route.path + search : route.path,
     name: route.name,
     path: route.path,
     fullPath: route.path + search,
     query,
     meta: {
       title: query.id ? route.title.replace('新增', '编辑') : route.title,
-      affix: route.path === HOME_PATH,
+      affix: false,
+      keepAlive: true,
+      isTab: true,
+      ...TAB_OPTIONS[route.path],
     },
   };
 }

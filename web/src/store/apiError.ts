@@ -1,6 +1,7 @@
 export const SUCCESS_RESULT = 200;
 export const SESSION_EXPIRED_RESULT = 501;
 export const SYSTEM_ERROR_MESSAGE = '系统错误';
+export const GENERIC_FAILURE_MESSAGE = '出问题了';
 
 export interface ApiError {
   /** The envelope's result; undefined if no envelope arrived. */

@@ -1,5 +1,5 @@
-import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
-import { sessionActions } from '@/store/sessionSlice';
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { isContextChange } from '@/store/sessionSlice';
 
 export interface GenerationErrorRow {
   type_id: string;
@@ -8,25 +8,56 @@ export interface GenerationErrorRow {
   msg: string;
 }
 
+export interface ImportResult {
+  result: number;
+  message: string;
+  /** The error file. */
+  data: string | null;
+  /** The route name of the page that lists the imported rows. */
+  name: string;
+  title: string;
+  query: Record<string, string>;
+}
+
+interface PushAlert {
+  title: string;
+  message: string;
+}
+
 interface PushState {
+  alert: PushAlert | null;
+  /** The identifier of the open socket; null while it is down. */
+  websocketId: string | null;
+  importResult: ImportResult | null;
   generationErrors: GenerationErrorRow[];
 }
 
-const initialState: PushState = { generationErrors: [] };
+const initialState: PushState = {
+  alert: null,
+  websocketId: null,
+  importResult: null,
+  generationErrors: [],
+};
 
 export const pushSlice = createSlice({
   name: 'push',
   initialState,
   reducers: {
+    setAlert(state, action: PayloadAction<PushAlert | null>) {
+      state.alert = action.payload;
+    },
+    setWebsocketId(state, action: PayloadAction<string | null>) {
+      state.websocketId = action.payload;
+    },
+    setImportResult(state, action: PayloadAction<ImportResult | null>) {
+      state.importResult = action.payload;
+    },
     setGenerationErrors(state, action: PayloadAction<GenerationErrorRow[]>) {
       state.generationErrors = action.payload;
     },
   },
   extraReducers: (builder) => {
-    builder.addMatcher(
-      isAnyOf(sessionActions.selectEstate, sessionActions.endSession),
-      () => initialState,
-    );
+    builder.addMatcher(isContextChange, () => initialState);
   },
 });
 

@@ -1,4 +1,4 @@
-import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
 import type { UserInfo, UserMenuEntry } from '@/api/auth';
 import type { EstateOption } from '@/api/estates';
 import { readStoredValue, STORAGE_KEYS } from '@/utilities/storage';
@@ -11,9 +11,11 @@ export interface SessionState {
   estateList: EstateOption[];
   estateId: string | null;
   isExpired: boolean;
+  /** Whether the user chose to log out. The next login then starts at the home page. */
+  hasLoggedOut: boolean;
 }
 
-interface SessionDetails {
+export interface SessionDetails {
   userInfo: UserInfo;
   menu: UserMenuEntry[];
   estateList: EstateOption[];
@@ -28,13 +30,17 @@ export const sessionSlice = createSlice({
     estateList: [],
     estateId: readStoredValue(STORAGE_KEYS.estateId) ?? null,
     isExpired: false,
+    hasLoggedOut: false,
   }),
   reducers: {
     startSession(session, action: PayloadAction<string>) {
-      session.token = action.payload;
+      Object.assign(session, { token: action.payload, menu: null, hasLoggedOut: false });
     },
     receiveDetails(session, action: PayloadAction<SessionDetails>) {
       Object.assign(session, action.payload);
+    },
+    updateUserInfo(session, action: PayloadAction<Partial<UserInfo>>) {
+      if (session.userInfo) Object.assign(session.userInfo, action.payload);
     },
     selectEstate(session, action: PayloadAction<string>) {
       session.estateId = action.payload;
@@ -42,19 +48,24 @@ export const sessionSlice = createSlice({
     expireSession(session) {
       session.isExpired = session.token !== null;
     },
+    clearCredentials(session, { payload }: PayloadAction<{ hasLoggedOut: boolean }>) {
+      Object.assign(session, { token: null, userInfo: null, isExpired: false, ...payload });
+    },
     /** Keeps the estate, so that the next login returns to it. */
-    endSession: (session) => ({
-      ...session,
-      token: null,
-      userInfo: null,
-      menu: null,
-      estateList: [],
-      isExpired: false,
-    }),
+    resetRoutes(session) {
+      Object.assign(session, { menu: null, estateList: [] });
+    },
   },
 });
 
 export const sessionActions = sessionSlice.actions;
+
+/** Matches the actions after which nothing of the previous estate or user may remain. */
+export const isContextChange = isAnyOf(
+  sessionActions.selectEstate,
+  sessionActions.startSession,
+  sessionActions.resetRoutes,
+);
 
 export function selectCurrentEstate({ session }: { session: SessionState }) {
   return session.estateList.find((estate) => estate.id === session.estateId);

@@ -1,8 +1,18 @@
-import { createSlice, isAnyOf, type PayloadAction } from '@reduxjs/toolkit';
-import { sessionActions } from '@/store/sessionSlice';
+import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import { isContextChange } from '@/store/sessionSlice';
 import { readStoredValue, STORAGE_KEYS } from '@/utilities/storage';
 
 export const HOME_PATH = '/home/home';
+
+export interface TabMeta {
+  title: string;
+  /** The tab cannot be closed. */
+  affix: boolean;
+  /** The page keeps its state while another tab is active. */
+  keepAlive: boolean;
+  /** False for a page that never appears in the tag bar. */
+  isTab: boolean;
+}
 
 export interface Tab {
   key: string;
@@ -10,7 +20,7 @@ export interface Tab {
   path: string;
   fullPath: string;
   query: Record<string, string>;
-  meta: { title: string; affix: boolean };
+  meta: TabMeta;
 }
 
 interface TabsState {
@@ -26,7 +36,7 @@ const HOME_TAB: Tab = {
   path: HOME_PATH,
   fullPath: HOME_PATH,
   query: {},
-  meta: { title: '首页', affix: true },
+  meta: { title: '首页', affix: true, keepAlive: true, isTab: true },
 };
 
 const EMPTY_STATE: TabsState = { tabs: [HOME_TAB], activeKey: HOME_PATH, unsavedKeys: [] };
@@ -41,7 +51,7 @@ export const tabsSlice = createSlice({
   reducers: {
     openTab(state, { payload: tab }: PayloadAction<Tab>) {
       const index = state.tabs.findIndex(({ key }) => key === tab.key);
-      state.tabs[index >= 0 ? index : state.tabs.length] = tab;
+      if (tab.meta.isTab) state.tabs[index >= 0 ? index : state.tabs.length] = tab;
       state.activeKey = tab.key;
     },
     closeTabs(state, { payload: keys }: PayloadAction<string[]>) {
@@ -55,10 +65,7 @@ export const tabsSlice = createSlice({
   },
   extraReducers: (builder) => {
     // Open pages hold ids and input of one estate and one user.
-    builder.addMatcher(
-      isAnyOf(sessionActions.selectEstate, sessionActions.endSession),
-      () => EMPTY_STATE,
-    );
+    builder.addMatcher(isContextChange, () => EMPTY_STATE);
   },
 });
 

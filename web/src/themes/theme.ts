@@ -38,6 +38,13 @@ export const theme = createTheme(
       MuiCssBaseline: {
         styleOverrides: {
           body: { fontVariantNumeric: 'tabular-nums' },
+          '.bprogress': {
+            '--bprogress-color': colors.gold,
+            '--bprogress-box-shadow': 'none',
+            '--bprogress-spinner-size': '14px',
+            '--bprogress-spinner-top': '6px',
+            '--bprogress-spinner-right': '4px',
+          },
           ':root': {
             '--toastify-font-family': FONT_FAMILY,
             '--toastify-text-color-light': '#1c2430',

@@ -1,3 +1,5 @@
+import { isEmptyValue } from '@/utilities/emptyValues';
+
 const KEY_PREFIX = 'xfy-pjwy-';
 
 export const STORAGE_KEYS = {
@@ -12,7 +14,7 @@ export const STORAGE_KEYS = {
 export function readStoredValue<Value>(key: string): Value | undefined {
   const text = sessionStorage.getItem(KEY_PREFIX + key) ?? localStorage.getItem(KEY_PREFIX + key);
   try {
-    return text ? JSON.parse(text).content : undefined;
+    return isEmptyValue(text) ? undefined : JSON.parse(text as string).content;
   } catch {
     return undefined;
   }

@@ -1,5 +1,5 @@
 import { Button, Dialog, DialogActions, DialogContent, DialogTitle } from '@mui/material';
-import { type ReactNode, type SyntheticEvent, useId } from 'react';
+import { type ReactNode, type SyntheticEvent, useEffect, useId } from 'react';
 
 export interface BaseDialogProps {
   title: string;
@@ -12,6 +12,13 @@ export interface BaseDialogProps {
   children: ReactNode;
 }
 
+let openDialogCount = 0;
+
+/** Lets a push or a shortcut avoid interrupting the dialog that the user is working in. */
+export function isDialogOpen(): boolean {
+  return openDialogCount > 0;
+}
+
 /** A dialog that is open while it is mounted. A click outside does not close it. */
 export function BaseDialog({
   title,
@@ -22,6 +29,12 @@ export function BaseDialog({
   children,
 }: BaseDialogProps) {
   const titleId = useId();
+  useEffect(() => {
+    openDialogCount += 1;
+    return () => {
+      openDialogCount -= 1;
+    };
+  }, []);
   const formProps = onSubmit && {
     component: 'form' as const,
     noValidate: true,

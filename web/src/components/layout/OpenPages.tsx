@@ -1,24 +1,31 @@
-import { Box, LinearProgress } from '@mui/material';
-import { Activity, memo, Suspense, useEffect } from 'react';
-import { ErrorBoundary } from 'react-error-boundary';
+import { Box } from '@mui/material';
+import { Activity, memo, type ReactNode, Suspense, useEffect } from 'react';
 import { Route, Routes } from 'react-router';
-import { ErrorState } from '@/components/display/ErrorState';
+import { PageScrollArea } from '@/components/layout/PageScrollArea';
+import { CrashBoundary } from '@/components/logs/CrashBoundary';
 import { TabKeyContext } from '@/hooks/useTabs';
 import { type PageRoute, selectPageRoutes } from '@/routes/menuRoutes';
+import { PageLoader } from '@/routes/navigationProgress';
 import { useAppSelector } from '@/store/hooks';
 import type { Tab } from '@/store/tabsSlice';
+
+interface OpenPagesProps {
+  activeTab: Tab | undefined;
+  /** Shown while no tab is active. */
+  children: ReactNode;
+}
 
 /**
  * Renders the page of every tab, and hides all but the active one. A hidden page keeps its state
  * and its own location, sends no requests, and refreshes its data when it is shown again.
  */
-export function OpenPages({ activeTab }: { activeTab: Tab | undefined }) {
+export function OpenPages({ activeTab, children }: OpenPagesProps) {
   const routes = useAppSelector(selectPageRoutes);
   const storedTabs = useAppSelector((state) => state.tabs.tabs);
   useUnloadWarning(useAppSelector((state) => state.tabs.unsavedKeys.length > 0));
 
   // The store learns of the active tab only after this render.
-  const tabs = new Map(storedTabs.map((tab) => [tab.key, tab]));
+  const tabs = new Map(storedTabs.filter((tab) => tab.meta.keepAlive).map((tab) => [tab.key, tab]));
   if (activeTab) tabs.set(activeTab.key, activeTab);
 
   return (
@@ -36,6 +43,7 @@ export function OpenPages({ activeTab }: { activeTab: Tab | undefined }) {
           )
         );
       })}
+      {!activeTab && children}
     </Box>
   );
 }
@@ -48,19 +56,17 @@ interface TabPageProps {
 
 const TabPage = memo(function TabPage({ route, tabKey, fullPath }: TabPageProps) {
   return (
-    <Box sx={{ height: '100%', overflow: 'auto', p: 2 }}>
-      <ErrorBoundary
-        fallback={<ErrorState message="页面出问题了" onRetry={() => window.location.reload()} />}
-      >
-        <Suspense fallback={<LinearProgress aria-label="页面加载中" />}>
+    <PageScrollArea fullPath={fullPath}>
+      <CrashBoundary resetKeys={[fullPath]}>
+        <Suspense fallback={<PageLoader />}>
           <TabKeyContext value={tabKey}>
             <Routes location={fullPath}>
               <Route path="*" element={<route.Component />} />
             </Routes>
           </TabKeyContext>
         </Suspense>
-      </ErrorBoundary>
-    </Box>
+      </CrashBoundary>
+    </PageScrollArea>
   );
 });
 

@@ -2,27 +2,34 @@ import { Box } from '@mui/material';
 import { useEffect, useMemo } from 'react';
 import { Navigate, useLocation } from 'react-router';
 import { GenerationErrorDialog } from '@/components/billing/GenerationErrorDialog';
+import { AlertDialog } from '@/components/dialog/AlertDialog';
+import { FORBIDDEN_TITLE, ForbiddenPage } from '@/components/layout/ForbiddenPage';
+import { ImportResultDialog } from '@/components/layout/ImportResultDialog';
 import { OpenPages } from '@/components/layout/OpenPages';
 import { SideMenu } from '@/components/layout/SideMenu';
 import { TagBar } from '@/components/layout/TagBar';
 import { TopBar } from '@/components/layout/TopBar';
 import { usePageTitle } from '@/hooks/usePageTitle';
 import { usePushSocket } from '@/hooks/usePushSocket';
-import { createTab, selectMenuSections, selectPageRoutes } from '@/routes/menuRoutes';
+import { createTab, isKnownPage, selectMenuSections, selectPageRoutes } from '@/routes/menuRoutes';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { pushActions } from '@/store/pushSlice';
 import { HOME_PATH, tabsActions } from '@/store/tabsSlice';
 
 export function Shell() {
   const dispatch = useAppDispatch();
   const { pathname, search } = useLocation();
   const route = useAppSelector(selectPageRoutes).get(pathname);
+  const isForbidden = !route && isKnownPage(pathname);
   const section = useAppSelector(selectMenuSections).find(({ path }) =>
-    `${pathname}/`.startsWith(`${path}/`),
+    `${route?.activePath ?? pathname}/`.startsWith(`${path}/`),
   );
+  const alert = useAppSelector((state) => state.push.alert);
   const activeTab = useMemo(() => route && createTab(route, search), [route, search]);
 
   usePushSocket();
-  usePageTitle(activeTab?.meta.title);
+  useForbiddenTabRemoval();
+  usePageTitle(isForbidden ? FORBIDDEN_TITLE : activeTab?.meta.title);
   useEffect(() => {
     if (activeTab) dispatch(tabsActions.openTab(activeTab));
   }, [dispatch, activeTab]);
@@ -33,13 +40,32 @@ export function Shell() {
       <SideMenu activeSection={section} />
       <Box sx={{ display: 'flex', flexDirection: 'column', flex: 1, minWidth: 0 }}>
         <Box component="header">
-          <TopBar section={section} activePath={route?.activePath} />
+          <TopBar section={section} route={route} />
           <TagBar activeKey={activeTab?.key} />
         </Box>
-        <OpenPages activeTab={activeTab} />
+        <OpenPages activeTab={activeTab}>
+          {isForbidden ? (
+            <ForbiddenPage />
+          ) : (
+            <Navigate replace to={sectionEntryPath ?? HOME_PATH} />
+          )}
+        </OpenPages>
       </Box>
-      {!route && <Navigate replace to={sectionEntryPath ?? HOME_PATH} />}
+      {alert && <AlertDialog {...alert} onClose={() => dispatch(pushActions.setAlert(null))} />}
+      <ImportResultDialog />
       <GenerationErrorDialog />
     </Box>
   );
+}
+
+/** Closes the tabs of pages that have left the user's menu. */
+function useForbiddenTabRemoval(): void {
+  const dispatch = useAppDispatch();
+  const routes = useAppSelector(selectPageRoutes);
+  const tabs = useAppSelector((state) => state.tabs.tabs);
+  useEffect(() => {
+    const forbiddenTabs = tabs.filter((tab) => !tab.meta.affix && !routes.has(tab.path));
+    if (forbiddenTabs.length > 0)
+      dispatch(tabsActions.closeTabs(forbiddenTabs.map(({ key }) => key)));
+  }, [dispatch, routes, tabs]);
 }

@@ -1,9 +1,7 @@
-import { mdiCircleSmall } from '@mdi/js';
-import { Icon } from '@mdi/react';
 import { Box, ButtonBase } from '@mui/material';
 import { Link } from 'react-router';
 import { Logo } from '@/components/layout/Logo';
-import { MENU_ICONS } from '@/constants/menuIcons';
+import { MenuIcon } from '@/components/menus/MenuIcon';
 import { useRememberedPath } from '@/hooks/useTabs';
 import { type MenuSection, selectMenuSections } from '@/routes/menuRoutes';
 import { useAppSelector } from '@/store/hooks';
@@ -52,7 +50,7 @@ export function SideMenu({ activeSection }: { activeSection: MenuSection | undef
             },
           }}
         >
-          <Icon path={MENU_ICONS[section.icon ?? ''] ?? mdiCircleSmall} size="22px" />
+          <MenuIcon icon={section.icon} />
           {section.title}
         </ButtonBase>
       ))}

@@ -1,5 +1,5 @@
 import { Box, Stack } from '@mui/material';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { Logo } from '@/components/layout/Logo';
 import { UserControls } from '@/components/layout/UserControls';
 import { usePageTitle } from '@/hooks/usePageTitle';
@@ -7,6 +7,9 @@ import { usePageTitle } from '@/hooks/usePageTitle';
 /** The frame of the pages that belong to no single estate. */
 export function StandaloneLayout({ title, children }: { title: string; children: ReactNode }) {
   usePageTitle(title);
+  useEffect(() => {
+    document.documentElement.scrollTop = 0;
+  }, []);
   return (
     <>
       <Stack

@@ -4,21 +4,24 @@ import { Box, Chip, Stack, Tab, Tabs } from '@mui/material';
 import { Link, useLocation, useNavigate } from 'react-router';
 import { useConfirm } from '@/components/dialog/ConfirmProvider';
 import { UserControls } from '@/components/layout/UserControls';
+import { MessageButton } from '@/components/messages/MessageButton';
+import { SearchButton } from '@/components/search/SearchButton';
 import { UNSAVED_INPUT_MESSAGE, useRememberedPath } from '@/hooks/useTabs';
-import type { MenuSection } from '@/routes/menuRoutes';
+import type { MenuSection, PageRoute } from '@/routes/menuRoutes';
 import { useAppSelector } from '@/store/hooks';
 import { selectCurrentEstate } from '@/store/sessionSlice';
 import { EMPTY_TEXT } from '@/utilities/formatters';
 
 interface TopBarProps {
   section: MenuSection | undefined;
-  activePath: string | undefined;
+  route: PageRoute | undefined;
 }
 
-export function TopBar({ section, activePath }: TopBarProps) {
+export function TopBar({ section, route }: TopBarProps) {
   const getRememberedPath = useRememberedPath();
   const pages = section?.pages ?? [];
-  const hasSectionTabs = pages.length > 1 || section?.path === '/home';
+  const hasSectionTabs =
+    route?.showNav !== false && (pages.length > 1 || section?.path === '/home');
   return (
     <Stack
       direction="row"
@@ -35,7 +38,7 @@ export function TopBar({ section, activePath }: TopBarProps) {
       <Box sx={{ flex: 1, minWidth: 0 }}>
         {hasSectionTabs && (
           <Tabs
-            value={pages.find(({ path }) => path === activePath)?.path ?? false}
+            value={pages.find(({ path }) => path === route?.activePath)?.path ?? false}
             variant="scrollable"
             aria-label={section?.title}
             indicatorColor="secondary"
@@ -53,7 +56,9 @@ export function TopBar({ section, activePath }: TopBarProps) {
           </Tabs>
         )}
       </Box>
+      <SearchButton />
       <EstateChip />
+      <MessageButton />
       <UserControls />
     </Stack>
   );

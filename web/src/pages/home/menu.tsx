@@ -1,0 +1,1 @@
+export { QuickEntryEditor as default } from '@/components/home/QuickEntryEditor';

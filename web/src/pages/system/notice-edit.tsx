@@ -1,0 +1,1 @@
+export { NoticeEditor as default } from '@/components/notices/NoticeEditor';
