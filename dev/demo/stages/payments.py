@@ -1,8 +1,10 @@
 """Households that come to the cashier at their own pace; a few never do."""
 
+import contextlib
 import functools
 import uuid
-from datetime import date
+from collections import defaultdict
+from datetime import date, timedelta
 from decimal import ROUND_UP, Decimal
 from random import Random
 
@@ -11,13 +13,35 @@ from sqlalchemy import select
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.bill_queries import IS_OUTSTANDING
-from jubo.billing.models import Bill
+from jubo.billing.models import Bill, BillingItem
+from jubo.core.bulk import match_ids
+from jubo.core.dates import add_months, get_month_end
+from jubo.core.money import ZERO
 from jubo.ledger.accounts import PaymentMode
+from jubo.parties.models import Party
+from jubo.payments import coupons, discount_rules, penalty_rules
+from jubo.payments.advance import AdvanceError
 from jubo.payments.checkout import quote_checkout, take_payment
-from jubo.payments.schemas import CheckoutInput, CheckoutLine, PaymentForm, TenderInput
+from jubo.payments.checkout_schemas import (
+    AdvanceInput,
+    CheckoutInput,
+    CheckoutLine,
+    PaymentForm,
+    TenderInput,
+    TopUpInput,
+)
+from jubo.payments.discount_calculation import Offers
+from jubo.payments.discount_models import DiscountMode
+from jubo.payments.discount_schemas import CouponIssueForm, DiscountRuleForm
+from jubo.payments.payables import Payable, load_payables
+from jubo.payments.penalty_schemas import PenaltyRuleForm, PenaltyTermsInput
+from jubo.payments.quoting import calculate_settlement
+from jubo.payments.recording import DraftPayment, record_payments
+from jubo.payments.settings import PaymentSettingsForm, get_settings, save_settings
+from jubo.payments.voiding import void_payment
 
 # Days between a household's visits, and how many households in 100 have that habit.
-VISIT_INTERVAL_WEIGHTS = {90: 10, 180: 45, 300: 40, 2000: 5}
+VISIT_INTERVAL_WEIGHTS = {60: 15, 90: 45, 150: 34, 2000: 6}
 MODE_WEIGHTS = {
     PaymentMode.ON_SITE_SCAN: 50,
     PaymentMode.ALIPAY_SCAN: 22,
@@ -26,43 +50,139 @@ MODE_WEIGHTS = {
     PaymentMode.POS: 6,
 }
 PARTIAL_PAYMENT_SHARE = 0.05
+# These last days go through the whole checkout, with offers. Earlier visits are stored in batches.
+RECENT_PERIOD = timedelta(days=14)
+BATCH_INTERVAL_DAYS = 9
 
 
 class PaymentStage(DemoStage):
     order = 60
 
+    def set_up(self) -> None:
+        self._first_recent_day = self.estate.end_date - RECENT_PERIOD
+        self._recent_visit_count = 0
+
     def simulate_day(self, day: date) -> None:
+        if day == self._first_recent_day:
+            self._configure_cashier(day)
+        if day >= self._first_recent_day:
+            for party_id, payables in self._load_visitors(day, day_count=1).items():
+                self._serve_visitor(party_id, payables, day)
+        elif (self._first_recent_day - day).days % BATCH_INTERVAL_DAYS == 1:
+            self._record_batch(day)
+
+    def _load_visitors(self, day: date, day_count: int) -> dict[int, list[Payable]]:
+        """Return the bills of the households whose visit falls in the last `day_count` days."""
         scope = self.estate.scope
         debtor_ids = select(Bill.party_id).distinct().where(scope.owns(Bill), IS_OUTSTANDING)
-        for party_id in scope.session.scalars(debtor_ids.order_by(Bill.party_id)).all():
-            if _is_visit_day(party_id, day):
-                self._collect_from(party_id)
+        visitor_ids = [
+            party_id
+            for party_id in scope.session.scalars(debtor_ids)
+            if _count_days_since_visit(party_id, day) < day_count
+        ]
+        payables = defaultdict(list)
+        for payable in load_payables(scope, day, match_ids(Bill.party_id, visitor_ids)):
+            payables[payable.party_id].append(payable)
+        return payables
 
-    def _collect_from(self, party_id: int) -> None:
+    def _record_batch(self, day: date) -> None:
         scope = self.estate.act_as(ShippedRole.CASHIER)
-        bills = scope.session.execute(
-            select(Bill.id, Bill.outstanding_amount).where(
-                scope.owns(Bill), Bill.party_id == party_id, IS_OUTSTANDING
-            )
+        payables = self._load_visitors(day, BATCH_INTERVAL_DAYS)
+        drafts = []
+        parties = select(Party).where(match_ids(Party.id, payables)).order_by(Party.id)
+        for party in scope.session.scalars(parties):
+            tender = self._choose_tender(sum(x.outstanding_amount for x in payables[party.id]))
+            checkout = CheckoutInput(party_id=party.id, tenders=[tender])
+            settlement = calculate_settlement(checkout, payables[party.id], {}, Offers())
+            drafts.append(DraftPayment(party, settlement, ZERO))
+        record_payments(scope, get_settings(scope), day, drafts)
+
+    def _configure_cashier(self, day: date) -> None:
+        scope = self.estate.act_as(ShippedRole.FINANCE)
+        fee_ids = scope.session.scalars(
+            select(BillingItem.id).where(scope.owns(BillingItem), BillingItem.name == "物业费")
         ).all()
+        settings = PaymentSettingsForm(
+            version=0,
+            payment_modes=list(MODE_WEIGHTS),
+            default_payment_mode=PaymentMode.CASH,
+            is_auto_settlement_enabled=True,
+        )
+        save_settings(scope, settings)
+        terms = PenaltyTermsInput(daily_rate="0.0005", grace_days=60, cap_ratio="0.3")
+        penalty_rules.create_rule(
+            scope, PenaltyRuleForm(name="物业费逾期", rule=terms, billing_item_ids=fee_ids)
+        )
+        for name, months, mode, value in (
+            ("预缴半年九八折", 6, DiscountMode.PERCENTAGE, 2),
+            ("预缴一年免一个月", 12, DiscountMode.FREE_MONTHS, 1),
+        ):
+            rule = DiscountRuleForm(
+                name=name,
+                billing_item_ids=fee_ids,
+                minimum_months=months,
+                discount_mode=mode,
+                discount_value=value,
+                requires_no_arrears=True,
+            )
+            discount_rules.create_rule(scope, rule)
+        self._issue_coupons(day, party_id=None, coupon_count=5)
+
+    def _issue_coupons(self, day: date, party_id: int | None, coupon_count: int) -> None:
+        form = CouponIssueForm(
+            name="邻里节缴费券",
+            discount_mode=DiscountMode.AMOUNT,
+            discount_value=20,
+            minimum_amount=100,
+            start_date=day,
+            end_date=add_months(day, 3),
+            party_id=party_id,
+            coupon_count=coupon_count,
+        )
+        coupons.issue_coupons(self.estate.act_as(ShippedRole.FINANCE), form)
+
+    def _serve_visitor(self, party_id: int, payables: list[Payable], day: date) -> None:
+        """Successive visitors take turns at each feature of the checkout."""
         checkout = CheckoutInput(
             party_id=party_id,
-            lines=[CheckoutLine(bill_id=bill.id) for bill in bills],
-            tenders=[self._choose_tender(sum(bill.outstanding_amount for bill in bills))],
+            lines=[CheckoutLine(bill_id=payable.id) for payable in payables],
+            tenders=[TenderInput(payment_mode=self._choose_mode())],
+            is_prepayment_used=True,
         )
-        digest = quote_checkout(scope, checkout).digest
-        take_payment(
-            scope,
-            PaymentForm(checkout=checkout, quote_digest=digest, idempotency_key=uuid.uuid4().hex),
-        )
+        self._recent_visit_count += 1
+        match self._recent_visit_count % 8:
+            case 1 | 5:
+                checkout.top_up = TopUpInput(amount=self.estate.random.choice([500, 1000, 3000]))
+            case 2:
+                checkout.advance = AdvanceInput(through_date=get_month_end(add_months(day, 12)))
+            case 3 if sum(x.outstanding_amount for x in payables if x.item_name == "物业费") >= 100:
+                self._issue_coupons(day, party_id, coupon_count=2)
+                checkout.coupon_code = coupons.list_usable_coupons(self.estate.scope, party_id)[
+                    0
+                ].code
+            case 4:
+                finance = self.estate.act_as(ShippedRole.FINANCE)
+                void_payment(finance, self._take_payment(checkout), "支付方式选错，重新开具")
+                checkout.tenders = [TenderInput(payment_mode=PaymentMode.BANK_TRANSFER)]
+        # A former owner has debts, but no future bills.
+        with contextlib.suppress(AdvanceError):
+            self._take_payment(checkout)
 
-    def _choose_tender(self, due_amount: Decimal) -> TenderInput:
-        random = self.estate.random
-        [mode] = random.choices(list(MODE_WEIGHTS), list(MODE_WEIGHTS.values()))
+    def _take_payment(self, checkout: CheckoutInput) -> int:
+        scope = self.estate.act_as(ShippedRole.CASHIER)
+        digest = quote_checkout(scope, checkout).digest
+        form = PaymentForm(checkout=checkout, quote_digest=digest, idempotency_key=uuid.uuid4().hex)
+        return take_payment(scope, form)
+
+    def _choose_mode(self) -> PaymentMode:
+        return self.estate.random.choices(list(MODE_WEIGHTS), list(MODE_WEIGHTS.values()))[0]
+
+    def _choose_tender(self, due_amount: Decimal | int) -> TenderInput:
+        mode = self._choose_mode()
         if mode == PaymentMode.CASH:
-            banknotes = (due_amount / 100).to_integral_value(ROUND_UP) * 100
+            banknotes = (Decimal(due_amount) / 100).to_integral_value(ROUND_UP) * 100
             return TenderInput(payment_mode=mode, amount=banknotes)
-        if due_amount > 200 and random.random() < PARTIAL_PAYMENT_SHARE:
+        if due_amount > 200 and self.estate.random.random() < PARTIAL_PAYMENT_SHARE:
             return TenderInput(payment_mode=mode, amount=due_amount // 200 * 100)
         return TenderInput(payment_mode=mode)
 
@@ -75,9 +195,9 @@ def _get_visit_schedule(party_id: int) -> tuple[int, int]:
     return interval, random.randrange(interval)
 
 
-def _is_visit_day(party_id: int, day: date) -> bool:
+def _count_days_since_visit(party_id: int, day: date) -> int:
     interval, offset = _get_visit_schedule(party_id)
-    return day.toordinal() % interval == offset
+    return (day.toordinal() - offset) % interval
 
 
 STAGE = PaymentStage

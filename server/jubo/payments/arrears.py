@@ -2,14 +2,14 @@
 
 from sqlalchemy import ColumnElement, Select, and_, func, or_, select, union
 
-from jubo.billing.bill_queries import IS_OUTSTANDING, OLDEST_FIRST, match_overdue, select_bill_rows
+from jubo.billing.bill_queries import IS_OUTSTANDING, match_overdue
 from jubo.billing.models import Bill
 from jubo.core.dates import get_current_date
 from jubo.core.lists import Column, ListQuery, match_selected_ids
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party
 from jubo.parties.queries import select_matching_party_ids
-from jubo.payments.schemas import CHECKOUT_BILL_LIMIT, ArrearsFilters, ArrearsRow, PartyAccount
+from jubo.payments.schemas import ArrearsFilters, ArrearsRow
 from jubo.properties.models import Occupancy, Property
 from jubo.properties.occupancy import match_active_occupancy
 from jubo.properties.queries import select_matching_property_ids
@@ -25,7 +25,7 @@ def build_arrears_query(scope: EstateScope, filters: ArrearsFilters) -> ListQuer
         bill_conditions.append(match_selected_ids(Bill.property_id, building_property_ids))
 
     key: Column
-    if filters.status:
+    if filters.status or not filters.keyword:
         key = Bill.party_id
         source = select(key.label("id")).where(*bill_conditions)
     else:
@@ -63,19 +63,6 @@ def build_arrears_query(scope: EstateScope, filters: ArrearsFilters) -> ListQuer
         sort_columns={"earliest_due_date": balances.c.earliest_due_date, **amount_columns},
         total_columns=amount_columns,
     )
-
-
-def get_party_account(scope: EstateScope, party_id: int) -> PartyAccount:
-    scope.check_ids(Party, [party_id])
-    query = build_arrears_query(scope, ArrearsFilters())
-    balance = scope.session.execute(query.rows.where(query.key == party_id)).mappings().one()
-    bills = scope.session.execute(
-        select_bill_rows()
-        .where(scope.owns(Bill), Bill.party_id == party_id, IS_OUTSTANDING)
-        .order_by(*OLDEST_FIRST)
-        .limit(CHECKOUT_BILL_LIMIT)
-    )
-    return PartyAccount.model_validate({**balance, "party_id": party_id, "bills": bills.all()})
 
 
 def _list_property_names() -> Column:

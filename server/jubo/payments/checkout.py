@@ -1,30 +1,48 @@
 """Quoting and taking of a payment."""
 
-from collections.abc import Iterator, Sequence
+from datetime import date, timedelta
+from typing import NamedTuple
 
 from sqlalchemy import select
-from sqlalchemy.dialects.postgresql import insert
 
 from jubo.audit.service import record_audit
-from jubo.billing.bill_queries import IS_OUTSTANDING, OLDEST_FIRST
-from jubo.billing.models import Bill
-from jubo.core.bulk import copy_rows, match_ids
+from jubo.billing.advance import lock_recurring_items
+from jubo.billing.models import Bill, BillingItem
+from jubo.core.bulk import match_ids
 from jubo.core.dates import get_current_date
+from jubo.core.errors import RefusalError
+from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
-from jubo.estates.service import get_estate
-from jubo.ledger.accounts import FUNDS_ACCOUNTS, Account
+from jubo.ledger.accounts import PAYMENT_MODE_LABELS, PaymentMode
 from jubo.ledger.idempotency import run_once
-from jubo.ledger.service import Posting, post_entries
 from jubo.parties.models import Party
-from jubo.payments.errors import BillNotPayableError, QuoteChangedError
-from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
-from jubo.payments.quoting import calculate_quote
-from jubo.payments.schemas import CheckoutInput, CheckoutQuote, PaymentForm
+from jubo.parties.service import lock_party
+from jubo.payments.advance import FutureBills, issue_future_bills, plan_future_bills
+from jubo.payments.balances import load_prepayments
+from jubo.payments.checkout_schemas import CheckoutInput, CheckoutQuote, PaymentForm
+from jubo.payments.errors import BillNotPayableError, EmptyCheckoutError, QuoteChangedError
+from jubo.payments.models import Payment
+from jubo.payments.offers import load_offers
+from jubo.payments.payables import Payable, load_payables
+from jubo.payments.quoting import calculate_settlement
+from jubo.payments.recording import DraftPayment, record_payments
+from jubo.payments.settings import PaymentSettingsDetail, get_settings
+from jubo.payments.settlement import build_quote
+from jubo.properties.models import Property
+
+BACKDATING_LIMIT = timedelta(days=366)
+
+
+class _PreparedCheckout(NamedTuple):
+    settings: PaymentSettingsDetail
+    business_date: date
+    draft: DraftPayment
+    future_bills: FutureBills
 
 
 def quote_checkout(scope: EstateScope, checkout: CheckoutInput) -> CheckoutQuote:
-    scope.check_ids(Party, [checkout.party_id])
-    return _quote_bills(checkout, _load_bills(scope, checkout))
+    party = scope.get(Party, checkout.party_id)
+    return build_quote(_prepare_checkout(scope, party, checkout, is_locking=False).draft.settlement)
 
 
 def take_payment(scope: EstateScope, form: PaymentForm) -> int:
@@ -33,115 +51,94 @@ def take_payment(scope: EstateScope, form: PaymentForm) -> int:
 
 
 def _record_payment(scope: EstateScope, form: PaymentForm) -> Payment:
-    party = scope.lock(Party, form.checkout.party_id)
-    _lock_bills(scope, form.checkout)
-    bills = _load_bills(scope, form.checkout)
-    quote = _quote_bills(form.checkout, bills)
+    party = _take_locks(scope, form.checkout)
+    settings, business_date, draft, future_bills = _prepare_checkout(
+        scope, party, form.checkout, is_locking=True
+    )
+    quote = build_quote(draft.settlement)
     if quote.digest != form.quote_digest:
         raise QuoteChangedError
-    for bill, line in zip(bills, quote.lines, strict=True):
-        bill.paid_amount += line.amount
-    estate = get_estate(scope)
-    receipt_sequence = _take_receipt_sequence(scope)
-    payment = scope.add(
-        Payment(
-            receipt_sequence=receipt_sequence,
-            receipt_number=f"{receipt_sequence:08d}",
-            party_id=party.id,
-            business_date=get_current_date(),
-            amount=quote.received_amount,
-            change_amount=quote.change_amount,
-            remark=form.remark,
-            estate_name=estate.name,
-            operator_name=estate.operator_name,
-            payer_name=party.name,
-            cashier_name=scope.actor.name,
-        )
+    issue_future_bills(scope, future_bills, draft.settlement.settled_lines)
+    [payment] = record_payments(
+        scope, settings, business_date, [draft._replace(remark=form.remark)]
     )
-    _store_breakdown(scope, payment, quote)
-    post_entries(scope, payment.business_date, _build_postings(payment, quote, bills))
     subject = f"收据 {payment.receipt_number} {party.name} {payment.amount:,.2f} 元"
-    record_audit(scope, "收款", subject, entity=payment, after=quote.model_dump(mode="json"))
+    details = {"business_date": business_date, **quote.model_dump(mode="json")}
+    record_audit(scope, "收款", subject, entity=payment, after=details)
     return payment
 
 
-def _lock_bills(scope: EstateScope, checkout: CheckoutInput) -> None:
+def _take_locks(scope: EstateScope, checkout: CheckoutInput) -> Party:
+    if checkout.advance:
+        lock_recurring_items(scope, checkout.advance.item_ids)
+    party = lock_party(scope, checkout.party_id)
     scope.session.execute(
         select(Bill.id)
         .where(scope.owns(Bill), match_ids(Bill.id, (line.bill_id for line in checkout.lines)))
         .order_by(Bill.id)
         .with_for_update(key_share=True)
     )
+    return party
 
 
-def _load_bills(scope: EstateScope, checkout: CheckoutInput) -> Sequence[Bill]:
+def _prepare_checkout(
+    scope: EstateScope, party: Party, checkout: CheckoutInput, *, is_locking: bool
+) -> _PreparedCheckout:
+    settings = get_settings(scope)
+    _check_modes(checkout, settings)
+    _check_references(scope, checkout)
+    business_date = _get_business_date(checkout)
+    future_bills = plan_future_bills(scope, party.id, checkout.advance) if checkout.advance else {}
+    payables = [*_load_selected_bills(scope, checkout, business_date), *future_bills]
+    prepayments = load_prepayments(scope, [party.id])[party.id]
+    offers = load_offers(scope, checkout, business_date, is_locking=is_locking)
+    settlement = calculate_settlement(checkout, payables, prepayments, offers)
+    if not (settlement.settled_lines or settlement.prepayment_added_amount):
+        raise EmptyCheckoutError
+    draft = DraftPayment(party, settlement, sum(prepayments.values(), ZERO))
+    return _PreparedCheckout(settings, business_date, draft, future_bills)
+
+
+def _check_modes(checkout: CheckoutInput, settings: PaymentSettingsDetail) -> None:
+    for tender in checkout.tenders:
+        if tender.payment_mode not in settings.payment_modes:
+            raise RefusalError(
+                f"payment_mode {tender.payment_mode} is disabled",
+                user_message=f"本小区没有启用「{PAYMENT_MODE_LABELS[tender.payment_mode]}」",
+            )
+
+
+def _check_references(scope: EstateScope, checkout: CheckoutInput) -> None:
+    parts = [part for part in (checkout.top_up, checkout.advance) if part]
+    scope.check_ids(Property, [x.property_id for x in parts if x.property_id is not None])
+    scope.check_ids(
+        BillingItem, [x.billing_item_id for x in parts if x.billing_item_id is not None]
+    )
+
+
+def _get_business_date(checkout: CheckoutInput) -> date:
+    today = get_current_date()
+    business_date = checkout.business_date or today
+    modes = [tender.payment_mode for tender in checkout.tenders]
+    if business_date == today:
+        return today
+    if modes != [PaymentMode.BANK_TRANSFER] or checkout.is_prepayment_used:
+        reason = "只有全部用银行转账支付、且不使用预存款时，才能填写更早的到账日期"
+    elif not today - BACKDATING_LIMIT <= business_date < today:
+        reason = "到账日期不能晚于今天，也不能早于一年前"
+    else:
+        return business_date
+    raise RefusalError(f"business_date {business_date} is not allowed", user_message=reason)
+
+
+def _load_selected_bills(
+    scope: EstateScope, checkout: CheckoutInput, business_date: date
+) -> list[Payable]:
     """Return the selected bills, oldest first, or refuse if the party cannot pay one of them."""
     bill_ids = {line.bill_id for line in checkout.lines}
-    bills = scope.session.scalars(
-        scope.select(Bill)
-        .where(match_ids(Bill.id, bill_ids), Bill.party_id == checkout.party_id, IS_OUTSTANDING)
-        .order_by(*OLDEST_FIRST)
-        .execution_options(populate_existing=True)
-    ).all()
-    if unpayable_ids := bill_ids - {bill.id for bill in bills}:
+    payables = load_payables(
+        scope, business_date, match_ids(Bill.id, bill_ids), Bill.party_id == checkout.party_id
+    )
+    if unpayable_ids := bill_ids.difference(payable.id for payable in payables):
         raise BillNotPayableError(min(unpayable_ids))
-    return bills
-
-
-def _quote_bills(checkout: CheckoutInput, bills: Sequence[Bill]) -> CheckoutQuote:
-    return calculate_quote(checkout, {bill.id: bill.outstanding_amount for bill in bills})
-
-
-def _take_receipt_sequence(scope: EstateScope) -> int:
-    """Lock the estate's counter until the commit; take it after every other lock."""
-    return scope.session.scalars(
-        insert(ReceiptCounter)
-        .values(estate_id=scope.estate_id, last_sequence=1)
-        .on_conflict_do_update(
-            index_elements=[ReceiptCounter.estate_id],
-            set_={"last_sequence": ReceiptCounter.last_sequence + 1},
-        )
-        .returning(ReceiptCounter.last_sequence)
-    ).one()
-
-
-def _store_breakdown(scope: EstateScope, payment: Payment, quote: CheckoutQuote) -> None:
-    copy_rows(
-        scope,
-        PaymentTender,
-        ("payment_id", "payment_mode", "amount", "reference"),
-        [(payment.id, t.payment_mode.value, t.amount, t.reference) for t in quote.tenders],
-    )
-    copy_rows(
-        scope,
-        PaymentAllocation,
-        ("payment_id", "bill_id", "amount", "remaining_amount"),
-        [
-            (payment.id, line.bill_id, line.amount, line.remaining_amount)
-            for line in quote.lines
-            if line.amount
-        ],
-    )
-
-
-def _build_postings(
-    payment: Payment, quote: CheckoutQuote, bills: Sequence[Bill]
-) -> Iterator[Posting]:
-    """Yield one posting for each pair of mode and bill, using up the modes in order."""
-    unposted_amounts = {tender.payment_mode: tender.amount for tender in quote.tenders}
-    for bill, line in zip(bills, quote.lines, strict=True):
-        uncovered_amount = line.amount
-        for mode, unposted_amount in unposted_amounts.items():
-            if amount := min(uncovered_amount, unposted_amount):
-                uncovered_amount -= amount
-                unposted_amounts[mode] -= amount
-                yield Posting(
-                    FUNDS_ACCOUNTS[mode],
-                    Account.RECEIVABLE,
-                    amount,
-                    source_type=Payment.__tablename__,
-                    source_id=payment.id,
-                    bill_id=bill.id,
-                    party_id=bill.party_id,
-                    property_id=bill.property_id,
-                )
+    return payables

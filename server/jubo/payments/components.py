@@ -1,25 +1,77 @@
 from jubo.auth.menu import ChildPage, MenuPage
-from jubo.payments.exports import ARREARS_EXPORT, PAYMENT_EXPORT
-from jubo.payments.permissions import (
-    COLLECT_PAYMENTS,
-    EXPORT_ARREARS,
-    EXPORT_PAYMENTS,
-    VIEW_ARREARS,
-    VIEW_PAYMENTS,
-)
+from jubo.billing.hooks import IssueHook, OverpaymentHandler
+from jubo.parties.merging import PartyReference
+from jubo.payments import balance_router, discount_router, penalty_router, permissions, router
+from jubo.payments.balance_models import BalanceAccount
+from jubo.payments.balances import merge_accounts
+from jubo.payments.bill_hooks import release_overpayments, settle_new_bills
+from jubo.payments.discount_models import Coupon
+from jubo.payments.exports import EXPORT_TYPES
 from jubo.payments.reconciliation import PAYMENT_CHECKS
-from jubo.payments.router import router
 
-CASHIER_PAGE = MenuPage(
-    "/cost/index",
-    "收银台",
-    VIEW_ARREARS,
-    sort_order=10,
-    buttons=[COLLECT_PAYMENTS, EXPORT_ARREARS],
-    children=[ChildPage("/cost/index-info", "收款", VIEW_ARREARS)],
-)
-PAYMENT_PAGE = MenuPage(
-    "/bill/detail", "收支明细", VIEW_PAYMENTS, sort_order=20, buttons=[EXPORT_PAYMENTS]
+PAGES = (
+    MenuPage(
+        "/cost/index",
+        "收银台",
+        permissions.VIEW_ARREARS,
+        sort_order=10,
+        buttons=[permissions.COLLECT_PAYMENTS, permissions.EXPORT_ARREARS],
+        children=[ChildPage("/cost/index-info", "收款", permissions.VIEW_ARREARS)],
+    ),
+    MenuPage(
+        "/cost/margin",
+        "押金",
+        permissions.VIEW_DEPOSITS,
+        sort_order=40,
+        buttons=[permissions.EXPORT_DEPOSITS],
+    ),
+    MenuPage(
+        "/cost/prepayment",
+        "预存款",
+        permissions.VIEW_PREPAYMENTS,
+        sort_order=50,
+        buttons=[permissions.EXPORT_PREPAYMENTS],
+    ),
+    MenuPage(
+        "/cost/preferential",
+        "优惠",
+        permissions.VIEW_DISCOUNTS,
+        sort_order=60,
+        buttons=[permissions.EDIT_DISCOUNT_RULES, permissions.ISSUE_COUPONS],
+        children=[
+            ChildPage("/cost/preferential-rule", "新增优惠规则", permissions.EDIT_DISCOUNT_RULES)
+        ],
+    ),
+    MenuPage(
+        "/cost/penalty",
+        "违约金",
+        permissions.VIEW_PENALTY_RULES,
+        sort_order=70,
+        buttons=[permissions.EDIT_PENALTY_RULES],
+        children=[
+            ChildPage("/cost/penalty-edit", "新增违约金规则", permissions.EDIT_PENALTY_RULES)
+        ],
+    ),
+    MenuPage(
+        "/bill/detail",
+        "收支明细",
+        permissions.VIEW_PAYMENTS,
+        sort_order=20,
+        buttons=[permissions.EXPORT_PAYMENTS, permissions.VOID_PAYMENTS],
+    ),
+    MenuPage("/allset/payment", "收款设置", permissions.EDIT_PAYMENT_SETTINGS, sort_order=120),
 )
 
-COMPONENTS = (router, CASHIER_PAGE, PAYMENT_PAGE, PAYMENT_EXPORT, ARREARS_EXPORT, *PAYMENT_CHECKS)
+COMPONENTS = (
+    router.router,
+    balance_router.router,
+    discount_router.router,
+    penalty_router.router,
+    *PAGES,
+    *EXPORT_TYPES,
+    *PAYMENT_CHECKS,
+    IssueHook(settle_new_bills),
+    OverpaymentHandler(release_overpayments),
+    PartyReference(BalanceAccount.party_id, "预存款与押金账户", move_rows=merge_accounts),
+    PartyReference(Coupon.party_id, "优惠券"),
+)

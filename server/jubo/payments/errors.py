@@ -31,7 +31,9 @@ class OverpaymentError(RefusalError):
     def __init__(self, excess_amount: Decimal) -> None:
         super().__init__(
             f"tenders exceed the amount due by {excess_amount}, which cash cannot return",
-            user_message=f"收款比应缴多出 {excess_amount:,.2f} 元，只有现金可以找零",
+            user_message=(
+                f"收款比应缴多出 {excess_amount:,.2f} 元，只有现金可以找零，多收的可以转入预存款"
+            ),
         )
 
 
@@ -48,4 +50,38 @@ class UnderpaymentError(RefusalError):
         super().__init__(
             f"tenders total {received_amount}, less than the line amounts {typed_amount}",
             user_message=f"收款 {received_amount:,.2f} 元少于各账单填写的 {typed_amount:,.2f} 元",
+        )
+
+
+class UncoveredTopUpError(RefusalError):
+    def __init__(self, received_amount: Decimal, due_amount: Decimal) -> None:
+        super().__init__(
+            f"tenders total {received_amount}, less than due_amount {due_amount} with a top-up",
+            user_message=f"同时充值时须收足 {due_amount:,.2f} 元，请减少充值金额或少选账单",
+        )
+
+
+class EmptyCheckoutError(RefusalError):
+    def __init__(self) -> None:
+        super().__init__(
+            "the checkout pays no bill and adds no prepayment",
+            user_message="没有可收的款项，请选择账单、预缴月份或填写充值金额",
+        )
+
+
+class CouponNotUsableError(ConflictError):
+    def __init__(self, code: str, reason: str) -> None:
+        super().__init__(
+            f"coupon {code!r} cannot be redeemed", user_message=f"优惠券不能使用：{reason}"
+        )
+
+
+class InsufficientBalanceError(ConflictError):
+    def __init__(self, label: str, balance: Decimal, amount: Decimal) -> None:
+        super().__init__(
+            f"balance {balance} is less than the withdrawal {amount}",
+            user_message=(
+                f"{label}只剩 {balance:,.2f} 元，不足以扣回 {amount:,.2f} 元，"
+                f"请先作废用掉这笔{label}的收据"
+            ),
         )

@@ -1,6 +1,19 @@
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
 from jubo.payments.arrears import build_arrears_query
-from jubo.payments.permissions import EXPORT_ARREARS, EXPORT_PAYMENTS
+from jubo.payments.balance_queries import (
+    BalanceFilters,
+    build_deposit_query,
+    build_prepayment_query,
+)
+from jubo.payments.coupons import build_coupon_query
+from jubo.payments.discount_schemas import COUPON_STATUS_LABELS, CouponFilters
+from jubo.payments.permissions import (
+    EXPORT_ARREARS,
+    EXPORT_DEPOSITS,
+    EXPORT_PAYMENTS,
+    EXPORT_PREPAYMENTS,
+    ISSUE_COUPONS,
+)
 from jubo.payments.receipts import build_payment_query
 from jubo.payments.schemas import ArrearsFilters, PaymentFilters
 from jubo.spreadsheets.export_types import CellFormat, ExportColumn, ExportType
@@ -14,6 +27,7 @@ PAYMENT_EXPORT = ExportType(
     columns=(
         ExportColumn("receipt_number", "收据号", CellFormat.IDENTIFIER),
         ExportColumn("created_at", "收款时间", CellFormat.TIME, width=21),
+        ExportColumn("business_date", "到账日期", CellFormat.DATE),
         ExportColumn("payer_name", "缴费人"),
         ExportColumn("property_names", "房产", width=26, convert="、".join),
         ExportColumn(
@@ -22,7 +36,13 @@ PAYMENT_EXPORT = ExportType(
             width=20,
             convert=lambda modes: "、".join(PAYMENT_MODE_LABELS[mode] for mode in modes),
         ),
-        ExportColumn("amount", "金额（元）", CellFormat.AMOUNT),
+        ExportColumn("amount", "实收（元）", CellFormat.AMOUNT),
+        ExportColumn("penalty_amount", "违约金（元）", CellFormat.AMOUNT),
+        ExportColumn("discount_amount", "优惠（元）", CellFormat.AMOUNT),
+        ExportColumn("deposit_amount", "押金（元）", CellFormat.AMOUNT),
+        ExportColumn("prepayment_added_amount", "存入预存款（元）", CellFormat.AMOUNT, width=18),
+        ExportColumn("prepayment_used_amount", "预存款抵扣（元）", CellFormat.AMOUNT, width=18),
+        ExportColumn("voided_at", "作废时间", CellFormat.TIME, width=21),
         ExportColumn("cashier_name", "收款人"),
         ExportColumn("remark", "备注", width=30),
     ),
@@ -44,3 +64,51 @@ ARREARS_EXPORT = ExportType(
         ExportColumn("outstanding_amount", "未缴合计（元）", CellFormat.AMOUNT, width=16),
     ),
 )
+
+_BALANCE_COLUMNS = (
+    ExportColumn("party_name", "缴费人"),
+    ExportColumn("phone", "手机号", CellFormat.IDENTIFIER),
+    ExportColumn("property_name", "房产", width=26),
+    ExportColumn("item_name", "收费项目"),
+    ExportColumn("last_movement_date", "最近变动", CellFormat.DATE),
+    ExportColumn("balance", "余额（元）", CellFormat.AMOUNT),
+)
+
+PREPAYMENT_EXPORT = ExportType(
+    name="prepayments",
+    title="预存款",
+    permission=EXPORT_PREPAYMENTS,
+    filters_type=BalanceFilters,
+    build_query=build_prepayment_query,
+    columns=_BALANCE_COLUMNS,
+)
+
+DEPOSIT_EXPORT = ExportType(
+    name="deposits",
+    title="押金",
+    permission=EXPORT_DEPOSITS,
+    filters_type=BalanceFilters,
+    build_query=build_deposit_query,
+    columns=_BALANCE_COLUMNS,
+)
+
+COUPON_EXPORT = ExportType(
+    name="coupons",
+    title="优惠券",
+    permission=ISSUE_COUPONS,
+    filters_type=CouponFilters,
+    build_query=build_coupon_query,
+    columns=(
+        ExportColumn("code", "券号", CellFormat.IDENTIFIER),
+        ExportColumn("name", "名称", width=20),
+        ExportColumn("description", "优惠内容", width=30),
+        ExportColumn("item_names", "适用项目", width=20, convert="、".join),
+        ExportColumn("party_name", "持有人"),
+        ExportColumn("start_date", "生效日期", CellFormat.DATE),
+        ExportColumn("end_date", "有效期至", CellFormat.DATE),
+        ExportColumn("status", "状态", convert=COUPON_STATUS_LABELS.__getitem__),
+        ExportColumn("receipt_number", "收据号", CellFormat.IDENTIFIER),
+    ),
+)
+
+EXPORT_TYPES = (PAYMENT_EXPORT, ARREARS_EXPORT, PREPAYMENT_EXPORT, DEPOSIT_EXPORT, COUPON_EXPORT)

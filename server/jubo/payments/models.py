@@ -1,16 +1,19 @@
-from datetime import date
+from datetime import date, datetime
 from decimal import Decimal
 
-from sqlalchemy import CheckConstraint, ForeignKey, Index, UniqueConstraint
+from sqlalchemy import CheckConstraint, ForeignKey, Index, SmallInteger, UniqueConstraint, text
+from sqlalchemy.dialects.postgresql import ARRAY
 from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.core.models import (
     Base,
     CreationColumns,
+    EditableColumns,
     EstateEntity,
     SmallIntegerColumn,
     build_estate_key,
     build_estate_reference,
+    describe_violation,
 )
 
 
@@ -23,6 +26,23 @@ class ReceiptCounter(Base):
     last_sequence: Mapped[int]
 
 
+class PaymentSettings(EditableColumns, EstateEntity):
+    """An estate without a row has the defaults of `PaymentSettingsDetail`."""
+
+    __tablename__ = "payment_settings"
+    __table_args__ = (
+        UniqueConstraint("estate_id", info=describe_violation("设置已被他人修改，请刷新后重试")),
+    )
+    display_name = "收款设置"
+
+    payment_modes: Mapped[list[int]] = mapped_column(ARRAY(SmallInteger))
+    default_payment_mode: Mapped[SmallIntegerColumn]
+    receipt_heading: Mapped[str | None]
+    receipt_prefix: Mapped[str | None]
+    receipt_digit_count: Mapped[SmallIntegerColumn]
+    is_auto_settlement_enabled: Mapped[bool]
+
+
 class Payment(CreationColumns, EstateEntity):
     """One receipt."""
 
@@ -31,8 +51,11 @@ class Payment(CreationColumns, EstateEntity):
         build_estate_key(),
         build_estate_reference("party_id", "party"),
         UniqueConstraint("estate_id", "receipt_sequence"),
+        build_estate_reference("discount_rule_id", "discount_rule"),
         CheckConstraint("amount >= 0 AND change_amount >= 0", name="amounts"),
+        Index(None, "discount_rule_id", postgresql_where=text("discount_rule_id IS NOT NULL")),
         Index(None, "estate_id", "business_date"),
+        Index(None, "estate_id", "created_by_id"),
         Index(None, "party_id"),
     )
     display_name = "收据"
@@ -44,6 +67,16 @@ class Payment(CreationColumns, EstateEntity):
     amount: Mapped[Decimal]
     """The money kept: what was handed over, less the change."""
     change_amount: Mapped[Decimal]
+    prepayment_used_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    prepayment_added_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    prepayment_balance: Mapped[Decimal | None]
+    """The party's prepayment afterwards, if this payment changed it."""
+    penalty_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    deposit_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    """The part that paid deposit bills."""
+    discount_rule_id: Mapped[int | None]
+    rule_discount_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    coupon_discount_amount: Mapped[Decimal] = mapped_column(server_default="0")
     remark: Mapped[str | None]
     print_count: Mapped[int] = mapped_column(server_default="0")
 
@@ -52,6 +85,13 @@ class Payment(CreationColumns, EstateEntity):
     operator_name: Mapped[str | None]
     payer_name: Mapped[str]
     cashier_name: Mapped[str]
+    heading: Mapped[str | None]
+    discount_rule_name: Mapped[str | None]
+    coupon_name: Mapped[str | None]
+
+    voided_at: Mapped[datetime | None]
+    voided_by_name: Mapped[str | None]
+    void_reason: Mapped[str | None]
 
 
 class PaymentTender(EstateEntity):
@@ -79,7 +119,11 @@ class PaymentAllocation(EstateEntity):
         build_estate_reference("payment_id", "payment"),
         build_estate_reference("bill_id", "bill"),
         UniqueConstraint("payment_id", "bill_id"),
-        CheckConstraint("amount > 0", name="amount"),
+        CheckConstraint(
+            "least(amount, penalty_amount, discount_amount) >= 0"
+            " AND amount + penalty_amount + discount_amount > 0",
+            name="amounts",
+        ),
         Index(None, "bill_id"),
     )
     display_name = "收款记录"
@@ -87,5 +131,10 @@ class PaymentAllocation(EstateEntity):
     payment_id: Mapped[int]
     bill_id: Mapped[int]
     amount: Mapped[Decimal]
+    """The principal paid."""
+    penalty_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    discount_amount: Mapped[Decimal] = mapped_column(server_default="0")
     remaining_amount: Mapped[Decimal]
-    """What the bill still had outstanding afterwards."""
+    """The principal and penalty that the bill still owed afterwards."""
+    is_advance: Mapped[bool] = mapped_column(server_default="false")
+    """Whether the payment itself issued the bill (预缴至)."""

@@ -1,51 +1,139 @@
 """The arithmetic of a checkout: what is due, what is kept and which bills it pays."""
 
-import hashlib
+import itertools
+from collections import defaultdict
 from collections.abc import Mapping, Sequence
 from decimal import Decimal
 
 from jubo.core.money import ZERO
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS, PaymentMode
+from jubo.payments.balances import AccountKey
+from jubo.payments.checkout_schemas import CheckoutInput, Tender
+from jubo.payments.discount_calculation import Discounts, Offers, calculate_discounts
 from jubo.payments.errors import (
     LineExceedsBillError,
     OverpaymentError,
+    UncoveredTopUpError,
     UnderpaymentError,
     UnusedTenderError,
 )
-from jubo.payments.schemas import CheckoutInput, CheckoutQuote, QuotedLine, Tender, TenderInput
+from jubo.payments.payables import Payable
+from jubo.payments.settlement import Settlement, SettlementLine
 
 
-def calculate_quote(
-    checkout: CheckoutInput, outstanding_amounts: Mapping[int, Decimal]
-) -> CheckoutQuote:
-    """`outstanding_amounts` holds the selected bills by id, oldest first."""
-    typed_amounts = {line.bill_id: line.amount for line in checkout.lines if line.amount}
-    for bill_id, amount in typed_amounts.items():
-        if amount > outstanding_amounts[bill_id]:
-            raise LineExceedsBillError(amount, outstanding_amounts[bill_id])
-    due_amount = sum({**outstanding_amounts, **typed_amounts}.values(), ZERO)
-    tenders, change_amount = _settle_tenders(checkout.tenders, due_amount)
+def calculate_settlement(
+    checkout: CheckoutInput,
+    payables: Sequence[Payable],
+    prepayments: Mapping[AccountKey, Decimal],
+    offers: Offers,
+) -> Settlement:
+    """`payables` holds the selected bills, oldest first.
+
+    Only bills that end up paid in full earn a discount. When the money falls short, the discounts
+    are those of the longest run of oldest bills that it pays. A bill with a typed amount has none.
+    """
+    typed_amounts = _read_typed_amounts(checkout, payables)
+    candidates = [payable for payable in payables if payable not in typed_amounts]
+    while True:
+        cleared_ids = {payable.id for payable in candidates} | {
+            item.id for item, amount in typed_amounts.items() if amount >= item.outstanding_amount
+        }
+        discounts = calculate_discounts(
+            offers, candidates, leaves_arrears=not cleared_ids.issuperset(offers.overdue_bill_ids)
+        )
+        lines = [
+            SettlementLine(payable, typed_amounts.get(payable), discounts.get_share(payable))
+            for payable in payables
+        ]
+        settlement = _pay_lines(checkout, lines, prepayments, discounts)
+        untyped_lines = [line for line in lines if line.typed_amount is None]
+        is_earned = all(line.is_principal_paid for line in untyped_lines[: len(candidates)])
+        if is_earned or not (discounts.rule or discounts.coupon):
+            return settlement
+        candidates = candidates[: min(len(candidates) - 1, _count_affordable_bills(untyped_lines))]
+
+
+def _read_typed_amounts(
+    checkout: CheckoutInput, payables: Sequence[Payable]
+) -> dict[Payable, Decimal]:
+    amounts: dict[int | None, Decimal | None] = {
+        line.bill_id: line.amount for line in checkout.lines
+    }
+    typed_amounts = {item: amount for item in payables if (amount := amounts.get(item.id))}
+    for payable, amount in typed_amounts.items():
+        if amount > (owed_amount := payable.outstanding_amount + payable.penalty_amount):
+            raise LineExceedsBillError(amount, owed_amount)
+    return typed_amounts
+
+
+def _count_affordable_bills(lines: Sequence[SettlementLine]) -> int:
+    """Return an upper bound: fewer bills earn no more discount than `lines` did."""
+    funds = sum(line.paid_amount + line.discount_amount for line in lines)
+    principal_totals = itertools.accumulate(line.payable.outstanding_amount for line in lines)
+    return sum(total <= funds for total in principal_totals)
+
+
+def _pay_lines(
+    checkout: CheckoutInput,
+    lines: list[SettlementLine],
+    prepayments: Mapping[AccountKey, Decimal],
+    discounts: Discounts,
+) -> Settlement:
+    """Pay with the prepayment and then with the tenders: typed amounts first, then the oldest."""
+    ordered_lines = sorted(lines, key=lambda line: line.typed_amount is None)
+    withdrawals = _use_prepayments(checkout, ordered_lines, prepayments)
+    top_up_amount = checkout.top_up.amount if checkout.top_up else ZERO
+    due_amount = sum((line.uncovered_amount for line in lines), top_up_amount)
+    tenders, change_amount = _settle_tenders(checkout, due_amount)
     received_amount = sum((tender.amount for tender in tenders), ZERO)
-    lines = _allocate_amount(received_amount, outstanding_amounts, typed_amounts)
-    quote = CheckoutQuote(
-        due_amount=due_amount,
-        received_amount=received_amount,
-        change_amount=change_amount,
-        remaining_amount=sum((line.remaining_amount for line in lines), ZERO),
+    if top_up_amount and received_amount < due_amount:
+        raise UncoveredTopUpError(received_amount, due_amount)
+    typed_total = sum((line.uncovered_amount for line in lines if line.typed_amount), ZERO)
+    if received_amount < typed_total:
+        raise UnderpaymentError(received_amount, typed_total)
+    unallocated_amount = received_amount - top_up_amount
+    for line in ordered_lines:
+        line.tendered_amount = min(unallocated_amount, line.uncovered_amount)
+        unallocated_amount -= line.tendered_amount
+    return Settlement(
         lines=lines,
+        discounts=discounts,
+        withdrawals=withdrawals,
         tenders=tenders,
-        digest="",
+        top_up=checkout.top_up,
+        due_amount=due_amount,
+        change_amount=change_amount,
+        excess_amount=unallocated_amount,
     )
-    quote.digest = hashlib.sha256(quote.model_dump_json().encode()).hexdigest()
-    return quote
 
 
-def _settle_tenders(
-    inputs: Sequence[TenderInput], due_amount: Decimal
-) -> tuple[list[Tender], Decimal]:
+def _use_prepayments(
+    checkout: CheckoutInput,
+    lines: Sequence[SettlementLine],
+    prepayments: Mapping[AccountKey, Decimal],
+) -> dict[AccountKey, Decimal]:
+    """Return what is taken from each account. The most narrowly reserved one is used first."""
+    if not checkout.is_prepayment_used:
+        return {}
+    withdrawals: dict[AccountKey, Decimal] = defaultdict(Decimal)
+    allowance = checkout.prepayment_limit or sum(prepayments.values(), ZERO)
+    keys = sorted(prepayments, key=lambda key: (not key.property_id, not key.billing_item_id))
+    for line, key in itertools.product(lines, keys):
+        if key.is_usable_for(line.payable):
+            amount = min(line.uncovered_amount, prepayments[key] - withdrawals[key], allowance)
+            line.prepayment_amount += amount
+            withdrawals[key] += amount
+            allowance -= amount
+    return {key: amount for key, amount in withdrawals.items() if amount}
+
+
+def _settle_tenders(checkout: CheckoutInput, due_amount: Decimal) -> tuple[list[Tender], Decimal]:
     """Return what is kept in each mode, and the change."""
+    inputs = checkout.tenders
     stated_amount = sum((item.amount for item in inputs if item.amount), ZERO)
-    change_amount = max(stated_amount - due_amount, ZERO)
+    if due_amount == stated_amount == 0:
+        return [], ZERO
+    change_amount = ZERO if checkout.is_excess_kept else max(stated_amount - due_amount, ZERO)
     cash_amount = sum(
         item.amount or ZERO for item in inputs if item.payment_mode == PaymentMode.CASH
     )
@@ -63,25 +151,3 @@ def _settle_tenders(
             Tender(payment_mode=item.payment_mode, amount=amount, reference=item.reference)
         )
     return tenders, change_amount
-
-
-def _allocate_amount(
-    received_amount: Decimal,
-    outstanding_amounts: Mapping[int, Decimal],
-    typed_amounts: Mapping[int, Decimal],
-) -> list[QuotedLine]:
-    """Give each bill its typed amount, and spread the rest over the others, oldest first."""
-    typed_total = sum(typed_amounts.values(), ZERO)
-    if received_amount < typed_total:
-        raise UnderpaymentError(received_amount, typed_total)
-    unallocated_amount = received_amount - typed_total
-    lines = []
-    for bill_id, outstanding_amount in outstanding_amounts.items():
-        amount = typed_amounts.get(bill_id)
-        if amount is None:
-            amount = min(unallocated_amount, outstanding_amount)
-            unallocated_amount -= amount
-        lines.append(
-            QuotedLine(bill_id=bill_id, amount=amount, remaining_amount=outstanding_amount - amount)
-        )
-    return lines

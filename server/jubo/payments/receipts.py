@@ -1,20 +1,39 @@
 """The list of payments, and their receipts."""
 
-from sqlalchemy import ColumnElement, func, or_, select
+from sqlalchemy import ColumnElement, Select, case, func, or_, select
 
 from jubo.audit.service import record_audit
+from jubo.auth.models import User
 from jubo.billing.models import Bill
+from jubo.core.envelope import SelectOption
 from jubo.core.lists import ListQuery, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
-from jubo.payments.schemas import PaymentFilters, PaymentRow, Receipt
+from jubo.payments.schemas import ModeTotal, PaymentCriteria, PaymentFilters, PaymentRow, Receipt
+from jubo.payments.settings import RECEIPT_PREFIX_CHARACTERS
+from jubo.payments.voiding import is_voidable
+from jubo.properties.models import Property
 from jubo.properties.queries import select_matching_property_ids
 
+IS_VALID = Payment.voided_at.is_(None)
+
 _ALLOCATED_BILL = Bill.id == PaymentAllocation.bill_id
+_AMOUNT_COLUMNS = {
+    name: case((IS_VALID, column), else_=0)
+    for name, column in {
+        "amount": Payment.amount,
+        "penalty_amount": Payment.penalty_amount,
+        "deposit_amount": Payment.deposit_amount,
+        "discount_amount": Payment.rule_discount_amount + Payment.coupon_discount_amount,
+        "prepayment_used_amount": Payment.prepayment_used_amount,
+        "prepayment_added_amount": Payment.prepayment_added_amount,
+    }.items()
+}
 _PAYMENT_ROWS = select(
-    *Payment.__table__.c,
+    *(column for column in Payment.__table__.c if column.name not in _AMOUNT_COLUMNS),
+    *(column.label(name) for name, column in _AMOUNT_COLUMNS.items()),
     func.array(
         select(Bill.property_name)
         .distinct()
@@ -32,27 +51,47 @@ _PAYMENT_ROWS = select(
 
 
 def build_payment_query(scope: EstateScope, filters: PaymentFilters) -> ListQuery[PaymentRow]:
-    conditions = [scope.owns(Payment), *match_values({Payment.party_id: filters.party_id})]
-    if filters.start_date:
-        conditions.append(Payment.business_date >= filters.start_date)
-    if filters.end_date:
-        conditions.append(Payment.business_date <= filters.end_date)
-    bill_conditions = match_values(
-        {Bill.id: filters.bill_id, Bill.property_id: filters.property_id}
-    )
-    if bill_conditions:
-        conditions.append(_match_paid_bills(*bill_conditions))
-    if filters.keyword:
-        conditions.append(_match_keyword(scope, filters.keyword))
     return ListQuery(
         row_type=PaymentRow,
         rows=_PAYMENT_ROWS,
         key=Payment.id,
-        conditions=conditions,
+        conditions=_build_conditions(scope, filters),
         default_order=(Payment.receipt_sequence.desc(),),
-        sort_columns={"receipt_number": Payment.receipt_sequence, "amount": Payment.amount},
-        total_columns={"amount": Payment.amount},
+        sort_columns={
+            "receipt_number": Payment.receipt_sequence,
+            "amount": _AMOUNT_COLUMNS["amount"],
+        },
+        total_columns=_AMOUNT_COLUMNS,
     )
+
+
+def sum_by_mode(scope: EstateScope, filters: PaymentCriteria) -> list[ModeTotal]:
+    """Split the total of the filtered list by payment mode."""
+    rows = scope.session.execute(
+        select(
+            PaymentTender.payment_mode,
+            func.count().label("receipt_count"),
+            func.sum(PaymentTender.amount).label("amount"),
+        )
+        .where(
+            scope.owns(PaymentTender),
+            PaymentTender.payment_id.in_(
+                select(Payment.id).where(IS_VALID, *_build_conditions(scope, filters))
+            ),
+        )
+        .group_by(PaymentTender.payment_mode)
+        .order_by(PaymentTender.payment_mode)
+    )
+    return [ModeTotal.model_validate(row) for row in rows]
+
+
+def list_cashiers(scope: EstateScope) -> list[SelectOption]:
+    """Return the users who have issued a receipt in the estate."""
+    has_receipts = select(Payment.id).where(scope.owns(Payment), Payment.created_by_id == User.id)
+    rows = scope.session.execute(
+        select(User.id, User.nickname.label("label")).where(has_receipts.exists()).order_by(User.id)
+    )
+    return [SelectOption.model_validate(row) for row in rows]
 
 
 def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
@@ -60,6 +99,9 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
     lines = scope.session.execute(
         select(Bill.property_name, Bill.item_name, Bill.start_date, Bill.end_date)
         .add_columns(Bill.amount.label("bill_amount"), *PaymentAllocation.__table__.c)
+        .add_columns(
+            (PaymentAllocation.amount + PaymentAllocation.penalty_amount).label("paid_amount")
+        )
         .join(PaymentAllocation, _ALLOCATED_BILL)
         .where(PaymentAllocation.payment_id == payment_id)
         .order_by(Bill.property_id, Bill.billing_item_id, Bill.start_date)
@@ -73,6 +115,7 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
         {
             **{column.name: getattr(payment, column.name) for column in Payment.__table__.c},
             "amount_in_capitals": format_amount_in_capitals(payment.amount),
+            "is_voidable": is_voidable(payment),
             "lines": lines.all(),
             "tenders": tenders.all(),
         }
@@ -88,9 +131,51 @@ def record_receipt_print(scope: EstateScope, payment_id: int) -> Receipt:
     return get_receipt(scope, payment_id)
 
 
-def _match_paid_bills(*bill_conditions: ColumnElement[bool]) -> ColumnElement[bool]:
-    payment_ids = select(PaymentAllocation.payment_id).join(Bill, _ALLOCATED_BILL)
-    return match_selected_ids(Payment.id, payment_ids.where(*bill_conditions))
+def _build_conditions(scope: EstateScope, filters: PaymentCriteria) -> list[ColumnElement[bool]]:
+    conditions = [
+        scope.owns(Payment),
+        *match_values(
+            {
+                Payment.party_id: filters.party_id,
+                Payment.created_by_id: filters.cashier_id,
+                Payment.discount_rule_id: filters.discount_rule_id,
+            }
+        ),
+    ]
+    if filters.start_date:
+        conditions.append(Payment.business_date >= filters.start_date)
+    if filters.end_date:
+        conditions.append(Payment.business_date <= filters.end_date)
+    if filters.status:
+        conditions.append(IS_VALID if filters.status == "valid" else ~IS_VALID)
+    if filters.payment_mode:
+        has_mode = PaymentTender.payment_mode == filters.payment_mode
+        conditions.append(
+            Payment.id.in_(select(PaymentTender.payment_id).where(has_mode).correlate(None))
+        )
+    if bill_conditions := _build_bill_conditions(filters):
+        conditions.append(Payment.id.in_(_select_payment_ids(*bill_conditions)))
+    if filters.keyword:
+        conditions.append(_match_keyword(scope, filters.keyword))
+    return conditions
+
+
+def _build_bill_conditions(filters: PaymentCriteria) -> list[ColumnElement[bool]]:
+    conditions = match_values(
+        {
+            Bill.id: filters.bill_id,
+            Bill.property_id: filters.property_id,
+            Bill.billing_item_id: filters.billing_item_id,
+        }
+    )
+    if filters.building_id is not None:
+        property_ids = select(Property.id).where(Property.building_id == filters.building_id)
+        conditions.append(match_selected_ids(Bill.property_id, property_ids))
+    return conditions
+
+
+def _select_payment_ids(*bill_conditions: ColumnElement[bool]) -> Select[int]:
+    return select(PaymentAllocation.payment_id).join(Bill, _ALLOCATED_BILL).where(*bill_conditions)
 
 
 def _match_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
@@ -98,8 +183,13 @@ def _match_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
     property_ids = select_matching_property_ids(scope, keyword)
     conditions = [
         match_selected_ids(Payment.party_id, select_matching_party_ids(scope, keyword)),
-        _match_paid_bills(match_selected_ids(Bill.property_id, property_ids)),
+        match_selected_ids(
+            Payment.id, _select_payment_ids(match_selected_ids(Bill.property_id, property_ids))
+        ),
     ]
-    if keyword.isdecimal() and int(keyword) < 2**63:
-        conditions.append(Payment.receipt_sequence == int(keyword))
+    digits = keyword.upper().lstrip(RECEIPT_PREFIX_CHARACTERS)
+    if digits.isdecimal() and int(digits) < 2**63:
+        is_sequence = Payment.receipt_sequence == int(digits)
+        is_number = Payment.receipt_number == keyword.upper()
+        conditions.append(is_sequence if digits == keyword else is_sequence & is_number)
     return or_(*conditions)

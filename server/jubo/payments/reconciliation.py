@@ -1,59 +1,198 @@
-"""Checks of payments against their parts and the ledger."""
+"""Checks of payments, penalties and balances against their parts and the ledger."""
 
-from collections.abc import Iterator
+from collections.abc import Iterator, Mapping
 from typing import Any
 
-from sqlalchemy import ColumnElement, SQLColumnExpression, case, func, or_, select
+from sqlalchemy import ColumnElement, Select, Subquery, case, func, or_, select
 
+from jubo.billing.models import Bill
+from jubo.core.lists import Column
 from jubo.core.scope import EstateScope
-from jubo.ledger.accounts import FUNDS_ACCOUNTS, PAYMENT_MODE_LABELS
+from jubo.ledger.accounts import FUNDS_ACCOUNTS, PAYMENT_MODE_LABELS, Account
 from jubo.ledger.models import LedgerEntry
 from jubo.ledger.reconciliation import ReconciliationCheck
-from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
-
-_IS_PAYMENT_ENTRY = (LedgerEntry.source_type == Payment.__tablename__) & (
-    LedgerEntry.source_id == Payment.id
+from jubo.parties.models import Party
+from jubo.parties.queries import SURVIVING_PARTY_ID
+from jubo.payments.balance_models import (
+    BALANCE_KIND_LABELS,
+    BalanceAccount,
+    BalanceKind,
+    BalanceMovement,
 )
+from jubo.payments.discount_models import Coupon
+from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
+from jubo.payments.penalty_models import BillPenalty
+
+Comparisons = Mapping[str, tuple[Column, Column]]
+"""Pairs of a stored amount and the sum that it must equal, by label."""
+
+_BALANCE_ACCOUNTS = {
+    BalanceKind.PREPAYMENT: Account.PREPAYMENT,
+    BalanceKind.DEPOSIT: Account.DEPOSIT,
+}
 
 
-def _sum_where(column: SQLColumnExpression[Any], *conditions: ColumnElement[bool]) -> Any:
-    return select(func.coalesce(func.sum(column), 0)).where(*conditions).scalar_subquery()
+def _sum_credits(account: Account) -> ColumnElement[Any]:
+    """Sum the credits of `account`, less its debits."""
+    return func.sum(
+        case(
+            (LedgerEntry.credit_account == account, LedgerEntry.amount),
+            (LedgerEntry.debit_account == account, -LedgerEntry.amount),
+        )
+    )
 
 
-def _find_amount_differences(scope: EstateScope) -> Iterator[str]:
-    sums = {
-        "各支付方式": _sum_where(PaymentTender.amount, PaymentTender.payment_id == Payment.id),
-        "各账单": _sum_where(PaymentAllocation.amount, PaymentAllocation.payment_id == Payment.id),
-        "流水": _sum_where(LedgerEntry.amount, _IS_PAYMENT_ENTRY),
+def _compare_amounts(
+    scope: EstateScope, subjects: Select[Any], comparisons: Comparisons, source_label: str
+) -> Iterator[str]:
+    """`subjects` selects the text that names each row. A null amount counts as 0."""
+    pairs = [[func.coalesce(column, 0) for column in pair] for pair in comparisons.values()]
+    rows = scope.session.execute(
+        subjects.add_columns(*(column for pair in pairs for column in pair)).where(
+            or_(*(stored != summed for stored, summed in pairs))
+        )
+    )
+    for subject, *amounts in rows:
+        for label, stored, summed in zip(comparisons, amounts[::2], amounts[1::2], strict=True):
+            if stored != summed:
+                yield f"{subject} 的{label}为 {stored:.2f}，{source_label}合计为 {summed:.2f}"
+
+
+def _select_receipts(scope: EstateScope) -> Select[str]:
+    return select("收据 " + Payment.receipt_number).where(scope.owns(Payment)).order_by(Payment.id)
+
+
+def _sum_tenders(scope: EstateScope) -> Subquery:
+    """Sum each payment's tenders, in all and for each mode."""
+    total = func.sum(PaymentTender.amount)
+    mode_totals = (
+        total.filter(PaymentTender.payment_mode == mode).label(account)
+        for mode, account in FUNDS_ACCOUNTS.items()
+    )
+    return (
+        select(PaymentTender.payment_id, total.label("amount"), *mode_totals)
+        .where(scope.owns(PaymentTender))
+        .group_by(PaymentTender.payment_id)
+        .subquery()
+    )
+
+
+def _find_breakdown_differences(scope: EstateScope) -> Iterator[str]:
+    tenders = _sum_tenders(scope)
+    lines = (
+        select(
+            PaymentAllocation.payment_id,
+            func.sum(PaymentAllocation.amount + PaymentAllocation.penalty_amount).label("paid"),
+            func.sum(PaymentAllocation.penalty_amount).label("penalty"),
+            func.sum(PaymentAllocation.discount_amount).label("discount"),
+        )
+        .where(scope.owns(PaymentAllocation))
+        .group_by(PaymentAllocation.payment_id)
+        .subquery()
+    )
+    receipts = (
+        _select_receipts(scope)
+        .outerjoin(tenders, tenders.c.payment_id == Payment.id)
+        .outerjoin(lines, lines.c.payment_id == Payment.id)
+    )
+    paid_amount = Payment.amount + Payment.prepayment_used_amount - Payment.prepayment_added_amount
+    comparisons = {
+        "实收金额": (Payment.amount, tenders.c.amount),
+        "缴费金额": (paid_amount, lines.c.paid),
+        "违约金": (Payment.penalty_amount, lines.c.penalty),
+        "优惠": (Payment.rule_discount_amount + Payment.coupon_discount_amount, lines.c.discount),
     }
-    rows = scope.session.execute(
-        select(Payment.receipt_number, Payment.amount, *sums.values())
-        .where(scope.owns(Payment), or_(*(total != Payment.amount for total in sums.values())))
-        .order_by(Payment.id)
-    )
-    for receipt_number, amount, *totals in rows:
-        for label, total in zip(sums, totals, strict=True):
-            if total != amount:
-                yield f"收据 {receipt_number} 的金额为 {amount}，{label}合计为 {total:.2f}"
+    return _compare_amounts(scope, receipts, comparisons, "明细")
 
 
-def _find_mode_differences(scope: EstateScope) -> Iterator[str]:
-    accounts = {mode.value: account.value for mode, account in FUNDS_ACCOUNTS.items()}
-    posted_amount = _sum_where(
-        LedgerEntry.amount,
-        _IS_PAYMENT_ENTRY,
-        LedgerEntry.debit_account == case(accounts, value=PaymentTender.payment_mode),
+def _find_posting_differences(scope: EstateScope) -> Iterator[str]:
+    """The entries of a void receipt must net to 0."""
+    tenders = _sum_tenders(scope)
+    prepayment_change = Payment.prepayment_added_amount - Payment.prepayment_used_amount
+    discount_amount = Payment.rule_discount_amount + Payment.coupon_discount_amount
+    # The label, the account, the stored amount, and 1 if the account is credited or -1 if debited.
+    amounts: list[tuple[str, Account, Column, int]] = [
+        *((PAYMENT_MODE_LABELS[mode], x, tenders.c[x], -1) for mode, x in FUNDS_ACCOUNTS.items()),
+        ("优惠", Account.DISCOUNT, discount_amount, -1),
+        ("违约金", Account.PENALTY_INCOME, Payment.penalty_amount, 1),
+        ("押金", Account.DEPOSIT, Payment.deposit_amount, 1),
+        ("预存款变动", Account.PREPAYMENT, prepayment_change, 1),
+    ]
+    entries = (
+        select(LedgerEntry.source_id)
+        .add_columns(*((_sum_credits(x) * sign).label(x) for _, x, _, sign in amounts))
+        .where(scope.owns(LedgerEntry), LedgerEntry.source_type == Payment.__tablename__)
+        .group_by(LedgerEntry.source_id)
+        .subquery()
     )
-    rows = scope.session.execute(
-        select(Payment.receipt_number, PaymentTender.payment_mode, PaymentTender.amount)
-        .add_columns(posted_amount)
-        .join(PaymentTender, PaymentTender.payment_id == Payment.id)
-        .where(scope.owns(Payment), posted_amount != PaymentTender.amount)
-        .order_by(Payment.id)
+    receipts = (
+        _select_receipts(scope)
+        .outerjoin(tenders, tenders.c.payment_id == Payment.id)
+        .outerjoin(entries, entries.c.source_id == Payment.id)
     )
-    for receipt_number, mode, amount, posted in rows:
-        label = PAYMENT_MODE_LABELS[mode]
-        yield f"收据 {receipt_number} 的{label}为 {amount}，流水合计为 {posted:.2f}"
+    comparisons = {
+        label: (case((Payment.voided_at.is_(None), stored)), entries.c[account])
+        for label, account, stored, _ in amounts
+    }
+    return _compare_amounts(scope, receipts, comparisons, "流水")
+
+
+def _sum_account_by(scope: EstateScope, account: Account, key: Column) -> Subquery:
+    is_involved = or_(LedgerEntry.credit_account == account, LedgerEntry.debit_account == account)
+    return (
+        select(key.label("key"), _sum_credits(account).label("amount"))
+        .join_from(LedgerEntry, Party, Party.id == LedgerEntry.party_id)
+        .where(scope.owns(LedgerEntry), is_involved)
+        .group_by(key)
+        .subquery()
+    )
+
+
+def _find_penalty_differences(scope: EstateScope) -> Iterator[str]:
+    entries = _sum_account_by(scope, Account.PENALTY_INCOME, LedgerEntry.bill_id)
+    bills = (
+        select(func.concat("账单 ", Bill.id, "（", Bill.property_name, " ", Bill.item_name, "）"))
+        .outerjoin_from(Bill, BillPenalty, BillPenalty.bill_id == Bill.id)
+        .outerjoin(entries, entries.c.key == Bill.id)
+        .where(scope.owns(Bill))
+    )
+    comparisons = {"已缴违约金": (BillPenalty.paid_amount, entries.c.amount)}
+    return _compare_amounts(scope, bills, comparisons, "流水")
+
+
+def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
+    for kind, account in _BALANCE_ACCOUNTS.items():
+        label = f"{BALANCE_KIND_LABELS[kind]}余额"
+        entries = _sum_account_by(scope, account, SURVIVING_PARTY_ID)
+        is_held = (BalanceAccount.party_id == Party.id) & (BalanceAccount.kind == kind)
+        balance = select(func.sum(BalanceAccount.balance)).where(is_held).scalar_subquery()
+        parties = select(Party.name).where(scope.owns(Party))
+        yield from _compare_amounts(
+            scope,
+            parties.outerjoin(entries, entries.c.key == Party.id),
+            {label: (balance, entries.c.amount)},
+            "流水",
+        )
+        movement_total = select(func.sum(BalanceMovement.amount)).where(
+            BalanceMovement.account_id == BalanceAccount.id
+        )
+        yield from _compare_amounts(
+            scope,
+            parties.join(BalanceAccount, is_held),
+            {label: (BalanceAccount.balance, movement_total.scalar_subquery())},
+            "明细",
+        )
+
+
+def _find_coupon_differences(scope: EstateScope) -> Iterator[str]:
+    needs_coupon = Payment.voided_at.is_(None) & Payment.coupon_name.is_not(None)
+    receipts = (
+        _select_receipts(scope)
+        .outerjoin(Coupon, Coupon.payment_id == Payment.id)
+        .where(needs_coupon != Coupon.id.is_not(None))
+    )
+    for subject in scope.session.scalars(receipts):
+        yield f"{subject} 与优惠券的使用记录不一致"
 
 
 def _find_numbering_gaps(scope: EstateScope) -> Iterator[str]:
@@ -72,7 +211,10 @@ def _find_numbering_gaps(scope: EstateScope) -> Iterator[str]:
 
 
 PAYMENT_CHECKS = (
-    ReconciliationCheck("收据金额与明细一致", _find_amount_differences),
-    ReconciliationCheck("支付方式与流水一致", _find_mode_differences),
+    ReconciliationCheck("收据金额与明细一致", _find_breakdown_differences),
+    ReconciliationCheck("收据与流水一致", _find_posting_differences),
+    ReconciliationCheck("已缴违约金与流水一致", _find_penalty_differences),
+    ReconciliationCheck("预存款、押金余额与流水一致", _find_balance_differences),
+    ReconciliationCheck("优惠券与收据一致", _find_coupon_differences),
     ReconciliationCheck("收据连号", _find_numbering_gaps),
 )

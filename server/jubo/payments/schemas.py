@@ -1,97 +1,24 @@
+"""Request and reply models of arrears and receipts."""
+
 from datetime import date
 from typing import Literal
 
-from pydantic import Field, field_validator
+from pydantic import Field
 
 from jubo.billing.bill_schemas import BillRow
-from jubo.core.envelope import OutputModel
-from jubo.core.inputs import ObjectInput, RequestInput
+from jubo.core.envelope import OutputModel, SelectOption
+from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
-from jubo.core.types import (
-    BusinessDate,
-    BusinessTime,
-    Id,
-    PositiveAmount,
-    Remark,
-    ShortText,
-    SignedAmount,
-    create_value_error,
-)
+from jubo.core.types import BusinessDate, BusinessTime, Id, ShortText, SignedAmount
 from jubo.ledger.accounts import PaymentMode
-from jubo.ledger.idempotency import IdempotencyKey
-
-CHECKOUT_BILL_LIMIT = 1000
-
-
-class CheckoutLine(ObjectInput):
-    bill_id: Id = Field(title="账单")
-    amount: PositiveAmount | None = Field(
-        default=None, title="本次缴纳", description="Without it, bills are paid oldest first."
-    )
+from jubo.payments.checkout_schemas import Tender
+from jubo.payments.discount_schemas import CouponRow
 
 
-class TenderInput(ObjectInput):
-    payment_mode: PaymentMode = Field(title="支付方式")
-    amount: PositiveAmount | None = Field(
-        default=None, title="金额", description="Without it, what the other modes leave due."
-    )
-    reference: ShortText | None = Field(default=None, title="交易单号")
-
-
-class CheckoutInput(ObjectInput):
-    party_id: Id = Field(title="缴费人")
-    lines: list[CheckoutLine] = Field(min_length=1, max_length=CHECKOUT_BILL_LIMIT, title="账单")
-    tenders: list[TenderInput] = Field(min_length=1, title="支付方式")
-
-    @field_validator("lines")
-    @classmethod
-    def check_lines(cls, lines: list[CheckoutLine]) -> list[CheckoutLine]:
-        if len({line.bill_id for line in lines}) < len(lines):
-            raise create_value_error("同一张账单只能选一次")
-        return lines
-
-    @field_validator("tenders")
-    @classmethod
-    def check_tenders(cls, tenders: list[TenderInput]) -> list[TenderInput]:
-        if len({tender.payment_mode for tender in tenders}) < len(tenders):
-            raise create_value_error("同一种支付方式只能选一次")
-        if sum(tender.amount is None for tender in tenders) > 1:
-            raise create_value_error("请填写各方式的金额，最多留一个不填")
-        return tenders
-
-
-class CheckoutQuoteForm(RequestInput):
-    checkout: CheckoutInput = Field(title="收款")
-
-
-class PaymentForm(CheckoutQuoteForm):
-    quote_digest: ShortText = Field(title="报价", description="From the quote that the clerk saw.")
-    idempotency_key: IdempotencyKey
-    remark: Remark | None = Field(default=None, title="备注")
-
-
-class QuotedLine(OutputModel):
-    bill_id: Id
-    amount: SignedAmount
-    remaining_amount: SignedAmount
-
-
-class Tender(OutputModel):
-    payment_mode: PaymentMode
-    amount: SignedAmount
-    """The money kept; for cash, after the change."""
-    reference: str | None
-
-
-class CheckoutQuote(OutputModel):
-    due_amount: SignedAmount
-    received_amount: SignedAmount
-    change_amount: SignedAmount
-    remaining_amount: SignedAmount
-    """What the selected bills will still have outstanding."""
-    lines: list[QuotedLine]
-    tenders: list[Tender]
-    digest: str
+class PayableBill(BillRow):
+    penalty_amount: SignedAmount
+    """The penalty owed if the bill is paid today."""
+    penalty_lines: list[str]
 
 
 class PartyAccount(OutputModel):
@@ -102,13 +29,21 @@ class PartyAccount(OutputModel):
     bill_count: int
     outstanding_amount: SignedAmount
     overdue_amount: SignedAmount
-    bills: list[BillRow]
-    """The oldest 1,000 outstanding bills."""
+    penalty_amount: SignedAmount
+    prepayment_balance: SignedAmount
+    bills: list[PayableBill]
+    """The oldest 1,000 bills that owe principal or penalty."""
+    properties: list[SelectOption]
+    """Those that the party owns or rents today."""
+    coupons: list[CouponRow]
+    """Those that were issued to the party and are valid today."""
 
 
 class ArrearsFilters(ListParameters):
     status: Literal["unpaid", "overdue"] | None = Field(
-        default=None, title="状态", description="Without it, parties that owe nothing are included."
+        default=None,
+        title="状态",
+        description="Without it, a keyword also finds parties that owe nothing.",
     )
     building_id: Id | None = Field(default=None, title="楼栋")
 
@@ -124,12 +59,33 @@ class ArrearsRow(OutputModel):
     overdue_amount: SignedAmount
 
 
-class PaymentFilters(ListParameters):
+class PaymentCriteria(RequestInput):
+    keyword: ShortText | None = Field(default=None, title="关键字")
     start_date: BusinessDate | None = Field(default=None, title="开始日期")
     end_date: BusinessDate | None = Field(default=None, title="结束日期")
     party_id: Id | None = Field(default=None, title="缴费人")
     property_id: Id | None = Field(default=None, title="房产")
     bill_id: Id | None = Field(default=None, title="账单")
+    building_id: Id | None = Field(default=None, title="楼栋")
+    billing_item_id: Id | None = Field(default=None, title="收费项目")
+    payment_mode: PaymentMode | None = Field(default=None, title="支付方式")
+    cashier_id: Id | None = Field(default=None, title="收款人")
+    discount_rule_id: Id | None = Field(default=None, title="优惠规则")
+    status: Literal["valid", "void"] | None = Field(default=None, title="状态")
+
+
+class PaymentFilters(PaymentCriteria, ListParameters):
+    pass
+
+
+class ModeTotal(OutputModel):
+    payment_mode: PaymentMode
+    receipt_count: int
+    amount: SignedAmount
+
+
+class PaymentVoidForm(RequestInput):
+    reason: ShortText = Field(title="作废原因")
 
 
 class PaymentSummary(OutputModel):
@@ -140,11 +96,19 @@ class PaymentSummary(OutputModel):
     party_id: Id
     payer_name: str
     amount: SignedAmount
+    penalty_amount: SignedAmount
+    deposit_amount: SignedAmount
+    prepayment_used_amount: SignedAmount
+    prepayment_added_amount: SignedAmount
     cashier_name: str
     remark: str | None
+    voided_at: BusinessTime | None
 
 
 class PaymentRow(PaymentSummary):
+    """The amounts of a void receipt are 0, so that the rows add up to the totals."""
+
+    discount_amount: SignedAmount
     property_names: list[str]
     payment_modes: list[PaymentMode]
 
@@ -157,6 +121,11 @@ class ReceiptLine(OutputModel):
     end_date: date
     bill_amount: SignedAmount
     amount: SignedAmount
+    """The principal paid."""
+    penalty_amount: SignedAmount
+    discount_amount: SignedAmount
+    paid_amount: SignedAmount
+    """The principal and the penalty together."""
     remaining_amount: SignedAmount
 
 
@@ -165,6 +134,15 @@ class Receipt(PaymentSummary):
     operator_name: str | None
     amount_in_capitals: str
     change_amount: SignedAmount
+    heading: str | None
+    discount_rule_name: str | None
+    rule_discount_amount: SignedAmount
+    coupon_name: str | None
+    coupon_discount_amount: SignedAmount
+    prepayment_balance: SignedAmount | None
+    voided_by_name: str | None
+    void_reason: str | None
+    is_voidable: bool
     print_count: int
     lines: list[ReceiptLine]
     tenders: list[Tender]

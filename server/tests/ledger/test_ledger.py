@@ -38,9 +38,9 @@ def test_entries_cannot_be_changed(server, estate_id, statement):
     [
         ("UPDATE bill SET amount = amount + 1", "账单金额为 201.00，流水合计为 200.00"),
         ("UPDATE bill SET waived_amount = outstanding_amount", "减免为 150.00，流水合计为 0.00"),
-        ("UPDATE payment SET amount = 1", "金额为 1.00，流水合计为 250.00"),
+        ("UPDATE payment SET amount = 1", "实收金额为 1.00，明细合计为 250.00"),
         ("UPDATE payment_tender SET amount = 125", "现金为 125.00，流水合计为 150.00"),
-        ("UPDATE payment_allocation SET amount = 1", "各账单合计为 2.00"),
+        ("UPDATE payment_allocation SET amount = 1", "明细合计为 2.00"),
         ("UPDATE receipt_counter SET last_sequence = 2", "已发到 2 号"),
     ],
 )

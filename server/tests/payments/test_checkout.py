@@ -4,32 +4,23 @@ import pytest
 
 from jubo.auth.permissions import ShippedRole
 from tests.support.api import ApiError, expect_refusal
+from tests.support.cashier import (
+    CASH,
+    POS,
+    SCAN,
+    TRANSFER,
+    build_tender,
+    list_outstanding,
+    save_payment_settings,
+)
 from tests.support.factories import (
     build_checkout,
     build_payment_fields,
-    create_billed_home,
     create_home,
-    list_bills,
     pay_bills,
 )
 from tests.support.server import run_concurrently
-
-CASH, SCAN, POS = 1, 2, 6
-
-
-@pytest.fixture
-def bills(server, client):
-    """Three bills of 200.00. The books must reconcile after each test."""
-    yield create_billed_home(client)
-    assert server.reconcile(client) == []
-
-
-def build_tender(payment_mode, amount=None):
-    return {"payment_mode": payment_mode, "amount": amount}
-
-
-def list_outstanding(client):
-    return [bill["outstanding_amount"] for bill in list_bills(client)]
+from tests.support.sockets import open_push_socket, receive_push
 
 
 def test_full_payment_settles_every_bill(client, bills):
@@ -138,3 +129,63 @@ def test_payment_is_audited(server, client, bills):
 def test_each_printing_is_counted(client, bills):
     path = f"/payments/{pay_bills(client, bills)['id']}/prints"
     assert [client.post(path)["print_count"] for _ in range(2)] == [1, 2]
+
+
+def test_payment_is_pushed_to_its_cashier(client, bills):
+    with open_push_socket(client) as socket:
+        pay_bills(client, bills)
+        assert receive_push(socket, "push_room_parking_space_bill") == 200
+
+
+def test_empty_checkout_is_refused(client, bills):
+    with expect_refusal(400, "没有可收的款项"):
+        pay_bills(client, bills, lines=[])
+
+
+def test_bank_transfer_carries_its_earlier_date(client, bills):
+    pay_bills(client, bills, [build_tender(TRANSFER)], business_date="2026-01-08")
+    assert client.get("/payments", end_date="2026-01-08")["amount_totals"]["amount"] == "600.00"
+
+
+@pytest.mark.parametrize(
+    ("mode", "business_date", "message"),
+    [
+        (CASH, "2026-01-09", "银行转账"),
+        (TRANSFER, "2026-01-11", "不能晚于今天"),
+        (TRANSFER, "2025-01-08", "不能早于一年前"),
+    ],
+)
+def test_other_business_dates_are_refused(client, bills, mode, business_date, message):
+    with expect_refusal(400, message):
+        pay_bills(client, bills, [build_tender(mode)], business_date=business_date)
+
+
+def test_disabled_mode_is_refused(client, bills):
+    save_payment_settings(client, payment_modes=[CASH])
+    with expect_refusal(400, "没有启用「POS 刷卡」"):
+        pay_bills(client, bills, [build_tender(POS)])
+
+
+def test_mode_options_start_with_the_default(client):
+    save_payment_settings(client, payment_modes=[CASH, SCAN, POS], default_payment_mode=SCAN)
+    options = client.get("/commonSelect/getEstateIdPaymentMethods")
+    assert [option["label"] for option in options] == ["现场扫码", "现金", "POS 刷卡"]
+
+
+def test_heading_and_numbering_apply_to_later_receipts_only(client, bills):
+    first = pay_bills(client, bills[:1])
+    save_payment_settings(
+        client, receipt_heading="服务中心", receipt_prefix="yq-", receipt_digit_count=4
+    )
+    receipts = [client.get(f"/payments/{first['id']}"), pay_bills(client, bills[1:])]
+    assert [(item["heading"], item["receipt_number"]) for item in receipts] == [
+        (None, "00000001"),
+        ("服务中心", "YQ-0002"),
+    ]
+    assert client.get("/payments", keyword="yq-0002")["total_count"] == 1
+
+
+def test_stale_settings_are_refused(client):
+    save_payment_settings(client)
+    with expect_refusal(409):
+        save_payment_settings(client, version=0)

@@ -1,6 +1,7 @@
 import pytest
 import time_machine
 
+from jubo.auth.permissions import ShippedRole
 from tests.support import factories
 
 
@@ -43,10 +44,11 @@ def test_cashier_finds_household_that_owes_nothing(client, keyword):
     ]
 
 
-def test_arrears_filter_by_building(client):
-    building = client.get("/commonSelect/getRegionToUnitSelect")[1]
+@pytest.mark.parametrize(("index", "expected"), [(0, ["张三"]), (1, [])])
+def test_arrears_filter_by_building(client, index, expected):
+    building = client.get("/commonSelect/getRegionToUnitSelect")[index]
     rows = client.list_items("/arrears", building_id=building["id"])
-    assert [row["name"] for row in rows] == ["李四"]
+    assert [row["name"] for row in rows] == expected
 
 
 def test_account_lists_outstanding_bills_oldest_first(client):
@@ -69,3 +71,30 @@ def test_receipts_total_by_date(client, day, expected):
     assert (
         client.get("/payments", start_date=day, end_date=day)["amount_totals"]["amount"] == expected
     )
+
+
+@pytest.mark.parametrize(
+    ("filters", "expected"),
+    [
+        ({}, [(1, "300.00"), (2, "50.00")]),
+        ({"payment_mode": 2}, [(2, "50.00")]),
+        ({"keyword": "李四"}, [(1, "300.00")]),
+        ({"status": "void"}, []),
+    ],
+)
+def test_mode_totals_follow_the_filter(client, filters, expected):
+    totals = client.get("/payments/mode-totals", **filters)
+    assert [(total["payment_mode"], total["amount"]) for total in totals] == expected
+
+
+def test_receipts_filter_by_building(client):
+    building = client.get("/commonSelect/getRegionToUnitSelect")[1]
+    rows = client.list_items("/payments", building_id=building["id"])
+    assert [row["payer_name"] for row in rows] == ["李四"]
+
+
+def test_receipts_filter_by_cashier(server, client):
+    cashier = server.create_client(ShippedRole.CASHIER, client.estate_id)
+    factories.pay_bills(cashier, factories.list_bills(client, status="unpaid"))
+    cashier_id = client.get("/payments/cashiers")[-1]["id"]
+    assert client.get("/payments", cashier_id=cashier_id)["amount_totals"]["amount"] == "550.00"

@@ -85,7 +85,7 @@ export function ArrearsList() {
         </>
       }
       exportTarget={{ exportType: 'arrears', permission: 'arrears.export' }}
-      emptyHint="先到「房产 › 住宅」登记住宅和业主。"
+      emptyHint="没有未缴的账单。要预缴或充值，请在上方搜索住户。"
     />
   );
 }

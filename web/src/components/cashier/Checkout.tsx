@@ -1,7 +1,13 @@
-import { Alert, Stack, Typography } from '@mui/material';
+import { Stack, Typography } from '@mui/material';
 import { useState } from 'react';
-import { type PartyAccount, useGetPartyAccountQuery } from '@/api/payments';
+import {
+  type PartyAccount,
+  type PaymentMode,
+  useGetPartyAccountQuery,
+  useListPaymentModeOptionsQuery,
+} from '@/api/payments';
 import { CheckoutForm } from '@/components/cashier/CheckoutForm';
+import { ActionButton } from '@/components/display/ActionButton';
 import { PageHeader } from '@/components/display/PageHeader';
 import { QueryContent } from '@/components/display/QueryContent';
 import { StatusChip } from '@/components/display/StatusChip';
@@ -18,6 +24,7 @@ export function Checkout() {
   const partyId = useRouteId();
   const leavePage = useLeavePage();
   const [paymentId, setPaymentId] = useState<string | null>(null);
+  const modeQuery = useListPaymentModeOptionsQuery();
   return (
     <>
       <QueryContent query={useGetPartyAccountQuery({ partyId })}>
@@ -27,15 +34,27 @@ export function Checkout() {
               title={account.name}
               backPath={CASHIER_PATH}
               details={<AccountSummary account={account} />}
+              actions={
+                <ActionButton
+                  permission="bill.view"
+                  to={`/cost/bill-polymerized-info?id=${partyId}`}
+                >
+                  合并账单
+                </ActionButton>
+              }
             />
-            {account.bills.length === 0 && <Alert severity="success">没有未缴的账单。</Alert>}
-            {account.bills.length > 0 && !paymentId && (
-              // When the set of bills changes, the selection and the amounts start over.
-              <CheckoutForm
-                key={account.bills.map((bill) => bill.id).join()}
-                account={account}
-                onPaid={setPaymentId}
-              />
+            {!paymentId && (
+              <QueryContent query={modeQuery}>
+                {(options) => (
+                  // When the set of bills changes, the selection and the amounts start over.
+                  <CheckoutForm
+                    key={account.bills.map((bill) => bill.id).join()}
+                    account={account}
+                    modes={options.map((option) => Number(option.id) as PaymentMode)}
+                    onPaid={setPaymentId}
+                  />
+                )}
+              </QueryContent>
             )}
             <Permitted permission="payment.view">
               <RelatedPaymentList filter={{ partyId }} />

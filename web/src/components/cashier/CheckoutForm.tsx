@@ -3,10 +3,23 @@ import { nanoid } from '@reduxjs/toolkit';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { FormikProvider } from 'formik';
 import { useState } from 'react';
-import { type PartyAccount, useQuoteCheckoutQuery, useTakePaymentMutation } from '@/api/payments';
+import { useSearchParams } from 'react-router';
+import {
+  type CheckoutQuote,
+  type PartyAccount,
+  type PaymentMode,
+  useQuoteCheckoutQuery,
+  useTakePaymentMutation,
+} from '@/api/payments';
 import { BillSelection } from '@/components/cashier/BillSelection';
-import { buildCheckout, checkoutSchema } from '@/components/cashier/checkoutSchema';
+import { CheckoutExtras } from '@/components/cashier/CheckoutExtras';
+import {
+  buildCheckout,
+  checkoutSchema,
+  createInitialValues,
+} from '@/components/cashier/checkoutSchema';
 import { TenderPanel } from '@/components/cashier/TenderPanel';
+import { useConfirmation } from '@/components/cashier/useConfirmation';
 import { useValidatedForm } from '@/components/form/useValidatedForm';
 import { CASH_MODE } from '@/components/receipts/labels';
 import { usePermission } from '@/hooks/usePermission';
@@ -14,21 +27,22 @@ import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 
 interface CheckoutFormProps {
   account: PartyAccount;
+  /** The enabled modes, the default one first. */
+  modes: PaymentMode[];
   onPaid: (paymentId: string) => void;
 }
 
-export function CheckoutForm({ account, onPaid }: CheckoutFormProps) {
+export function CheckoutForm({ account, modes, onPaid }: CheckoutFormProps) {
   const canCollect = usePermission('payment.collect');
+  const [searchParams] = useSearchParams();
+  const isTopUp = searchParams.get('purpose') === 'top-up';
+  const startsAtTopUp = isTopUp || account.bills.length === 0;
   // One key for the life of the form: a retry after a lost reply cannot pay twice.
   const [idempotencyKey] = useState(() => nanoid());
   const [takePayment, { isLoading: isPaying }] = useTakePaymentMutation();
   const form = useValidatedForm({
     schema: checkoutSchema,
-    initialValues: {
-      lines: account.bills.map((bill) => ({ bill_id: bill.id, is_selected: true, amount: '' })),
-      tenders: [{ payment_mode: CASH_MODE, amount: '', reference: '' }],
-      remark: '',
-    },
+    initialValues: createInitialValues(account, modes[0] ?? CASH_MODE, isTopUp),
   });
   const checkout = buildCheckout(account.party_id, form.values);
   const quoteQuery = useQuoteCheckoutQuery(
@@ -38,13 +52,12 @@ export function CheckoutForm({ account, onPaid }: CheckoutFormProps) {
   );
   // The latest quote stays on screen during typing, but only the current one can be confirmed.
   const shownQuote = checkout && !quoteQuery.isError ? quoteQuery.data : undefined;
-  const currentQuote = shownQuote && quoteQuery.currentData;
 
-  const confirmPayment = async () => {
-    if (!checkout || !currentQuote || isPaying) return;
+  const pay = async (quote: CheckoutQuote) => {
+    if (!checkout || isPaying) return;
     const paymentForm = {
       checkout,
-      quote_digest: currentQuote.digest,
+      quote_digest: quote.digest,
       idempotency_key: idempotencyKey,
       remark: form.values.remark,
     };
@@ -53,16 +66,45 @@ export function CheckoutForm({ account, onPaid }: CheckoutFormProps) {
     );
     if (receipt) onPaid(receipt.id);
   };
+  const { confirm, needsReview } = useConfirmation({
+    // A refused quote also withdraws a waiting confirmation.
+    inputKey: JSON.stringify([checkout, quoteQuery.isError]),
+    shownQuote,
+    currentQuote: shownQuote && quoteQuery.currentData,
+    onConfirm: pay,
+  });
+
   return (
     <FormikProvider value={form}>
-      <Stack direction="row" spacing={2} sx={{ alignItems: 'flex-start' }}>
-        <BillSelection account={account} quote={shownQuote} isEditable={canCollect} />
+      <Stack
+        component="form"
+        aria-label="收款"
+        noValidate
+        autoComplete="off"
+        direction="row"
+        spacing={2}
+        // The Enter that opened this page may still be held down.
+        onKeyDown={(event) => event.key === 'Enter' && event.repeat && event.preventDefault()}
+        onSubmit={(event) => {
+          event.preventDefault();
+          if (checkout) confirm();
+          else void form.submitForm();
+        }}
+        sx={{ alignItems: 'flex-start' }}
+      >
+        {/* The extras come last, so that Shift+Tab reaches them without passing every bill. */}
+        <Stack direction="column-reverse" spacing={2} sx={{ flex: 1, minWidth: 0 }}>
+          <BillSelection account={account} quote={shownQuote} isEditable={canCollect} />
+          {canCollect && <CheckoutExtras account={account} shouldFocusTopUp={startsAtTopUp} />}
+        </Stack>
         {canCollect && (
           <TenderPanel
+            account={account}
+            modes={modes}
             quote={shownQuote}
-            quoteError={quoteQuery.error}
-            canConfirm={currentQuote !== undefined && !isPaying}
-            onConfirm={confirmPayment}
+            quoteError={checkout && quoteQuery.error}
+            needsReview={needsReview}
+            shouldFocus={!startsAtTopUp}
           />
         )}
       </Stack>

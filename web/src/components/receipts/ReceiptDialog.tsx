@@ -4,10 +4,12 @@ import { useState } from 'react';
 import { flushSync } from 'react-dom';
 import { type Receipt, useGetReceiptQuery, useRecordReceiptPrintMutation } from '@/api/payments';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton } from '@/components/display/ActionButton';
 import { PrintArea } from '@/components/display/PrintArea';
 import { QueryContent } from '@/components/display/QueryContent';
 import { ReceiptSheet } from '@/components/receipts/ReceiptSheet';
+import { VoidReceiptDialog } from '@/components/receipts/VoidReceiptDialog';
 import { formatAmount, isZeroAmount } from '@/utilities/formatters';
 import { readStoredValue, writeStoredValue } from '@/utilities/storage';
 
@@ -61,6 +63,18 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
           </ToggleButton>
         ))}
       </ToggleButtonGroup>
+      {query.data?.is_voidable && (
+        <DialogAction
+          permission="payment.void"
+          variant="text"
+          color="error"
+          renderDialog={(onCloseVoid) =>
+            query.data && <VoidReceiptDialog receipt={query.data} onClose={onCloseVoid} />
+          }
+        >
+          作废
+        </DialogAction>
+      )}
       <Button onClick={onClose}>{isNew ? '完成' : '关闭'}</Button>
       <ActionButton variant="contained" icon={mdiPrinterOutline} autoFocus onClick={printReceipt}>
         {query.data?.print_count ? '补打' : '打印'}
@@ -72,7 +86,7 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
       <QueryContent query={query}>
         {(receipt) => (
           <>
-            {isNew && (
+            {isNew && !receipt.voided_at && (
               <Alert severity="success" sx={{ mb: 2, fontSize: 16, fontWeight: 700 }}>
                 已收款 {formatAmount(receipt.amount)} 元
                 {!isZeroAmount(receipt.change_amount) &&
@@ -90,4 +104,13 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
       )}
     </BaseDialog>
   );
+}
+
+/** Returns a function that opens a receipt, and the dialog for the page to render. */
+export function useReceiptDialog() {
+  const [paymentId, openReceipt] = useState<string | null>(null);
+  const dialog = paymentId && (
+    <ReceiptDialog paymentId={paymentId} onClose={() => openReceipt(null)} />
+  );
+  return { openReceipt, dialog };
 }

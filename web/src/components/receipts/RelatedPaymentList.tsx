@@ -16,7 +16,7 @@ export function RelatedPaymentList({
         title="缴费记录"
         list={list}
         query={useListPaymentsQuery(list.args)}
-        columns={columns}
+        columns={columns.filter((column) => !column.isHiddenByDefault)}
       />
       {dialog}
     </>

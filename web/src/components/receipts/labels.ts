@@ -1,6 +1,7 @@
 import type { PaymentMode } from '@/api/payments';
 
 export const CASH_MODE: PaymentMode = 1;
+export const TRANSFER_MODE: PaymentMode = 5;
 
 export const PAYMENT_MODE_LABELS: Record<PaymentMode, string> = {
   1: '现金',

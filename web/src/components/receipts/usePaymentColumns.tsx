@@ -1,9 +1,10 @@
-import { useMemo, useState } from 'react';
+import { useMemo } from 'react';
 import type { PaymentRow } from '@/api/payments';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
+import { StatusChip } from '@/components/display/StatusChip';
 import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
-import { ReceiptDialog } from '@/components/receipts/ReceiptDialog';
+import { useReceiptDialog } from '@/components/receipts/ReceiptDialog';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
 import { formatTime } from '@/utilities/formatters';
 
@@ -15,6 +16,7 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
     width: 145,
     render: (row) => formatTime(row.created_at),
   },
+  { field: 'business_date', label: '到账日期', width: 110, isHiddenByDefault: true },
   {
     field: 'payer_name',
     label: '缴费人',
@@ -26,34 +28,54 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
   {
     field: 'property_names',
     label: '房产',
-    width: 170,
-    render: (row) => row.property_names.join('、'),
+    width: 140,
+    render: (row) => row.property_names.join('、') || null,
   },
   {
     field: 'payment_modes',
     label: '支付方式',
-    width: 130,
-    render: (row) => row.payment_modes.map((mode) => PAYMENT_MODE_LABELS[mode]).join('、'),
+    width: 110,
+    render: (row) =>
+      row.voided_at ? (
+        <StatusChip label="已作废" tone="neutral" />
+      ) : (
+        row.payment_modes.map((mode) => PAYMENT_MODE_LABELS[mode]).join('、') || '全额抵扣'
+      ),
   },
-  createAmountColumn('amount', '金额', { isSortable: true }),
+  createAmountColumn('amount', '实收', { isSortable: true }),
+  createAmountColumn('penalty_amount', '违约金', { width: 110 }),
+  createAmountColumn('discount_amount', '优惠', { width: 100 }),
+  createAmountColumn('deposit_amount', '押金', { isHiddenByDefault: true }),
+  createAmountColumn('prepayment_added_amount', '存入预存款', {
+    width: 140,
+    isHiddenByDefault: true,
+  }),
+  createAmountColumn('prepayment_used_amount', '预存款抵扣', {
+    width: 140,
+    isHiddenByDefault: true,
+  }),
   { field: 'cashier_name', label: '收款人' },
-  { field: 'remark', label: '备注', width: 110 },
+  { field: 'remark', label: '备注', width: 110, isHiddenByDefault: true },
+  {
+    field: 'voided_at',
+    label: '作废时间',
+    width: 145,
+    isHiddenByDefault: true,
+    render: (row) => row.voided_at && formatTime(row.voided_at),
+  },
 ];
 
 /** Returns the columns of a payment list, and the dialog that their action opens. */
 export function usePaymentColumns() {
-  const [paymentId, setPaymentId] = useState<string | null>(null);
+  const { openReceipt, dialog } = useReceiptDialog();
   const columns = useMemo(
     () => [
       ...DATA_COLUMNS,
       createActionColumn<PaymentRow>(64, (row) => (
-        <InlineAction onClick={() => setPaymentId(row.id)}>收据</InlineAction>
+        <InlineAction onClick={() => openReceipt(row.id)}>收据</InlineAction>
       )),
     ],
-    [],
-  );
-  const dialog = paymentId && (
-    <ReceiptDialog paymentId={paymentId} onClose={() => setPaymentId(null)} />
+    [openReceipt],
   );
   return { columns, dialog };
 }

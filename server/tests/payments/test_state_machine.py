@@ -1,0 +1,154 @@
+"""Random sequences of the cashier's operations, with the invariants checked after each one."""
+
+import contextlib
+from collections import Counter
+from datetime import timedelta
+from decimal import Decimal
+
+from hypothesis import Phase, settings
+from hypothesis import strategies as st
+from hypothesis.stateful import (
+    RuleBasedStateMachine,
+    invariant,
+    precondition,
+    rule,
+    run_state_machine_as_test,
+)
+
+from jubo.core.dates import add_months, get_current_date, get_month_end
+from tests.support import cashier, factories
+from tests.support.api import ApiError
+from tests.support.billing import change_price, reprice_bills, set_up_fee
+
+AMOUNTS = st.sampled_from(["0.01", "99.99", "203", "450", "1500"])
+TENDERS = st.lists(
+    st.builds(
+        cashier.build_tender, st.sampled_from([cashier.CASH, cashier.POS]), st.none() | AMOUNTS
+    ),
+    min_size=1,
+    max_size=2,
+    unique_by=lambda tender: tender["payment_mode"],
+).filter(lambda tenders: [tender["amount"] for tender in tenders] != [None, None])
+
+
+@contextlib.contextmanager
+def allow_refusal():
+    try:
+        yield
+    except ApiError as error:
+        if error.status_code not in (400, 409):
+            raise
+
+
+class CashierMachine(RuleBasedStateMachine):
+    """`cash_flow` counts what the clerk took and gave back, apart from the server's books."""
+
+    def __init__(self, server, move_clock, effect_counts):
+        super().__init__()
+        self.server, self.move_clock, self.effect_counts = server, move_clock, effect_counts
+        move_clock("2026-03-10")
+        self.client = client = server.create_estate_client()
+        self.standard = set_up_fee(client)
+        factories.run_bills(client, self.standard, "2026-01", "2026-03")
+        self.first_bill = factories.list_bills(client)[0]
+        item_id = self.standard["billing_item_id"]
+        cashier.create_penalty_rule(client, item_id, cap_ratio="0.1")
+        cashier.create_discount_rule(client, item_id, minimum_months=2, discount_value="3.33")
+        cashier.save_payment_settings(client, is_auto_settlement_enabled=True)
+        cashier.charge_deposit(client, self.first_bill, "300")
+        self.coupon_code = cashier.issue_coupon(client)["code"]
+        self.receipts = []
+        self.cash_flow = Decimal(0)
+        self.top_up("120")
+
+    @rule(
+        bill_count=st.integers(0, 6),
+        tenders=TENDERS,
+        advance_months=st.sampled_from([0, 0, 3]),
+        has_coupon=st.booleans(),
+        is_prepayment_used=st.booleans(),
+        is_excess_kept=st.booleans(),
+        is_mistaken=st.booleans(),
+    )
+    def check_out(self, bill_count, tenders, advance_months, has_coupon, is_mistaken, **options):
+        bills = cashier.get_account(self.client, self.first_bill)["bills"][-bill_count:]
+        through_date = get_month_end(add_months(get_current_date(), advance_months))
+        checkout = {
+            "party_id": self.first_bill["party_id"],
+            "lines": [{"bill_id": bill["id"]} for bill in bills],
+            "tenders": tenders,
+            "advance": {"through_date": str(through_date)} if advance_months else None,
+            "coupon_code": self.coupon_code if has_coupon else None,
+            **options,
+        }
+        fields = None
+        with allow_refusal():
+            fields = factories.build_payment_fields(self.client, checkout)
+        if fields:
+            self._record_receipt(self.client.post("/payments", **fields))
+            if is_mistaken:
+                self.void_receipt(age=1)
+
+    @rule(amount=AMOUNTS)
+    def top_up(self, amount):
+        self._record_receipt(cashier.top_up(self.client, self.first_bill["party_id"], amount))
+
+    @precondition(lambda self: self.receipts)
+    @rule(age=st.integers(1, 2))
+    def void_receipt(self, age):
+        receipt = self.receipts[-min(age, len(self.receipts))]
+        with allow_refusal():
+            cashier.void_receipt(self.client, receipt)
+            self.receipts.remove(receipt)
+            self.cash_flow -= Decimal(receipt["amount"])
+            self.effect_counts["void"] += 1
+
+    @rule()
+    def bill_next_month(self):
+        day = get_current_date() + timedelta(days=31)
+        self.move_clock(day)
+        factories.run_bills(self.client, self.standard, f"{day:%Y-%m}")
+
+    @rule(unit_price=st.sampled_from(["1.5", "2.25"]))
+    def reprice_quarter(self, unit_price):
+        change_price(self.client, self.standard, unit_price)
+        reprice_bills(self.client, self.standard, "2026-01", "2026-03")
+
+    @invariant()
+    def check_books(self):
+        assert self.server.reconcile(self.client) == []
+
+    @invariant()
+    def check_money_is_conserved(self):
+        [(placed_amount,)] = self.server.execute(
+            "SELECT (SELECT sum(paid_amount) FROM bill WHERE estate_id = :id)"
+            " + (SELECT coalesce(sum(paid_amount), 0) FROM bill_penalty WHERE estate_id = :id)"
+            " + (SELECT coalesce(sum(balance), 0) FROM balance_account"
+            "    WHERE estate_id = :id AND kind = 'prepayment')",
+            id=int(self.client.estate_id),
+        )
+        listed_amount = Decimal(self.client.get("/payments")["amount_totals"]["amount"])
+        assert placed_amount == listed_amount == self.cash_flow
+
+    def _record_receipt(self, receipt):
+        self.receipts.append(receipt)
+        self.cash_flow += sum(Decimal(tender["amount"]) for tender in receipt["tenders"])
+        self.effect_counts.update(
+            name for name, value in receipt.items() if name.endswith("_amount") and value != "0.00"
+        )
+
+
+def test_invariants_hold_after_every_operation(server, move_clock):
+    effect_counts = Counter()
+    run_state_machine_as_test(
+        lambda: CashierMachine(server, move_clock, effect_counts),
+        settings=settings(max_examples=7, stateful_step_count=12, phases=[Phase.generate]),
+    )
+    assert effect_counts.keys() >= {
+        "void",
+        "penalty_amount",
+        "deposit_amount",
+        "rule_discount_amount",
+        "coupon_discount_amount",
+        "prepayment_used_amount",
+    }

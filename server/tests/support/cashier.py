@@ -1,0 +1,97 @@
+"""Builders of penalty rules, offers and balances through the API."""
+
+import uuid
+from datetime import datetime
+
+import time_machine
+
+from jubo.core.dates import BUSINESS_TIME_ZONE, get_current_date
+from tests.support.factories import build_payment_fields, list_bills
+
+CASH, SCAN, TRANSFER, POS = 1, 2, 5, 6
+PERCENTAGE, AMOUNT, FREE_MONTHS = 1, 2, 3
+
+
+def parse_noon(day):
+    return datetime.fromisoformat(f"{day}T12:00").replace(tzinfo=BUSINESS_TIME_ZONE)
+
+
+def travel_to(day):
+    return time_machine.travel(parse_noon(day))
+
+
+def build_tender(payment_mode, amount=None):
+    return {"payment_mode": payment_mode, "amount": amount}
+
+
+def list_outstanding(client):
+    return [bill["outstanding_amount"] for bill in list_bills(client)]
+
+
+def get_account(client, bill):
+    return client.get(f"/parties/{bill['party_id']}/account")
+
+
+def create_penalty_rule(client, item_id, **terms):
+    """Create a rule of 0.1% a day, and return its detail."""
+    rule = {"daily_rate": "0.001", **terms}
+    created = client.post("/penalty-rules", name="逾期", rule=rule, billing_item_ids=[item_id])
+    return client.get(f"/penalty-rules/{created['id']}")
+
+
+def create_discount_rule(client, item_id, **overrides):
+    """Create a rule of 10% off for 3 months."""
+    fields = {
+        "name": "季缴九折",
+        "billing_item_ids": [item_id],
+        "minimum_months": 3,
+        "discount_mode": PERCENTAGE,
+        "discount_value": "10",
+        **overrides,
+    }
+    return client.post("/discount-rules", **fields)
+
+
+def issue_coupon(client, **overrides):
+    """Issue a coupon of 50.00 that anyone may redeem, and return it."""
+    fields = {
+        "name": "缴费券",
+        "discount_mode": AMOUNT,
+        "discount_value": "50",
+        "start_date": "2020-01-01",
+        "end_date": "2199-12-31",
+        **overrides,
+    }
+    client.post("/coupons", **fields)
+    return client.list_items("/coupons")[0]
+
+
+def top_up(client, party_id, amount, **reservation):
+    checkout = {
+        "party_id": party_id,
+        "top_up": {"amount": amount, **reservation},
+        "tenders": [build_tender(CASH)],
+    }
+    return client.post("/payments", **build_payment_fields(client, checkout))
+
+
+def save_payment_settings(client, **changes):
+    client.put("/payment-settings", **{**client.get("/payment-settings"), **changes})
+
+
+def void_receipt(client, receipt):
+    return client.post(f"/payments/{receipt['id']}/void", reason="收错了")
+
+
+def charge_deposit(client, bill, amount, item_id=None):
+    """Issue a deposit bill today to the payer of `bill`, and return it."""
+    item_id = item_id or client.post("/billing-items", name="装修押金", kind="deposit")["id"]
+    client.post(
+        "/bills",
+        billing_item_id=item_id,
+        property_id=bill["property_id"],
+        charge_date=get_current_date(),
+        amount=amount,
+        idempotency_key=uuid.uuid4().hex,
+    )
+    return max(list_bills(client, billing_item_id=item_id), key=lambda item: int(item["id"]))

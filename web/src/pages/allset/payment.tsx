@@ -1,0 +1,1 @@
+export { PaymentSettingsEditor as default } from '@/components/cashier/PaymentSettingsEditor';

@@ -1,0 +1,1 @@
+export { PenaltyRuleEditor as default } from '@/components/penalties/PenaltyRuleEditor';

@@ -1,0 +1,1 @@
+export { PenaltyRuleList as default } from '@/components/penalties/PenaltyRuleList';

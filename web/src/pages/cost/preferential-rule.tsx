@@ -1,0 +1,1 @@
+export { DiscountRuleEditor as default } from '@/components/discounts/DiscountRuleEditor';

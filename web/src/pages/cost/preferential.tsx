@@ -1,0 +1,1 @@
+export { DiscountPage as default } from '@/components/discounts/DiscountPage';

@@ -1,0 +1,1 @@
+export { PrepaymentList as default } from '@/components/prepayments/PrepaymentList';
