@@ -1,5 +1,12 @@
 import type { Page } from '@playwright/test';
-import { chooseOption, createEstate, expectAccessible, logIn, logInAs, openPage } from './support/actions';
+import {
+  chooseOption,
+  createEstate,
+  expectAccessible,
+  logIn,
+  logInAs,
+  openPage,
+} from './support/actions';
 import { expect, test } from './support/fixtures';
 
 const PHOTO_PATH = 'e2e/files/gate.png';
@@ -8,7 +15,10 @@ function findRow(page: Page, text: string) {
   return page.getByRole('row').filter({ hasText: text });
 }
 
-test('a new account works with its role, and is out as soon as it is disabled', async ({ page, browser }) => {
+test('a new account works with its role, and is out as soon as it is disabled', async ({
+  page,
+  browser,
+}) => {
   await logIn(page);
   await createEstate(page, '员工测试小区');
   await openPage(page, '系统', '角色');
@@ -73,7 +83,9 @@ test('a renamed menu page shows in the top bar', async ({ page }) => {
   await renamePage('导航', '菜单');
 });
 
-test('an estate keeps its input through a refused upload, and its map works without tiles', async ({ page }) => {
+test('an estate keeps its input through a refused upload, and its map works without tiles', async ({
+  page,
+}) => {
   await logIn(page);
   await page.goto('/estate-edit');
   await page.getByRole('textbox', { name: '小区名称' }).fill('照片测试小区');

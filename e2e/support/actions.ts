@@ -7,6 +7,10 @@ const CAPTCHA_CODE = '1234';
 export async function logIn(page: Page, role = '管理员'): Promise<void> {
   const account = accounts.find((item) => item.role === role);
   if (!account) throw new Error(`dev/accounts.json has no role ${role}`);
+  await logInAs(page, account);
+}
+
+export async function logInAs(page: Page, account: { username: string; password: string }) {
   await page.goto('/login');
   await expect(page.getByRole('button', { name: '换一张验证码' }).locator('img')).toBeVisible();
   await page.getByRole('textbox', { name: '账号' }).fill(account.username);

@@ -25,40 +25,62 @@ class ChangeFormatter:
     find_name: NameLookup = lambda _model, _row_id: None
 
     def list_changes(
-        self, before: Mapping[str, Any] | None, after: Mapping[str, Any] | None
+        self, before: Mapping[str, Any], after: Mapping[str, Any]
     ) -> list[FieldChange]:
-        """Describe each field that has a value on either side."""
-        before, after = before or {}, after or {}
+        """Describe each field that is not hidden and has a value on either side."""
         changes = (
             FieldChange(
-                label=self._get_label(name),
+                label=label,
                 before=self._format_value(name, before.get(name)),
                 after=self._format_value(name, after.get(name)),
             )
-            for name in {**after, **before}
+            for name, label in self._list_fields({**after, **before})
         )
         return [change for change in changes if change.before or change.after]
 
-    def _get_label(self, name: str) -> str:
-        return self.glossary.field_labels.get(name, name)
+    def summarize_changes(self, before: Mapping[str, Any], after: Mapping[str, Any]) -> str:
+        """Describe a record on one line, for a list cell."""
+        if before and after:
+            return "；".join(
+                f"{change.label}：{change.before or '空'} → {change.after or '空'}"
+                for change in self.list_changes(before, after)
+            )
+        # The subject names what was added or deleted; ids and line items are left to the detail.
+        values = {
+            name: f"{len(value)} 项" if _is_object_list(value) else value
+            for name, value in (after or before).items()
+            if name not in self.glossary.referenced_models
+        }
+        return self._format_object(values)
+
+    def _list_fields(
+        self, values: Mapping[str, Any], outer_name: str = ""
+    ) -> list[tuple[str, str]]:
+        """Return the name and label of each visible field, the model's columns first."""
+        labels, order = self.glossary.field_labels, self.glossary.field_order
+        names = dict.fromkeys([*(name for name in order if name in values), *values])
+        fields = (
+            (name, labels.get(f"{outer_name}.{name}", labels.get(name, name))) for name in names
+        )
+        return [(name, label) for name, label in fields if label is not None]
 
     def _format_value(self, name: str, value: Any) -> str | None:
         if value in _EMPTY_VALUES:
             return None
         if isinstance(value, dict):
-            return self._format_object(value)
+            is_attachment = value.keys() == {"path", "name"}
+            return value["name"] if is_attachment else self._format_object(value, name)
         if isinstance(value, list):
-            separator = "\n" if isinstance(value[0], dict) else "、"
+            separator = "\n" if _is_object_list(value) else "、"
             return separator.join(filter(None, (self._format_value(name, item) for item in value)))
         if isinstance(value, bool):
             return "是" if value else "否"
         return self._format_scalar(name, str(value))
 
-    def _format_object(self, fields: Mapping[str, Any]) -> str:
-        if fields.keys() == {"path", "name"}:
-            return str(fields["name"])
-        texts = {name: self._format_value(name, value) for name, value in fields.items()}
-        return "；".join(f"{self._get_label(name)}：{text}" for name, text in texts.items() if text)
+    def _format_object(self, values: Mapping[str, Any], outer_name: str = "") -> str:
+        fields = self._list_fields(values, outer_name)
+        texts = ((label, self._format_value(name, values[name])) for name, label in fields)
+        return "；".join(f"{label}：{text}" for label, text in texts if text)
 
     def _format_scalar(self, name: str, text: str) -> str:
         if label := self.glossary.value_labels.get(name, {}).get(text):
@@ -70,11 +92,5 @@ class ChangeFormatter:
         return "上传的文件" if _STORED_PATH_PATTERN.fullmatch(text) else text
 
 
-def summarize_changes(changes: list[FieldChange], *, is_update: bool) -> str:
-    """Join `changes` into one line, for a list cell."""
-    return "；".join(
-        f"{change.label}：{change.before or '空'} → {change.after or '空'}"
-        if is_update
-        else f"{change.label}：{change.after or change.before}"
-        for change in changes
-    )
+def _is_object_list(value: Any) -> bool:
+    return isinstance(value, list) and any(isinstance(item, dict) for item in value)

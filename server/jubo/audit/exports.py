@@ -6,7 +6,7 @@ from jubo.spreadsheets.export_types import CellFormat, ExportColumn, ExportType
 _AUDIT_COLUMNS = (
     ExportColumn("created_at", "时间", CellFormat.TIME, width=20),
     ExportColumn("actor_name", "操作人"),
-    ExportColumn("action", "操作", width=18),
+    ExportColumn("action", "操作类型", width=18),
     ExportColumn("subject", "对象", width=40),
     ExportColumn("summary", "内容", width=80),
 )

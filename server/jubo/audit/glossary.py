@@ -5,32 +5,48 @@ Most come from declarations that exist anyway: the `title`s of request fields, a
 """
 
 import functools
-from collections.abc import Iterator, Mapping
+from collections.abc import Iterator, Mapping, Sequence
 from dataclasses import dataclass, field
+from enum import Enum, auto
 from typing import Any
 
 from pydantic import BaseModel
+from sqlalchemy import SQLColumnExpression
 
 from jubo.core.inputs import ObjectInput
 from jubo.core.models import Base
 from jubo.core.registry import Registry
+
+NAME_COLUMNS = ("full_name", "name", "nickname", "receipt_number", "title")
+
+
+class _Proximity(Enum):
+    """How closely a request model is related to a database model."""
+
+    OTHER_PACKAGE = auto()
+    SAME_PACKAGE = auto()
+    SAME_NAME = auto()
 
 
 @dataclass(frozen=True)
 class AuditLabels:
     model: type[Base] | None = None
     """The model whose records the labels are for. None applies them to every record."""
-    fields: Mapping[str, str] = field(default_factory=dict)
-    """Labels by field name, for fields that no request has."""
+    fields: Mapping[str, str | None] = field(default_factory=dict)
+    """Labels by field name, or by `outer.inner` for a nested field. None hides the field."""
     values: Mapping[str, Mapping[Any, str]] = field(default_factory=dict)
     """By field name, the label of each code."""
+    row_name: SQLColumnExpression[str] | None = None
+    """What to show for an id of `model`, if it has none of `NAME_COLUMNS`."""
 
 
 @dataclass(frozen=True)
 class Glossary:
     """The labels for the records of one model."""
 
-    field_labels: Mapping[str, str]
+    field_labels: Mapping[str, str | None]
+    field_order: Sequence[str]
+    """The model's columns. JSONB does not keep the order of keys."""
     value_labels: Mapping[str, Mapping[str, str]]
     referenced_models: Mapping[str, type[Base]]
     """By field name, the model whose ids the field holds."""
@@ -45,29 +61,50 @@ def build_glossary(registry: Registry, table_name: str | None) -> Glossary:
     shared_labels = [item for item in registry.get_all(AuditLabels) if item.model is None]
     own_labels = [item for item in registry.get_all(AuditLabels) if model and item.model is model]
 
-    field_labels = {name: item.display_name for name, item in referenced_models.items()}
-    forms = sorted(_list_subclasses(ObjectInput), key=lambda form: form.__name__, reverse=True)
-    for proximity in range(3):
-        for form in forms:
-            if _rate_proximity(form, model) == proximity:
-                field_labels |= {
-                    name: info.title for name, info in form.model_fields.items() if info.title
-                }
-        for labels in {0: shared_labels, 2: own_labels}.get(proximity, []):
-            field_labels |= labels.fields
-
+    field_labels: dict[str, str | None] = {
+        **_collect_titles(model, _Proximity.OTHER_PACKAGE),
+        **{name: item.display_name for name, item in referenced_models.items()},
+        **{name: label for item in shared_labels for name, label in item.fields.items()},
+        **_collect_titles(model, _Proximity.SAME_PACKAGE),
+        **_collect_titles(model, _Proximity.SAME_NAME),
+        **{name: label for item in own_labels for name, label in item.fields.items()},
+    }
     value_labels: dict[str, dict[str, str]] = {}
     for labels in (*shared_labels, *own_labels):
         for name, codes in labels.values.items():
             value_labels.setdefault(name, {}).update({str(code): codes[code] for code in codes})
-    return Glossary(field_labels, value_labels, referenced_models)
+    field_order = model.__table__.c.keys() if model else []
+    return Glossary(field_labels, field_order, value_labels, referenced_models)
 
 
-def _rate_proximity(form: type[BaseModel], model: type[Base] | None) -> int:
-    """Return 2 for a form named after `model`, 1 for another of its package, and otherwise 0."""
+def find_row_name(registry: Registry, model: type[Base]) -> SQLColumnExpression[str] | None:
+    """Return the expression that names a row of `model`, or None if there is none."""
+    for labels in registry.get_all(AuditLabels):
+        if labels.model is model and labels.row_name is not None:
+            return labels.row_name
+    columns = model.__table__.c
+    return next((columns[name] for name in NAME_COLUMNS if name in columns), None)
+
+
+def _collect_titles(model: type[Base] | None, proximity: _Proximity) -> dict[str, str]:
+    # The shortest name comes last and wins: PropertyForm over PropertyBulkEditForm.
+    forms = sorted(
+        _list_subclasses(ObjectInput), key=lambda form: (-len(form.__name__), form.__name__)
+    )
+    return {
+        name: info.title
+        for form in forms
+        if _get_proximity(form, model) == proximity
+        for name, info in form.model_fields.items()
+        if info.title
+    }
+
+
+def _get_proximity(form: type[BaseModel], model: type[Base] | None) -> _Proximity:
     if model is None or form.__module__.split(".")[:2] != model.__module__.split(".")[:2]:
-        return 0
-    return 2 if form.__name__.startswith(model.__name__) else 1
+        return _Proximity.OTHER_PACKAGE
+    has_same_name = form.__name__.startswith(model.__name__)
+    return _Proximity.SAME_NAME if has_same_name else _Proximity.SAME_PACKAGE
 
 
 def _find_referenced_models(

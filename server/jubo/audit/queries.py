@@ -4,11 +4,11 @@ import functools
 from datetime import datetime, time
 from typing import Any
 
-from sqlalchemy import ColumnElement, Dialect, TypeDecorator, func, or_, select
+from sqlalchemy import ColumnElement, Dialect, Select, TypeDecorator, func, or_, select
 from sqlalchemy.dialects.postgresql import JSONB
 
-from jubo.audit.changes import ChangeFormatter, summarize_changes
-from jubo.audit.glossary import build_glossary
+from jubo.audit.changes import ChangeFormatter
+from jubo.audit.glossary import build_glossary, find_row_name
 from jubo.audit.models import AuditRecord, CrashReport
 from jubo.audit.schemas import (
     AuditFilters,
@@ -30,8 +30,7 @@ from jubo.core.scope import EstateScope, Scope
 
 SUMMARY_LENGTH_LIMIT = 2000
 NAME_LOOKUP_LIMIT = 50
-# The first of these that a table has names its rows.
-_NAME_COLUMNS = ("full_name", "name", "nickname", "receipt_number", "title")
+_TEXT_COLUMNS = (AuditRecord.actor_name, AuditRecord.action, AuditRecord.subject)
 
 
 class _ChangeSummary(TypeDecorator[str]):
@@ -47,8 +46,7 @@ class _ChangeSummary(TypeDecorator[str]):
     def process_result_value(self, value: Any, dialect: Dialect) -> str | None:
         entity_type, before, after = value
         formatter = ChangeFormatter(build_glossary(self.registry, entity_type))
-        changes = formatter.list_changes(before, after)
-        summary = summarize_changes(changes, is_update=bool(before and after))
+        summary = formatter.summarize_changes(before or {}, after or {})
         if len(summary) > SUMMARY_LENGTH_LIMIT:
             return f"{summary[:SUMMARY_LENGTH_LIMIT]}…"
         return summary or None
@@ -87,7 +85,7 @@ def list_record_changes(
     @functools.cache
     def find_name(model: type[Base], row_id: int) -> str | None:
         columns = model.__table__.c
-        name_column = next((columns[name] for name in _NAME_COLUMNS if name in columns), None)
+        name_column = find_row_name(scope.context.registry, model)
         if name_column is None or find_name.cache_info().currsize >= NAME_LOOKUP_LIMIT:
             return None
         query = select(name_column).where(columns.id == row_id)
@@ -99,7 +97,9 @@ def list_record_changes(
         return scope.session.scalar(query)
 
     glossary = build_glossary(scope.context.registry, record.entity_type)
-    return ChangeFormatter(glossary, find_name).list_changes(record.before, record.after)
+    return ChangeFormatter(glossary, find_name).list_changes(
+        record.before or {}, record.after or {}
+    )
 
 
 def build_login_query(scope: Scope, filters: LoginFilters) -> ListQuery[LoginRow]:
@@ -148,29 +148,27 @@ def build_crash_query(scope: Scope, filters: LogFilters) -> ListQuery[CrashRepor
 def _build_audit_query(
     scope: Scope, filters: AuditFilters, visibility: ColumnElement[bool]
 ) -> ListQuery[AuditRow]:
-    text_columns = (AuditRecord.actor_name, AuditRecord.action, AuditRecord.subject)
     conditions = [
         visibility,
         *_match_dates(AuditRecord.created_at, filters),
         *match_values({AuditRecord.created_by_id: filters.actor_id}),
     ]
     if filters.keyword:
-        conditions.append(match_keyword(filters.keyword, *text_columns))
-    summary = func.jsonb_build_array(
-        AuditRecord.entity_type,
-        AuditRecord.before,
-        AuditRecord.after,
-        type_=_ChangeSummary(scope.context.registry),
-    )
+        conditions.append(match_keyword(filters.keyword, *_TEXT_COLUMNS))
     return ListQuery(
         row_type=AuditRow,
-        rows=select(
-            AuditRecord.id, AuditRecord.created_at, *text_columns, summary.label("summary")
-        ),
+        rows=_select_audit_rows(scope.context.registry),
         key=AuditRecord.id,
         conditions=conditions,
         default_order=(AuditRecord.id.desc(),),
     )
+
+
+@functools.cache
+def _select_audit_rows(registry: Registry) -> Select[*tuple[Any, ...]]:
+    values = (AuditRecord.entity_type, AuditRecord.before, AuditRecord.after)
+    summary = func.jsonb_build_array(*values, type_=_ChangeSummary(registry)).label("summary")
+    return select(AuditRecord.id, AuditRecord.created_at, *_TEXT_COLUMNS, summary)
 
 
 def _match_dates(time_column: Column, filters: LogFilters) -> list[ColumnElement[bool]]:

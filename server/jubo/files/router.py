@@ -5,7 +5,6 @@ from fastapi.responses import FileResponse
 from fastapi.security import APIKeyCookie
 from pydantic import Field
 
-from jubo.audit.service import record_audit
 from jubo.auth.guards import require_estate
 from jubo.auth.router import FILE_COOKIE_NAME
 from jubo.auth.sessions import authenticate_token
@@ -17,10 +16,10 @@ from jubo.core.scope import EstateScope
 from jubo.files import service
 from jubo.files.attachments import get_readable_file
 from jubo.files.models import StoredFile
+from jubo.files.uploads import DEFAULT_SOURCE_ID, receive_upload
 
 # Identifies the client application. It is public, and grants nothing.
 APPLICATION_KEY = "jubo-web"
-DEFAULT_SOURCE_ID = 10000003
 # Every other type is served as a download, so that an upload cannot run script on this origin.
 INLINE_MEDIA_TYPES = {
     ".gif": "image/gif",
@@ -52,12 +51,7 @@ def upload_file(
             f"X-Application-Key is {application_key!r}, expected {APPLICATION_KEY!r}",
             user_message="上传文件失败：应用标识不正确",
         )
-    if not form.file.size:
-        raise RefusalError("file has size 0", user_message="文件是空的", field="file")
-    stored_file = service.store_upload(scope, form.file, is_private=True)
-    stored_file.source_id = source_id
-    record_audit(scope, "上传文件", stored_file.original_name, entity=stored_file)
-    return Envelope(data=stored_file.path)
+    return Envelope(data=receive_upload(scope, form.file, source_id).path)
 
 
 @router.get("/open-file/{stored_path:path}", response_class=FileResponse)

@@ -74,7 +74,7 @@ function AuditList({ Dialog, ...pageProps }: AuditListProps) {
     () => [
       createTimeColumn('created_at'),
       { field: 'actor_name', label: '操作人', width: 110 },
-      { field: 'action', label: '操作', width: 120 },
+      { field: 'action', label: '操作类型', width: 120 },
       { field: 'subject', label: '对象', width: 280 },
       { field: 'summary', label: '内容', width: 380 },
       createDetailColumn<AuditRow>(setRecord),
@@ -86,7 +86,7 @@ function AuditList({ Dialog, ...pageProps }: AuditListProps) {
       <ListPage
         {...pageProps}
         columns={columns}
-        search={{ placeholder: '操作、房号、收据号、姓名' }}
+        search={{ placeholder: '操作类型、房号、收据号、姓名', width: 270 }}
         filters={
           <>
             <SelectFilter

@@ -37,7 +37,7 @@ export function CrashList() {
         list={list}
         query={useListCrashReportsQuery(list.args)}
         columns={columns}
-        search={{ placeholder: '员工、页面地址、错误信息' }}
+        search={{ placeholder: '员工、页面地址、错误信息', width: 250 }}
         filters={<DateRangeFilters list={list} />}
         emptyHint="员工的页面出错时会自动记录在这里，保留 90 天。"
       />

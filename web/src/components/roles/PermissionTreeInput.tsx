@@ -5,9 +5,10 @@ import { QueryContent } from '@/components/display/QueryContent';
 import { useFieldState } from '@/components/form/useFieldState';
 import {
   buildPermissionTree,
+  clearNode,
   listKeys,
   type PermissionNode,
-  toggleNode,
+  selectNode,
 } from '@/components/roles/permissionTree';
 import { useAppSelector } from '@/store/hooks';
 
@@ -36,6 +37,7 @@ interface PermissionTreeProps {
 
 export function PermissionTree({ selectedKeys, editableKeys = [], onChange }: PermissionTreeProps) {
   const query = useListPermissionEntriesQuery({});
+  const sections = buildPermissionTree(query.data ?? []);
 
   const renderCheckbox = (node: PermissionNode, page?: PermissionNode) => {
     const keys = node.key ? [node.key] : listKeys(node);
@@ -57,7 +59,11 @@ export function PermissionTree({ selectedKeys, editableKeys = [], onChange }: Pe
             indeterminate={missingCount > 0 && missingCount < keys.length}
             onChange={() => {
               const canAdd = intersection(difference(keys, selectedKeys), editableKeys).length > 0;
-              onChange?.(toggleNode(selectedKeys, node, canAdd, page));
+              onChange?.(
+                canAdd
+                  ? selectNode(selectedKeys, node, page)
+                  : clearNode(selectedKeys, node, sections),
+              );
             }}
             sx={{ p: 0.5, ml: 1 }}
           />
@@ -84,9 +90,9 @@ export function PermissionTree({ selectedKeys, editableKeys = [], onChange }: Pe
   );
   return (
     <QueryContent query={query}>
-      {(entries) => (
+      {() => (
         <Paper role="group" aria-label="权限" sx={{ overflow: 'hidden' }}>
-          {buildPermissionTree(entries).map(renderSection)}
+          {sections.map(renderSection)}
         </Paper>
       )}
     </QueryContent>

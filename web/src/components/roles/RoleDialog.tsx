@@ -59,7 +59,7 @@ export function RoleDialog({ role, copiedKeys = [], onClose }: RoleDialogProps) 
           <TextInput name="remark" label="说明" sx={{ gridColumn: 'span 2' }} />
         </FieldGrid>
         <Typography variant="body2" color="textSecondary">
-          左侧是可以打开的页面，右侧是页面中可以使用的按钮。角色对所有小区生效。
+          左侧是可以打开的页面，右侧是页面中可以使用的按钮。共用一项权限的页面会一起勾选。角色对所有小区生效。
         </Typography>
         <PermissionTreeInput name="permission_keys" />
       </Stack>

@@ -32,13 +32,20 @@ export function listKeys(node: PermissionNode): string[] {
   return uniq([...(node.key ? [node.key] : []), ...node.children.flatMap(listKeys)]);
 }
 
-/** A button needs its page: checking it checks `page`, and clearing a page clears its buttons. */
-export function toggleNode(
-  selectedKeys: string[],
+/** A button needs its page, so selecting one also selects `page`. */
+export function selectNode(keys: string[], node: PermissionNode, page?: PermissionNode): string[] {
+  return union(keys, node.key ? [node.key] : listKeys(node), page?.key ? [page.key] : []);
+}
+
+/** Also clears the buttons of each page in `sections` that shares a cleared permission. */
+export function clearNode(
+  keys: string[],
   node: PermissionNode,
-  isChecked: boolean,
-  page?: PermissionNode,
+  sections: PermissionNode[],
 ): string[] {
-  if (!isChecked) return difference(selectedKeys, listKeys(node));
-  return union(selectedKeys, node.key ? [node.key] : listKeys(node), page?.key ? [page.key] : []);
+  const clearedKeys = listKeys(node);
+  const closedPages = sections
+    .flatMap((section) => section.children)
+    .filter((page) => page.key && clearedKeys.includes(page.key));
+  return difference(keys, clearedKeys, closedPages.flatMap(listKeys));
 }
