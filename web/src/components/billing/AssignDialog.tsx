@@ -1,75 +1,61 @@
 import { Box } from '@mui/material';
 import * as z from 'zod';
-import {
-  type PayerRole,
-  type StandardDetail,
-  useAssignBillingStandardMutation,
-} from '@/api/billing';
+import { type PayerRole, useAssignBillingStandardMutation } from '@/api/billing';
 import { PAYER_ROLE_LABELS } from '@/components/billing/labels';
+import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import { SelectStandardInput } from '@/components/billing/SelectStandardInput';
 import { CheckboxInput } from '@/components/form/CheckboxInput';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
-import { MultiSelectInput } from '@/components/form/MultiSelectInput';
 import { SelectInput } from '@/components/form/SelectInput';
 import { RESIDENCE_TYPE } from '@/components/properties/labels';
-import { useBuildingOptions } from '@/components/properties/useLocations';
 import { attachFlags } from '@/store/requestFlags';
 import { dateSchema, requireValue } from '@/utilities/fieldSchemas';
 import { getCurrentMonth } from '@/utilities/formatters';
 import { convertLabelsToOptions } from '@/utilities/options';
 
-const assignSchema = z.object({
-  building_ids: z.array(z.string()),
+const assignSchema = selectionSchema.extend({
+  billing_standard_id: requireValue(z.string(), '请选择收费标准'),
   start_date: requireValue(dateSchema, '请选择开始计费日期'),
   payer_role: z.custom<PayerRole>(),
   should_replace: z.boolean(),
 });
 
-export function AssignDialog({
-  standard,
-  onClose,
-}: {
-  standard: StandardDetail;
-  onClose: () => void;
-}) {
+/** Either a standard, for which the user chooses properties, or the reverse. */
+type AssignTarget =
+  | { standard: { id: string; name: string }; propertyId?: never; itemId?: never }
+  | { standard?: never; propertyId: string; itemId?: string };
+
+export function AssignDialog({ standard, propertyId, itemId, onClose }: AssignTarget & { onClose: () => void }) {
   const [assignStandard] = useAssignBillingStandardMutation();
-  const submitAssignment = (values: z.output<typeof assignSchema>) => {
-    const assignmentForm = {
-      ...values,
-      billing_standard_id: standard.id,
-      property_type: RESIDENCE_TYPE,
-    } as const;
-    return assignStandard(attachFlags({ assignmentForm }, { msg: true })).unwrap();
-  };
   return (
     <FormDialog
-      title={`把「${standard.name}」绑定到住宅`}
+      title={standard ? `把「${standard.name}」绑定到房产` : '绑定收费标准'}
+      width={760}
       submitLabel="绑定"
       schema={assignSchema}
       initialValues={{
-        building_ids: [],
+        ...WHOLE_ESTATE,
+        property_type: standard ? String(RESIDENCE_TYPE) : '',
+        property_id: propertyId ?? '',
+        billing_standard_id: standard?.id ?? '',
         start_date: `${getCurrentMonth()}-01`,
         payer_role: 'owner',
         should_replace: false,
       }}
-      onSubmit={submitAssignment}
+      onSubmit={(assignmentForm) =>
+        assignStandard(attachFlags({ assignmentForm }, { msg: true })).unwrap()
+      }
       onClose={onClose}
     >
-      <FieldGrid columnCount={2}>
-        <Box sx={FULL_ROW}>
-          <MultiSelectInput
-            name="building_ids"
-            label="楼栋"
-            placeholder="全小区"
-            options={useBuildingOptions()}
-          />
-        </Box>
+      <FieldGrid>
+        {standard ? <SelectionFields isDetailed /> : <SelectStandardInput itemId={itemId} />}
         <DateInput
           name="start_date"
           label="开始计费日期"
           required
-          helperText="填了「已缴至」的住宅，从其次日起计费"
+          helperText="有「已缴至」的从其次日起计费"
         />
         <SelectInput
           name="payer_role"
@@ -79,7 +65,7 @@ export function AssignDialog({
         <Box sx={FULL_ROW}>
           <CheckboxInput
             name="should_replace"
-            label="已绑定本项目的住宅，也从这一天起改用这个标准"
+            label="已绑定本项目的房产，也从这一天起改用这个标准"
           />
         </Box>
       </FieldGrid>

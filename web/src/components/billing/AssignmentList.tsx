@@ -5,9 +5,12 @@ import {
   useDeleteBillingAssignmentMutation,
   useListBillingAssignmentsQuery,
 } from '@/api/billing';
+import { AssignDialog } from '@/components/billing/AssignDialog';
 import { AssignmentDialog } from '@/components/billing/AssignmentDialog';
+import { EndAssignmentsDialog } from '@/components/billing/EndAssignmentsDialog';
 import { PAYER_ROLE_LABELS } from '@/components/billing/labels';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
 import { PropertyLink } from '@/components/properties/PropertyLink';
@@ -68,7 +71,7 @@ export function AssignmentList({ title, filter }: AssignmentListProps) {
         list={list}
         query={useListBillingAssignmentsQuery(list.args)}
         columns={columns}
-        actions={isOfItem && <SearchBox list={list} placeholder="房号" />}
+        actions={isOfItem ? (<><DialogAction isInline permission="billing_item.edit" renderDialog={(onClose) => <EndAssignmentsDialog itemId={filter.billingItemId} onClose={onClose} />}>批量停止计费</DialogAction><SearchBox list={list} placeholder="房号" /></>) : (<DialogAction isInline permission="billing_item.edit" renderDialog={(onClose) => <AssignDialog propertyId={filter.propertyId} onClose={onClose} />}>绑定标准</DialogAction>)}
         emptyHint="在收费项目的标准上点击「绑定房产」，之后才能生成账单。"
       />
       {editedAssignment && (

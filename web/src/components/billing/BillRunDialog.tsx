@@ -1,108 +1,102 @@
-import { Alert, Button, Skeleton, Stack } from '@mui/material';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { FormikProvider } from 'formik';
 import * as z from 'zod';
-import type { BillingItemRow } from '@/api/billing';
+import type { BillingItemRow, PayerRole } from '@/api/billing';
 import { usePreviewBillRunQuery, useStartBillRunMutation } from '@/api/bills';
 import { BillRunPreviewPanel } from '@/components/billing/BillRunPreviewPanel';
-import { BaseDialog } from '@/components/dialog/BaseDialog';
+import { isSingleCharge, PAYER_ROLE_LABELS } from '@/components/billing/labels';
+import { PreviewedJobDialog } from '@/components/billing/PreviewedJobDialog';
+import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import { SelectStandardInput } from '@/components/billing/SelectStandardInput';
 import { ActionButton } from '@/components/display/ActionButton';
-import { JobProgress } from '@/components/display/JobProgress';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid } from '@/components/form/FieldGrid';
-import { MultiSelectInput } from '@/components/form/MultiSelectInput';
+import { SelectInput } from '@/components/form/SelectInput';
 import { useValidatedForm } from '@/components/form/useValidatedForm';
-import { useBuildingOptions } from '@/components/properties/useLocations';
 import { useJob } from '@/hooks/useJob';
-import { getErrorMessage } from '@/store/apiError';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
-import { monthSchema, requireValue } from '@/utilities/fieldSchemas';
-import { getCurrentMonth } from '@/utilities/formatters';
+import { dateSchema, monthSchema, requireValue } from '@/utilities/fieldSchemas';
+import { getCurrentDate, getCurrentMonth } from '@/utilities/formatters';
+import { convertLabelsToOptions } from '@/utilities/options';
 
-const runSchema = z.object({
+const periodRunSchema = selectionSchema.extend({
   billing_item_id: z.string(),
   start_month: requireValue(monthSchema, '请选择开始月份'),
   end_month: requireValue(monthSchema, '请选择结束月份'),
-  building_ids: z.array(z.string()),
+  charge_date: requireValue(dateSchema, '请选择收费日期'),
+  billing_standard_id: z.string(),
+  payer_role: z.custom<PayerRole>(),
+});
+const singleChargeRunSchema = periodRunSchema.extend({
+  billing_standard_id: requireValue(z.string(), '请选择收费标准'),
 });
 
-/** Previews a run as its fields change. Only a run whose preview is on screen can be started. */
-export function BillRunDialog({ item, onClose }: { item: BillingItemRow; onClose: () => void }) {
-  const buildingOptions = useBuildingOptions();
+interface BillRunDialogProps {
+  item: Pick<BillingItemRow, 'id' | 'name' | 'kind'>;
+  onClose: () => void;
+}
+
+export function BillRunDialog({ item, onClose }: BillRunDialogProps) {
   const [startBillRun] = useStartBillRunMutation();
   const job = useJob();
+  const schema = isSingleCharge(item.kind) ? singleChargeRunSchema : periodRunSchema;
   const form = useValidatedForm({
-    schema: runSchema,
+    schema,
     initialValues: {
+      ...WHOLE_ESTATE,
       billing_item_id: item.id,
       start_month: getCurrentMonth(),
       end_month: getCurrentMonth(),
-      building_ids: [],
+      charge_date: getCurrentDate(),
+      billing_standard_id: '',
+      payer_role: 'owner',
     },
     onSubmit: async (billRunForm) => job.track(await startBillRun({ billRunForm }).unwrap()),
   });
-  const hasStarted = job.isRunning || job.outcome !== null;
-  const billRunForm = runSchema.safeParse(form.values).data;
+  const billRunForm = schema.safeParse(form.values).data;
+  const isEditing = !job.isRunning && !job.outcome && !form.isSubmitting;
   const preview = usePreviewBillRunQuery(
-    billRunForm && !hasStarted && !form.isSubmitting
-      ? attachFlags({ billRunForm }, SILENT_FLAGS)
-      : skipToken,
+    billRunForm && isEditing ? attachFlags({ billRunForm }, SILENT_FLAGS) : skipToken,
   );
-  const title = `生成${item.name}账单`;
-
-  if (hasStarted) {
-    const runId = job.outcome?.data.bill_run_id;
-    const billLink = runId !== undefined && (
-      <ActionButton
-        size="small"
-        permission="bill.view"
-        to={`/bill/index?billRunId=${runId}`}
-        onClick={onClose}
-      >
-        查看账单
-      </ActionButton>
-    );
-    return (
-      <BaseDialog title={title} width={820} onClose={onClose}>
-        <JobProgress job={job} runningText="正在生成账单" action={billLink} />
-      </BaseDialog>
-    );
-  }
-  const canRun =
-    !preview.isFetching && !preview.isError && Boolean(preview.currentData?.bill_count);
+  const runId = job.outcome?.data.bill_run_id;
   return (
-    <BaseDialog
-      title={title}
-      width={820}
-      onClose={onClose}
-      actions={
-        <>
-          <Button onClick={onClose}>取消</Button>
-          <Button variant="contained" disabled={!canRun} onClick={form.submitForm}>
-            确认生成
-          </Button>
-        </>
+    <PreviewedJobDialog
+      title={`生成${item.name}账单`}
+      confirmLabel="确认生成"
+      runningText="正在生成账单"
+      job={job}
+      preview={preview}
+      hasWork={(data) => data.bill_count > 0}
+      renderPreview={(data) => <BillRunPreviewPanel preview={data} kind={item.kind} />}
+      outcomeAction={
+        runId !== undefined && (
+          <ActionButton size="small" permission="bill.view" to={`/bill/index?billRunId=${runId}`} onClick={onClose}>
+            查看账单
+          </ActionButton>
+        )
       }
+      onConfirm={form.submitForm}
+      onClose={onClose}
     >
-      <Stack spacing={2}>
-        <FormikProvider value={form}>
-          <FieldGrid>
-            <DateInput name="start_month" label="开始月份" precision="month" required />
-            <DateInput name="end_month" label="结束月份" precision="month" required />
-            <MultiSelectInput
-              name="building_ids"
-              label="楼栋"
-              placeholder="全小区"
-              options={buildingOptions}
-            />
-          </FieldGrid>
-        </FormikProvider>
-        {preview.isError && <Alert severity="warning">{getErrorMessage(preview.error)}</Alert>}
-        {!preview.isError && preview.currentData && (
-          <BillRunPreviewPanel preview={preview.currentData} />
-        )}
-        {!preview.isError && !preview.currentData && <Skeleton variant="rounded" height={108} />}
-      </Stack>
-    </BaseDialog>
+      <FormikProvider value={form}>
+        <FieldGrid>
+          {isSingleCharge(item.kind) ? (
+            <>
+              <SelectStandardInput itemId={item.id} />
+              <DateInput name="charge_date" label="收费日期" required />
+              <SelectInput name="payer_role" label="缴费人" options={convertLabelsToOptions(PAYER_ROLE_LABELS)} />
+            </>
+          ) : (
+            <>
+              <DateInput name="start_month" label="开始月份" precision="month" required />
+              <DateInput name="end_month" label="结束月份" precision="month" required />
+            </>
+          )}
+        </FieldGrid>
+        <FieldGrid>
+          <SelectionFields />
+        </FieldGrid>
+      </FormikProvider>
+    </PreviewedJobDialog>
   );
 }

@@ -1,36 +1,33 @@
-import { Alert, Box, Stack } from '@mui/material';
+import { Alert, Stack } from '@mui/material';
+import type { BillingKind } from '@/api/billing';
 import type { BillRunPreview } from '@/api/bills';
+import { FigureRow } from '@/components/billing/FigureRow';
+import { isSingleCharge } from '@/components/billing/labels';
 import { SKIP_COLUMNS } from '@/components/billing/skipColumns';
+import { formatBillPeriod } from '@/components/bills/labels';
 import { Figure } from '@/components/display/Figure';
 import { SimpleTable } from '@/components/table/SimpleTable';
 import { formatAmount, formatCount, isZeroAmount } from '@/utilities/formatters';
 
-export function BillRunPreviewPanel({ preview }: { preview: BillRunPreview }) {
+export function BillRunPreviewPanel({ preview, kind }: { preview: BillRunPreview; kind: BillingKind }) {
   if (preview.assigned_count === 0) {
     return (
       <Alert severity="warning">
-        所选范围内没有房产在这些月份绑定了本项目。请先绑定房产，并核对开始计费日期。
+{isSingleCharge(kind) ? '所选范围内没有房产。' : '所选范围内没有房产在这些月份绑定了本项目。请先绑定房产，并核对开始计费日期。'}
       </Alert>
     );
   }
-  const hasComparison = preview.bill_count > 0 && !isZeroAmount(preview.previous_amount);
+  const { start_date: startDate, end_date: endDate } = preview;
+  const hasComparison = !isSingleCharge(kind) && preview.bill_count > 0 && !isZeroAmount(preview.previous_amount);
   const sign =
     preview.change_amount.startsWith('-') || isZeroAmount(preview.change_amount) ? '' : '+';
   return (
     <Stack spacing={2}>
-      <Box
-        sx={{
-          display: 'grid',
-          gridTemplateColumns: '1.3fr 1.2fr 1fr 1fr',
-          p: 2,
-          borderRadius: 1,
-          bgcolor: 'background.default',
-        }}
-      >
+<FigureRow>
         <Figure
           label="将生成（张）"
           value={formatCount(preview.bill_count)}
-          caption={preview.start_date && `${preview.start_date} 至 ${preview.end_date}`}
+          caption={startDate && endDate && formatBillPeriod({ start_date: startDate, end_date: endDate })}
         />
         <Figure
           label="合计（元）"
@@ -48,7 +45,7 @@ export function BillRunPreviewPanel({ preview }: { preview: BillRunPreview }) {
           isAlarming={preview.skipped_count > 0}
           caption={preview.skipped_count > 0 && '改正后可以补生成'}
         />
-      </Box>
+      </FigureRow>
       {preview.skipped_count > 0 && (
         <SimpleTable
           label="不能生成账单的房产"

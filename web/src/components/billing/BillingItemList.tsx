@@ -6,11 +6,15 @@ import {
   useListBillingItemsQuery,
 } from '@/api/billing';
 import { BillRunDialog } from '@/components/billing/BillRunDialog';
-import { BILLING_KIND_LABELS, describeDueDate } from '@/components/billing/labels';
+import { BILLING_KIND_LABELS, describeDueDate, isSingleCharge } from '@/components/billing/labels';
+import { TemplateDialog } from '@/components/billing/TemplateDialog';
+import { useBillingKindOptions } from '@/components/billing/useBillingItemOptions';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
 import { type Column, createActionColumn } from '@/components/table/columns';
 import { ListPage } from '@/components/table/ListPage';
+import { SelectFilter } from '@/components/table/SelectFilter';
 import { useUrlListState } from '@/components/table/useListState';
 import { formatCount } from '@/utilities/formatters';
 
@@ -29,13 +33,14 @@ function createColumns(onRun: (item: BillingItemRow) => void): Column<BillingIte
       field: 'property_count',
       label: '已绑定（户）',
       align: 'right',
-      render: (row) => formatCount(row.property_count),
+      render: (row) => (isSingleCharge(row.kind) ? '无需绑定' : formatCount(row.property_count)),
     },
     { field: 'billed_through_date', label: '已出账至', width: 110 },
-    { field: 'remark', label: '备注', width: 140 },
+    { field: 'is_scheduled', label: '出账方式', width: 90, render: (row) => (row.is_scheduled ? '自动' : '手动') },
+    { field: 'remark', label: '备注', width: 140, isHiddenByDefault: true },
     createActionColumn(190, (row) => (
       <>
-        <InlineAction to={`/cost/project-info?id=${row.id}`}>标准与绑定</InlineAction>
+        <InlineAction to={`/cost/project-info?id=${row.id}`}>{isSingleCharge(row.kind) ? '收费标准' : '标准与绑定'}</InlineAction>
         <InlineAction permission="bill.run" onClick={() => onRun(row)}>
           生成账单
         </InlineAction>
@@ -45,7 +50,7 @@ function createColumns(onRun: (item: BillingItemRow) => void): Column<BillingIte
 }
 
 export function BillingItemList() {
-  const list = useUrlListState<ListBillingItemsApiArg>();
+  const list = useUrlListState<ListBillingItemsApiArg>({ filterNames: ['kind'] });
   const [runItem, setRunItem] = useState<BillingItemRow | null>(null);
   const columns = useMemo(() => createColumns(setRunItem), []);
   return (
@@ -56,12 +61,14 @@ export function BillingItemList() {
         query={useListBillingItemsQuery(list.args)}
         columns={columns}
         search={{ placeholder: '项目名称' }}
-        emptyHint="先新增一个收费项目，例如物业费，再为它设置标准并绑定房产。"
+        filters={<SelectFilter list={list} name="kind" label="类型" options={useBillingKindOptions()} width={130} />}
+        emptyHint="点击「从模板新增」，几步建好物业费、水电费或装修押金。"
         actions={
           <>
             <ActionButton icon={mdiHistory} to="/cost/project-record">
               生成记录
             </ActionButton>
+<DialogAction permission="billing_item.edit" renderDialog={(onClose) => <TemplateDialog onClose={onClose} />}>从模板新增</DialogAction>
             <ActionButton
               permission="billing_item.edit"
               variant="contained"

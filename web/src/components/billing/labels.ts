@@ -32,6 +32,11 @@ export const PAYER_ROLE_LABELS: Record<PayerRole, string> = {
   tenant: '出租期间由租客缴纳',
 };
 
+/** Whether bills of `kind` are for one date, and need no assignment. */
+export function isSingleCharge(kind: BillingKind): boolean {
+  return kind === 'one_time' || kind === 'deposit';
+}
+
 export function describeDueDate({ due_date_basis: basis, due_days: days }: BillingItemRow): string {
   return DUE_DATE_BASIS_LABELS[basis] + (days > 0 ? `之后 ${days} 天` : '');
 }

@@ -1,8 +1,18 @@
-import { useListBillingItemOptionsQuery } from '@/api/billing';
+import { type BillingKind, useListBillingItemOptionsQuery, useListBillingKindOptionsQuery, useListIncomeTypeOptionsQuery } from '@/api/billing';
 import { attachFlags } from '@/store/requestFlags';
 import { convertRowsToOptions, type Option } from '@/utilities/options';
 
-export function useBillingItemOptions(): Option[] {
+export function useBillingItemOptions(matchesKind?: (kind: BillingKind) => boolean): Option[] {
   const { data } = useListBillingItemOptionsQuery(attachFlags({}, { close: true }));
+  return convertRowsToOptions(data?.filter((item) => matchesKind?.(item.kind) ?? true));
+}
+
+export function useBillingKindOptions(): Option[] {
+  const { data } = useListBillingKindOptionsQuery(attachFlags(undefined, { close: true }));
   return convertRowsToOptions(data);
+}
+
+export function useIncomeTypeOptions(incomeExpensesType?: 'income' | 'liability'): Option[] {
+  const args = attachFlags({ incomeExpensesType }, { close: true });
+  return convertRowsToOptions(useListIncomeTypeOptionsQuery(args).currentData);
 }

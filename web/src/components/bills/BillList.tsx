@@ -1,8 +1,12 @@
+import { mdiPlus } from '@mdi/js';
 import { Chip } from '@mui/material';
 import { type ListBillsApiArg, useListBillsQuery } from '@/api/bills';
 import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
+import { BillImportButton } from '@/components/bills/BillImportButton';
+import { ChargeDialog } from '@/components/bills/ChargeDialog';
 import { BILL_STATUS_OPTIONS } from '@/components/bills/labels';
 import { useBillColumns } from '@/components/bills/useBillColumns';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { useBuildingOptions } from '@/components/properties/useLocations';
 import { DateFilter } from '@/components/table/DateFilter';
 import { ListPage } from '@/components/table/ListPage';
@@ -29,7 +33,7 @@ export function BillList() {
             <SelectFilter
               list={list}
               name="status"
-              label="状态"
+              label="状态" defaultLabel="未作废"
               options={BILL_STATUS_OPTIONS}
               width={96}
             />
@@ -49,6 +53,7 @@ export function BillList() {
           </>
         }
         exportTarget={{ exportType: 'bills', permission: 'bill.export' }}
+        actions={<><BillImportButton /><DialogAction permission="bill.create" variant="contained" icon={mdiPlus} renderDialog={(onClose) => <ChargeDialog onClose={onClose} />}>手工开单</DialogAction></>}
         emptyHint="到「收费 › 收费项目」生成账单。"
       />
       {dialog}
