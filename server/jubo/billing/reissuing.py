@@ -117,8 +117,9 @@ def _build_request(scope: EstateScope, bill: Bill, calculation: BillCalculation)
             billing_standard_id=calculation.inputs["billing_standard_id"],
             payer_role=PayerRole(calculation.inputs["payer_role"]),
         )
-    # Usage belongs to the month of the reading that ends it.
-    month = DateRange(bill.end_date.replace(day=1), get_month_end(bill.end_date))
+    # Usage belongs to the month of its reading, which may be later than one payer's part of it.
+    reading_date = date.fromisoformat(calculation.inputs["end_date"])
+    month = DateRange(reading_date.replace(day=1), get_month_end(reading_date))
     return RunRequest(month, conditions)
 
 

@@ -2,7 +2,11 @@ import { Box } from '@mui/material';
 import * as z from 'zod';
 import { type PayerRole, useAssignBillingStandardMutation } from '@/api/billing';
 import { PAYER_ROLE_LABELS } from '@/components/billing/labels';
-import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import {
+  SelectionFields,
+  selectionSchema,
+  WHOLE_ESTATE,
+} from '@/components/billing/SelectionFields';
 import { SelectStandardInput } from '@/components/billing/SelectStandardInput';
 import { CheckboxInput } from '@/components/form/CheckboxInput';
 import { DateInput } from '@/components/form/DateInput';
@@ -27,7 +31,12 @@ type AssignTarget =
   | { standard: { id: string; name: string }; propertyId?: never; itemId?: never }
   | { standard?: never; propertyId: string; itemId?: string };
 
-export function AssignDialog({ standard, propertyId, itemId, onClose }: AssignTarget & { onClose: () => void }) {
+export function AssignDialog({
+  standard,
+  propertyId,
+  itemId,
+  onClose,
+}: AssignTarget & { onClose: () => void }) {
   const [assignStandard] = useAssignBillingStandardMutation();
   return (
     <FormDialog

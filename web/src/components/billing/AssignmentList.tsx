@@ -71,7 +71,32 @@ export function AssignmentList({ title, filter }: AssignmentListProps) {
         list={list}
         query={useListBillingAssignmentsQuery(list.args)}
         columns={columns}
-        actions={isOfItem ? (<><DialogAction isInline permission="billing_item.edit" renderDialog={(onClose) => <EndAssignmentsDialog itemId={filter.billingItemId} onClose={onClose} />}>批量停止计费</DialogAction><SearchBox list={list} placeholder="房号" /></>) : (<DialogAction isInline permission="billing_item.edit" renderDialog={(onClose) => <AssignDialog propertyId={filter.propertyId} onClose={onClose} />}>绑定标准</DialogAction>)}
+        actions={
+          isOfItem ? (
+            <>
+              <DialogAction
+                isInline
+                permission="billing_item.edit"
+                renderDialog={(onClose) => (
+                  <EndAssignmentsDialog itemId={filter.billingItemId} onClose={onClose} />
+                )}
+              >
+                批量停止计费
+              </DialogAction>
+              <SearchBox list={list} placeholder="房号" />
+            </>
+          ) : (
+            <DialogAction
+              isInline
+              permission="billing_item.edit"
+              renderDialog={(onClose) => (
+                <AssignDialog propertyId={filter.propertyId} onClose={onClose} />
+              )}
+            >
+              绑定标准
+            </DialogAction>
+          )
+        }
         emptyHint="在收费项目的标准上点击「绑定房产」，之后才能生成账单。"
       />
       {editedAssignment && (

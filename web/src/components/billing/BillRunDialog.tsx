@@ -6,7 +6,11 @@ import { usePreviewBillRunQuery, useStartBillRunMutation } from '@/api/bills';
 import { BillRunPreviewPanel } from '@/components/billing/BillRunPreviewPanel';
 import { isSingleCharge, PAYER_ROLE_LABELS } from '@/components/billing/labels';
 import { PreviewedJobDialog } from '@/components/billing/PreviewedJobDialog';
-import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import {
+  SelectionFields,
+  selectionSchema,
+  WHOLE_ESTATE,
+} from '@/components/billing/SelectionFields';
 import { SelectStandardInput } from '@/components/billing/SelectStandardInput';
 import { ActionButton } from '@/components/display/ActionButton';
 import { DateInput } from '@/components/form/DateInput';
@@ -70,7 +74,12 @@ export function BillRunDialog({ item, onClose }: BillRunDialogProps) {
       renderPreview={(data) => <BillRunPreviewPanel preview={data} kind={item.kind} />}
       outcomeAction={
         runId !== undefined && (
-          <ActionButton size="small" permission="bill.view" to={`/bill/index?billRunId=${runId}`} onClick={onClose}>
+          <ActionButton
+            size="small"
+            permission="bill.view"
+            to={`/bill/index?billRunId=${runId}`}
+            onClick={onClose}
+          >
             查看账单
           </ActionButton>
         )
@@ -84,7 +93,11 @@ export function BillRunDialog({ item, onClose }: BillRunDialogProps) {
             <>
               <SelectStandardInput itemId={item.id} />
               <DateInput name="charge_date" label="收费日期" required />
-              <SelectInput name="payer_role" label="缴费人" options={convertLabelsToOptions(PAYER_ROLE_LABELS)} />
+              <SelectInput
+                name="payer_role"
+                label="缴费人"
+                options={convertLabelsToOptions(PAYER_ROLE_LABELS)}
+              />
             </>
           ) : (
             <>

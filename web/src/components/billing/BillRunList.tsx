@@ -23,7 +23,10 @@ import { useLocalListState, useUrlListState } from '@/components/table/useListSt
 import { attachFlags } from '@/store/requestFlags';
 import { formatAmount, formatCount, formatTime } from '@/utilities/formatters';
 
-function createColumns(onShowSkips: (runId: string) => void, onVoid: (run: BillRunRow) => void): Column<BillRunRow>[] {
+function createColumns(
+  onShowSkips: (runId: string) => void,
+  onVoid: (run: BillRunRow) => void,
+): Column<BillRunRow>[] {
   return [
     {
       field: 'created_at',
@@ -32,7 +35,13 @@ function createColumns(onShowSkips: (runId: string) => void, onVoid: (run: BillR
       render: (row) => formatTime(row.created_at),
     },
     { field: 'item_name', label: '收费项目', width: 90 },
-    { field: 'start_date', label: '计费期间', width: 200, isSortable: true, render: formatBillPeriod },
+    {
+      field: 'start_date',
+      label: '计费期间',
+      width: 200,
+      isSortable: true,
+      render: formatBillPeriod,
+    },
     { field: 'scope_description', label: '范围', width: 90 },
     {
       field: 'bill_count',
@@ -41,17 +50,35 @@ function createColumns(onShowSkips: (runId: string) => void, onVoid: (run: BillR
       render: (row) => formatCount(row.bill_count),
     },
     createAmountColumn('total_amount', '金额', { isSortable: true }),
-    { field: 'skipped_count', label: '未生成（户）', width: 110, align: 'right', render: (row) => row.skipped_count > 0 ? <InlineAction onClick={() => onShowSkips(row.id)}>{formatCount(row.skipped_count)}（原因）</InlineAction> : 0 },
+    {
+      field: 'skipped_count',
+      label: '未生成（户）',
+      width: 110,
+      align: 'right',
+      render: (row) =>
+        row.skipped_count > 0 ? (
+          <InlineAction onClick={() => onShowSkips(row.id)}>
+            {formatCount(row.skipped_count)}（原因）
+          </InlineAction>
+        ) : (
+          0
+        ),
+    },
     { field: 'created_by_name', label: '操作人' },
     { field: 'void_reason', label: '作废原因', width: 140, isHiddenByDefault: true },
     createActionColumn(150, (row) => (
       <>
-        <InlineAction permission="bill.view" to={`/bill/index?billRunId=${row.id}${row.voided_at ? '&status=void' : ''}`}>
+        <InlineAction
+          permission="bill.view"
+          to={`/bill/index?billRunId=${row.id}${row.voided_at ? '&status=void' : ''}`}
+        >
           查看账单
         </InlineAction>
         {row.voided_at && <StatusChip label="已作废" tone="neutral" />}
         {!row.voided_at && row.bill_count > 0 && (
-          <InlineAction permission="bill.void" color="error" onClick={() => onVoid(row)}>作废</InlineAction>
+          <InlineAction permission="bill.void" color="error" onClick={() => onVoid(row)}>
+            作废
+          </InlineAction>
         )}
       </>
     )),
@@ -88,7 +115,9 @@ function VoidRunDialog({ run, onClose }: { run: BillRunRow; onClose: () => void 
   return (
     <VoidDialog
       title="作废整批账单"
-      onVoid={(voidForm) => voidRun(attachFlags({ billRunId: run.id, voidForm }, { msg: true })).unwrap()}
+      onVoid={(voidForm) =>
+        voidRun(attachFlags({ billRunId: run.id, voidForm }, { msg: true })).unwrap()
+      }
       onClose={onClose}
     >
       {`${run.item_name} ${formatBillPeriod(run)} 的 ${formatCount(run.bill_count)} 张账单，合计 ${formatAmount(run.total_amount)} 元。`}

@@ -9,25 +9,36 @@ import { Figure } from '@/components/display/Figure';
 import { SimpleTable } from '@/components/table/SimpleTable';
 import { formatAmount, formatCount, isZeroAmount } from '@/utilities/formatters';
 
-export function BillRunPreviewPanel({ preview, kind }: { preview: BillRunPreview; kind: BillingKind }) {
+export function BillRunPreviewPanel({
+  preview,
+  kind,
+}: {
+  preview: BillRunPreview;
+  kind: BillingKind;
+}) {
   if (preview.assigned_count === 0) {
     return (
       <Alert severity="warning">
-{isSingleCharge(kind) ? '所选范围内没有房产。' : '所选范围内没有房产在这些月份绑定了本项目。请先绑定房产，并核对开始计费日期。'}
+        {isSingleCharge(kind)
+          ? '所选范围内没有房产。'
+          : '所选范围内没有房产在这些月份绑定了本项目。请先绑定房产，并核对开始计费日期。'}
       </Alert>
     );
   }
   const { start_date: startDate, end_date: endDate } = preview;
-  const hasComparison = !isSingleCharge(kind) && preview.bill_count > 0 && !isZeroAmount(preview.previous_amount);
+  const hasComparison =
+    !isSingleCharge(kind) && preview.bill_count > 0 && !isZeroAmount(preview.previous_amount);
   const sign =
     preview.change_amount.startsWith('-') || isZeroAmount(preview.change_amount) ? '' : '+';
   return (
     <Stack spacing={2}>
-<FigureRow>
+      <FigureRow>
         <Figure
           label="将生成（张）"
           value={formatCount(preview.bill_count)}
-          caption={startDate && endDate && formatBillPeriod({ start_date: startDate, end_date: endDate })}
+          caption={
+            startDate && endDate && formatBillPeriod({ start_date: startDate, end_date: endDate })
+          }
         />
         <Figure
           label="合计（元）"

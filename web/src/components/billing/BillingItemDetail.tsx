@@ -38,12 +38,18 @@ export function BillingItemDetail() {
             backPath="/cost/project"
             actions={<ItemActions item={item} />}
           />
-          <Stack direction="row" spacing={2} sx={{ '& > :first-of-type': { flex: 2 }, '& > *': { flex: 1 } }}>
+          <Stack
+            direction="row"
+            spacing={2}
+            sx={{ '& > :first-of-type': { flex: 2 }, '& > *': { flex: 1 } }}
+          >
             <ItemCard item={item} />
             {!isSingleCharge(item.kind) && <ScheduleCard item={item} />}
           </Stack>
           <StandardList itemId={itemId} />
-          {item.standard_count > 0 && !isSingleCharge(item.kind) && <ItemProperties itemId={itemId} />}
+          {item.standard_count > 0 && !isSingleCharge(item.kind) && (
+            <ItemProperties itemId={itemId} />
+          )}
         </Stack>
       )}
     </QueryContent>
@@ -82,9 +88,16 @@ function ItemProperties({ itemId }: { itemId: string }) {
     <Stack spacing={1}>
       <Tabs value={tab} onChange={(_event, value) => setTab(value)} aria-label="绑定情况">
         <Tab value="assigned" label="已绑定" />
-        <Tab value="unassigned" label={unassigned ? `未绑定（${formatCount(unassigned.total_count)}）` : '未绑定'} />
+        <Tab
+          value="unassigned"
+          label={unassigned ? `未绑定（${formatCount(unassigned.total_count)}）` : '未绑定'}
+        />
       </Tabs>
-      {tab === 'assigned' ? <AssignmentList title="已绑定的房产" filter={{ billingItemId: itemId }} /> : <UnassignedList itemId={itemId} />}
+      {tab === 'assigned' ? (
+        <AssignmentList title="已绑定的房产" filter={{ billingItemId: itemId }} />
+      ) : (
+        <UnassignedList itemId={itemId} />
+      )}
     </Stack>
   );
 }
@@ -103,7 +116,14 @@ function ItemActions({ item }: { item: BillingItemRow }) {
       <ActionButton icon={mdiHistory} to={`/cost/project-record?billingItemId=${item.id}`}>
         生成记录
       </ActionButton>
-      {item.kind === 'recurring' && item.billed_through_date && <DialogAction permission="bill.adjust" renderDialog={(onClose) => <RepricingDialog item={item} onClose={onClose} />}>补差</DialogAction>}
+      {item.kind === 'recurring' && item.billed_through_date && (
+        <DialogAction
+          permission="bill.adjust"
+          renderDialog={(onClose) => <RepricingDialog item={item} onClose={onClose} />}
+        >
+          补差
+        </DialogAction>
+      )}
       <DialogAction
         permission="bill.run"
         variant="contained"

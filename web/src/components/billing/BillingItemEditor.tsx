@@ -39,7 +39,11 @@ const itemSchema = z.object({
 type ItemDefaults = Pick<z.input<typeof itemSchema>, 'income_type' | 'due_date_basis' | 'due_days'>;
 
 // A bill for past usage would be overdue on the day of its issue if it were due at its period's end.
-const USAGE_DEFAULTS: ItemDefaults = { income_type: 'utility', due_date_basis: 'issue_date', due_days: '15' };
+const USAGE_DEFAULTS: ItemDefaults = {
+  income_type: 'utility',
+  due_date_basis: 'issue_date',
+  due_days: '15',
+};
 const KIND_DEFAULTS: Record<BillingKind, ItemDefaults> = {
   recurring: { income_type: 'property_service', due_date_basis: 'period_end', due_days: '0' },
   one_time: { income_type: 'paid_service', due_date_basis: 'period_end', due_days: '15' },
@@ -98,7 +102,9 @@ function BillingItemForm({ item }: { item?: BillingItemRow }) {
 
 function ItemFields({ isNew }: { isNew: boolean }) {
   const { values, setValues } = useFormikContext<z.input<typeof itemSchema>>();
-  const incomeTypeOptions = useIncomeTypeOptions(values.kind === 'deposit' ? 'liability' : 'income');
+  const incomeTypeOptions = useIncomeTypeOptions(
+    values.kind === 'deposit' ? 'liability' : 'income',
+  );
   const changeKind = (kind: BillingKind) => setValues({ ...values, kind, ...KIND_DEFAULTS[kind] });
   return (
     <SectionCard title="项目信息">

@@ -36,11 +36,18 @@ function createColumns(onRun: (item: BillingItemRow) => void): Column<BillingIte
       render: (row) => (isSingleCharge(row.kind) ? '无需绑定' : formatCount(row.property_count)),
     },
     { field: 'billed_through_date', label: '已出账至', width: 110 },
-    { field: 'is_scheduled', label: '出账方式', width: 90, render: (row) => (row.is_scheduled ? '自动' : '手动') },
+    {
+      field: 'is_scheduled',
+      label: '出账方式',
+      width: 90,
+      render: (row) => (row.is_scheduled ? '自动' : '手动'),
+    },
     { field: 'remark', label: '备注', width: 140, isHiddenByDefault: true },
     createActionColumn(190, (row) => (
       <>
-        <InlineAction to={`/cost/project-info?id=${row.id}`}>{isSingleCharge(row.kind) ? '收费标准' : '标准与绑定'}</InlineAction>
+        <InlineAction to={`/cost/project-info?id=${row.id}`}>
+          {isSingleCharge(row.kind) ? '收费标准' : '标准与绑定'}
+        </InlineAction>
         <InlineAction permission="bill.run" onClick={() => onRun(row)}>
           生成账单
         </InlineAction>
@@ -61,14 +68,27 @@ export function BillingItemList() {
         query={useListBillingItemsQuery(list.args)}
         columns={columns}
         search={{ placeholder: '项目名称' }}
-        filters={<SelectFilter list={list} name="kind" label="类型" options={useBillingKindOptions()} width={130} />}
+        filters={
+          <SelectFilter
+            list={list}
+            name="kind"
+            label="类型"
+            options={useBillingKindOptions()}
+            width={130}
+          />
+        }
         emptyHint="点击「从模板新增」，几步建好物业费、水电费或装修押金。"
         actions={
           <>
             <ActionButton icon={mdiHistory} to="/cost/project-record">
               生成记录
             </ActionButton>
-<DialogAction permission="billing_item.edit" renderDialog={(onClose) => <TemplateDialog onClose={onClose} />}>从模板新增</DialogAction>
+            <DialogAction
+              permission="billing_item.edit"
+              renderDialog={(onClose) => <TemplateDialog onClose={onClose} />}
+            >
+              从模板新增
+            </DialogAction>
             <ActionButton
               permission="billing_item.edit"
               variant="contained"

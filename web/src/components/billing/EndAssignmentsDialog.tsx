@@ -1,5 +1,9 @@
 import { useEndBillingAssignmentsMutation } from '@/api/billing';
-import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import {
+  SelectionFields,
+  selectionSchema,
+  WHOLE_ESTATE,
+} from '@/components/billing/SelectionFields';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
@@ -27,7 +31,12 @@ export function EndAssignmentsDialog({ itemId, onClose }: { itemId: string; onCl
     >
       <FieldGrid>
         <SelectionFields isDetailed />
-        <DateInput name="end_date" label="计费截止日期" required helperText="已生成的账单不受影响" />
+        <DateInput
+          name="end_date"
+          label="计费截止日期"
+          required
+          helperText="已生成的账单不受影响"
+        />
       </FieldGrid>
     </FormDialog>
   );

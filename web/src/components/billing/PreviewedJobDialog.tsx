@@ -47,7 +47,9 @@ export function PreviewedJobDialog<Preview>(props: PreviewedJobDialogProps<Previ
     <BaseDialog title={title} width={WIDTH} onClose={onClose} actions={actions}>
       <Stack spacing={2}>
         {props.children}
-        {preview.error != null && <Alert severity="warning">{getErrorMessage(preview.error)}</Alert>}
+        {preview.error != null && (
+          <Alert severity="warning">{getErrorMessage(preview.error)}</Alert>
+        )}
         {data !== undefined && props.renderPreview(data)}
         {data === undefined && preview.isFetching && <Skeleton variant="rounded" height={108} />}
       </Stack>

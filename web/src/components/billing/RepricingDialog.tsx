@@ -3,10 +3,19 @@ import { skipToken } from '@reduxjs/toolkit/query';
 import { FormikProvider } from 'formik';
 import * as z from 'zod';
 import type { BillingItemRow } from '@/api/billing';
-import { type RepricedRow, type RepricingPreview, usePreviewBillAdjustmentsQuery, useStartBillAdjustmentsMutation } from '@/api/bills';
+import {
+  type RepricedRow,
+  type RepricingPreview,
+  usePreviewBillAdjustmentsQuery,
+  useStartBillAdjustmentsMutation,
+} from '@/api/bills';
 import { FigureRow } from '@/components/billing/FigureRow';
 import { PreviewedJobDialog } from '@/components/billing/PreviewedJobDialog';
-import { SelectionFields, selectionSchema, WHOLE_ESTATE } from '@/components/billing/SelectionFields';
+import {
+  SelectionFields,
+  selectionSchema,
+  WHOLE_ESTATE,
+} from '@/components/billing/SelectionFields';
 import { Figure } from '@/components/display/Figure';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid } from '@/components/form/FieldGrid';
@@ -51,12 +60,15 @@ export function RepricingDialog({ item, onClose }: { item: BillingItemRow; onClo
       end_month: getCurrentMonth(),
       reason: '',
     },
-    onSubmit: async (repricingForm) => job.track(await startAdjustments({ repricingForm }).unwrap()),
+    onSubmit: async (repricingForm) =>
+      job.track(await startAdjustments({ repricingForm }).unwrap()),
   });
   const monthRangeSelection = rangeSchema.safeParse(form.values).data;
   const isEditing = !job.isRunning && !job.outcome && !form.isSubmitting;
   const preview = usePreviewBillAdjustmentsQuery(
-    monthRangeSelection && isEditing ? attachFlags({ monthRangeSelection }, SILENT_FLAGS) : skipToken,
+    monthRangeSelection && isEditing
+      ? attachFlags({ monthRangeSelection }, SILENT_FLAGS)
+      : skipToken,
   );
   return (
     <PreviewedJobDialog
@@ -90,10 +102,26 @@ function RepricingPanel({ preview }: { preview: RepricingPreview }) {
   return (
     <Stack spacing={2}>
       <FigureRow>
-        <Figure label="补收（元）" value={formatAmount(preview.increase_amount)} caption={`${formatCount(preview.increase_count)} 笔`} />
-        <Figure label="冲减（元）" value={formatAmount(preview.decrease_amount)} caption={`${formatCount(preview.decrease_count)} 笔`} />
-        <Figure label="已核对（张）" value={formatCount(preview.checked_count)} caption={listedCount === 0 && '没有差额'} />
-        <Figure label="无法重算（张）" value={formatCount(preview.problem_count)} isAlarming={preview.problem_count > 0} />
+        <Figure
+          label="补收（元）"
+          value={formatAmount(preview.increase_amount)}
+          caption={`${formatCount(preview.increase_count)} 笔`}
+        />
+        <Figure
+          label="冲减（元）"
+          value={formatAmount(preview.decrease_amount)}
+          caption={`${formatCount(preview.decrease_count)} 笔`}
+        />
+        <Figure
+          label="已核对（张）"
+          value={formatCount(preview.checked_count)}
+          caption={listedCount === 0 && '没有差额'}
+        />
+        <Figure
+          label="无法重算（张）"
+          value={formatCount(preview.problem_count)}
+          isAlarming={preview.problem_count > 0}
+        />
       </FigureRow>
       {listedCount > 0 && <SimpleTable label="补差明细" columns={COLUMNS} rows={preview.rows} />}
       {listedCount > preview.rows.length && (

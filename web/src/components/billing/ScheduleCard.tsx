@@ -1,7 +1,13 @@
 import { Typography } from '@mui/material';
 import dayjs from 'dayjs';
 import * as z from 'zod';
-import { type BillingItemRow, type ScheduleDetail, useDeleteBillingScheduleMutation, useGetBillingScheduleQuery, useSaveBillingScheduleMutation } from '@/api/billing';
+import {
+  type BillingItemRow,
+  type ScheduleDetail,
+  useDeleteBillingScheduleMutation,
+  useGetBillingScheduleQuery,
+  useSaveBillingScheduleMutation,
+} from '@/api/billing';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { FieldList } from '@/components/display/FieldList';
@@ -28,7 +34,9 @@ export function ScheduleCard({ item }: { item: BillingItemRow }) {
       <DialogAction
         isInline
         permission="bill.run"
-        renderDialog={(onClose) => <ScheduleDialog item={item} schedule={query.data ?? null} onClose={onClose} />}
+        renderDialog={(onClose) => (
+          <ScheduleDialog item={item} schedule={query.data ?? null} onClose={onClose} />
+        )}
       >
         {query.data ? '修改' : '开启'}
       </DialogAction>
@@ -55,7 +63,9 @@ export function ScheduleCard({ item }: { item: BillingItemRow }) {
               }}
             />
           ) : (
-            <Typography color="textSecondary">未开启。开启后按月自动生成账单，并把结果通知财务。</Typography>
+            <Typography color="textSecondary">
+              未开启。开启后按月自动生成账单，并把结果通知财务。
+            </Typography>
           )
         }
       </QueryContent>
@@ -93,13 +103,21 @@ function ScheduleDialog({ item, schedule, onClose }: ScheduleDialogProps) {
       onClose={onClose}
     >
       <FieldGrid columnCount={2}>
-        <DateInput name="start_month" label="起始月份" precision="month" required helperText="已到出账时间的月份会立即补出" />
+        <DateInput
+          name="start_month"
+          label="起始月份"
+          precision="month"
+          required
+          helperText="已到出账时间的月份会立即补出"
+        />
         <TextInput
           name="lead_days"
           label={isRecurring ? '提前' : '延后'}
           unit="天"
           required
-          helperText={isRecurring ? '0 表示计费期第一天出账' : '0 表示次月 1 日出账，请留出抄表时间'}
+          helperText={
+            isRecurring ? '0 表示计费期第一天出账' : '0 表示次月 1 日出账，请留出抄表时间'
+          }
         />
       </FieldGrid>
     </FormDialog>

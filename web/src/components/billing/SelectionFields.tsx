@@ -3,7 +3,11 @@ import type { PropertyState, PropertyType } from '@/api/properties';
 import { MultiSelectInput } from '@/components/form/MultiSelectInput';
 import { SelectInput } from '@/components/form/SelectInput';
 import { TextInput } from '@/components/form/TextInput';
-import { listStateOptions, PROPERTY_TYPE_LABELS, RESIDENCE_TYPE } from '@/components/properties/labels';
+import {
+  listStateOptions,
+  PROPERTY_TYPE_LABELS,
+  RESIDENCE_TYPE,
+} from '@/components/properties/labels';
 import { PropertyPicker } from '@/components/properties/PropertyPicker';
 import { useBuildingOptions } from '@/components/properties/useLocations';
 import { floorSchema, parseOptionalInteger } from '@/utilities/fieldSchemas';

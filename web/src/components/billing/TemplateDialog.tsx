@@ -1,7 +1,10 @@
 import { useFormikContext } from 'formik';
 import { useNavigate } from 'react-router';
 import * as z from 'zod';
-import { useCreateBillingItemFromTemplateMutation, useListBillingItemTemplatesQuery } from '@/api/billing';
+import {
+  useCreateBillingItemFromTemplateMutation,
+  useListBillingItemTemplatesQuery,
+} from '@/api/billing';
 import { BILLING_KIND_LABELS } from '@/components/billing/labels';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid } from '@/components/form/FieldGrid';
@@ -30,7 +33,11 @@ export function TemplateDialog({ onClose }: { onClose: () => void }) {
       title="从模板新增收费项目"
       width={720}
       schema={templateSchema}
-      initialValues={{ template_name: '', unit_price: '', effective_date: `${getCurrentDate().slice(0, 4)}-01-01` }}
+      initialValues={{
+        template_name: '',
+        unit_price: '',
+        effective_date: `${getCurrentDate().slice(0, 4)}-01-01`,
+      }}
       onSubmit={submitTemplate}
       onClose={onClose}
     >
@@ -52,7 +59,13 @@ function TemplateFields() {
         options={templates.map(({ name }) => ({ value: name, label: name }))}
         helperText={template && BILLING_KIND_LABELS[template.kind]}
       />
-      <TextInput name="unit_price" label="单价" unit={template?.price_unit} required helperText="阶梯、系数可稍后在标准中设置" />
+      <TextInput
+        name="unit_price"
+        label="单价"
+        unit={template?.price_unit}
+        required
+        helperText="阶梯、系数可稍后在标准中设置"
+      />
       <DateInput name="effective_date" label="生效日期" required />
     </FieldGrid>
   );

@@ -1,5 +1,9 @@
 import { useState } from 'react';
-import { type ListUnassignedPropertiesApiArg, type UnassignedRow, useListUnassignedPropertiesQuery } from '@/api/billing';
+import {
+  type ListUnassignedPropertiesApiArg,
+  type UnassignedRow,
+  useListUnassignedPropertiesQuery,
+} from '@/api/billing';
 import { AssignDialog } from '@/components/billing/AssignDialog';
 import { InlineAction } from '@/components/display/ActionButton';
 import { StatusChip } from '@/components/display/StatusChip';
@@ -14,9 +18,21 @@ import { useLocalListState } from '@/components/table/useListState';
 import { convertLabelsToOptions } from '@/utilities/options';
 
 const DATA_COLUMNS: Column<UnassignedRow>[] = [
-  { field: 'property_name', label: '房产', render: (row) => <PropertyLink id={row.id} name={row.property_name} /> },
-  { field: 'property_type', label: '类型', render: (row) => PROPERTY_TYPE_LABELS[row.property_type] },
-  { field: 'state', label: '状态', render: (row) => <StatusChip {...getStateStyle(row.state, row.property_type)} /> },
+  {
+    field: 'property_name',
+    label: '房产',
+    render: (row) => <PropertyLink id={row.id} name={row.property_name} />,
+  },
+  {
+    field: 'property_type',
+    label: '类型',
+    render: (row) => PROPERTY_TYPE_LABELS[row.property_type],
+  },
+  {
+    field: 'state',
+    label: '状态',
+    render: (row) => <StatusChip {...getStateStyle(row.state, row.property_type)} />,
+  },
   createQuantityColumn('building_area', '建筑面积（㎡）'),
 ];
 
@@ -42,13 +58,20 @@ export function UnassignedList({ itemId }: { itemId: string }) {
         actions={
           <>
             <SelectFilter list={list} name="propertyType" label="类型" options={typeOptions} />
-            <SelectFilter list={list} name="buildingId" label="楼栋" options={useBuildingOptions()} />
+            <SelectFilter
+              list={list}
+              name="buildingId"
+              label="楼栋"
+              options={useBuildingOptions()}
+            />
             <SearchBox list={list} placeholder="房号" />
           </>
         }
         emptyHint="每处房产都已绑定本项目的标准。"
       />
-      {propertyId && <AssignDialog propertyId={propertyId} itemId={itemId} onClose={() => setPropertyId(null)} />}
+      {propertyId && (
+        <AssignDialog propertyId={propertyId} itemId={itemId} onClose={() => setPropertyId(null)} />
+      )}
     </>
   );
 }

@@ -19,4 +19,10 @@ function announceGeneration(
   showNotification('生成费用结果', message, result === SUCCESS_RESULT);
 }
 
-export const pushHandlers: PushHandlers = { billing_item_gen_cycle: announceGeneration, billing_item_gen_singlebilling: announceGeneration, billing_item_gen_meter: announceGeneration, billing_item_gen_share: announceGeneration, billing_item_gen_margin: announceGeneration };
+export const pushHandlers: PushHandlers = {
+  billing_item_gen_cycle: announceGeneration,
+  billing_item_gen_singlebilling: announceGeneration,
+  billing_item_gen_meter: announceGeneration,
+  billing_item_gen_share: announceGeneration,
+  billing_item_gen_margin: announceGeneration,
+};

@@ -1,4 +1,9 @@
-import { type BillingKind, useListBillingItemOptionsQuery, useListBillingKindOptionsQuery, useListIncomeTypeOptionsQuery } from '@/api/billing';
+import {
+  type BillingKind,
+  useListBillingItemOptionsQuery,
+  useListBillingKindOptionsQuery,
+  useListIncomeTypeOptionsQuery,
+} from '@/api/billing';
 import { attachFlags } from '@/store/requestFlags';
 import { convertRowsToOptions, type Option } from '@/utilities/options';
 

@@ -3,7 +3,14 @@ import { Fragment, type ReactNode, useState } from 'react';
 import { type BillDetail, useGetBillQuery, useVoidBillMutation } from '@/api/bills';
 import { useListPaymentsQuery } from '@/api/payments';
 import { BillSheet } from '@/components/bills/BillSheet';
-import { BILL_STATUSES, describeBill, describeCredit, formatBillPeriod, getItemLabel, listAmountFields } from '@/components/bills/labels';
+import {
+  BILL_STATUSES,
+  describeBill,
+  describeCredit,
+  formatBillPeriod,
+  getItemLabel,
+  listAmountFields,
+} from '@/components/bills/labels';
 import { ReissueDialog } from '@/components/bills/ReissueDialog';
 import { VoidDialog } from '@/components/bills/VoidDialog';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
@@ -57,7 +64,9 @@ function BillContent({ bill, onShowBill }: { bill: BillDetail; onShowBill: (id: 
           ...Object.fromEntries(listAmountFields(bill)),
           生成时间: formatTime(bill.created_at),
           ...(bill.remark && { 说明: bill.remark }),
-          ...(bill.is_opening && { 违约金: bill.penalty_start_date ? `${bill.penalty_start_date} 起算` : '不计' }),
+          ...(bill.is_opening && {
+            违约金: bill.penalty_start_date ? `${bill.penalty_start_date} 起算` : '不计',
+          }),
         }}
       />
       <Typography variant="h3">计算过程</Typography>
@@ -105,7 +114,10 @@ function BillActions({ bill, onClose }: { bill: BillDetail; onClose: () => void 
         </ActionButton>
       )}
       <Box sx={{ flex: 1 }} />
-      <ActionButton to={`/cost/bill-polymerized-info?id=${bill.party_id}&startMonth=${month}&endMonth=${month}`} onClick={onClose}>
+      <ActionButton
+        to={`/cost/bill-polymerized-info?id=${bill.party_id}&startMonth=${month}&endMonth=${month}`}
+        onClick={onClose}
+      >
         合并账单
       </ActionButton>
       <PrintButton sheet={<BillSheet bill={bill} />} />
@@ -114,7 +126,9 @@ function BillActions({ bill, onClose }: { bill: BillDetail; onClose: () => void 
       {openDialog === 'void' && (
         <VoidDialog
           title="作废账单"
-          onVoid={(voidForm) => voidBill(attachFlags({ billId: bill.id, voidForm }, { msg: true })).unwrap()}
+          onVoid={(voidForm) =>
+            voidBill(attachFlags({ billId: bill.id, voidForm }, { msg: true })).unwrap()
+          }
           onClose={closeDialog}
         >
           {describeBill(bill)}
@@ -138,7 +152,7 @@ function BillReceipts({ billId }: { billId: string }) {
   return (
     <QueryContent query={useListPaymentsQuery({ billId, pageSize: 100 })}>
       {({ items }) => (
-<LinkRow title="收据">
+        <LinkRow title="收据">
           {items.map((payment) => (
             <DialogAction
               key={payment.id}

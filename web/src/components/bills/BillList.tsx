@@ -33,7 +33,8 @@ export function BillList() {
             <SelectFilter
               list={list}
               name="status"
-              label="状态" defaultLabel="未作废"
+              label="状态"
+              defaultLabel="未作废"
               options={BILL_STATUS_OPTIONS}
               width={96}
             />
@@ -53,7 +54,19 @@ export function BillList() {
           </>
         }
         exportTarget={{ exportType: 'bills', permission: 'bill.export' }}
-        actions={<><BillImportButton /><DialogAction permission="bill.create" variant="contained" icon={mdiPlus} renderDialog={(onClose) => <ChargeDialog onClose={onClose} />}>手工开单</DialogAction></>}
+        actions={
+          <>
+            <BillImportButton />
+            <DialogAction
+              permission="bill.create"
+              variant="contained"
+              icon={mdiPlus}
+              renderDialog={(onClose) => <ChargeDialog onClose={onClose} />}
+            >
+              手工开单
+            </DialogAction>
+          </>
+        }
         emptyHint="到「收费 › 收费项目」生成账单。"
       />
       {dialog}

@@ -1,5 +1,11 @@
 import type { BillDetail } from '@/api/bills';
-import { BILL_STATUSES, describeCredit, formatBillPeriod, getItemLabel, listAmountFields } from '@/components/bills/labels';
+import {
+  BILL_STATUSES,
+  describeCredit,
+  formatBillPeriod,
+  getItemLabel,
+  listAmountFields,
+} from '@/components/bills/labels';
 import { RuledSheet } from '@/components/display/RuledSheet';
 import { useAppSelector } from '@/store/hooks';
 import { selectCurrentEstate } from '@/store/sessionSlice';
@@ -16,7 +22,10 @@ export function BillSheet({ bill }: { bill: BillDetail }) {
     缴费期限: [bill.due_date],
     说明: bill.remark ? [bill.remark] : [],
     计算过程: bill.calculation_lines,
-    冲减过程: bill.credits.flatMap((credit) => [describeCredit(credit), ...credit.calculation_lines]),
+    冲减过程: bill.credits.flatMap((credit) => [
+      describeCredit(credit),
+      ...credit.calculation_lines,
+    ]),
     ...Object.fromEntries(listAmountFields(bill).map(([label, text]) => [label, [text]])),
     状态: [BILL_STATUSES[bill.status].label],
   };
@@ -33,7 +42,9 @@ export function BillSheet({ bill }: { bill: BillDetail }) {
             .filter(([, lines]) => lines.length > 0)
             .map(([label, lines]) => (
               <tr key={label}>
-                <th scope="row" style={{ width: '7em' }}>{label}</th>
+                <th scope="row" style={{ width: '7em' }}>
+                  {label}
+                </th>
                 <td style={{ whiteSpace: 'pre-line' }}>{lines.join('\n')}</td>
               </tr>
             ))}

@@ -26,7 +26,13 @@ const chargeSchema = z.object({
 });
 
 /** Issues one one-time or deposit bill with a typed amount. */
-export function ChargeDialog({ propertyId, onClose }: { propertyId?: string; onClose: () => void }) {
+export function ChargeDialog({
+  propertyId,
+  onClose,
+}: {
+  propertyId?: string;
+  onClose: () => void;
+}) {
   const [createBill] = useCreateBillMutation();
   const [idempotencyKey] = useState(() => nanoid());
   const itemOptions = useBillingItemOptions(isSingleCharge);
@@ -61,7 +67,11 @@ export function ChargeDialog({ propertyId, onClose }: { propertyId?: string; onC
         />
         <TextInput name="amount" label="金额" unit="元" required />
         <DateInput name="charge_date" label="收费日期" required />
-        <SelectInput name="payer_role" label="缴费人" options={convertLabelsToOptions(PAYER_ROLE_LABELS)} />
+        <SelectInput
+          name="payer_role"
+          label="缴费人"
+          options={convertLabelsToOptions(PAYER_ROLE_LABELS)}
+        />
         <TextInput name="remark" label="说明" placeholder="如：更换门锁" />
       </FieldGrid>
     </FormDialog>

@@ -20,10 +20,27 @@ export function PropertyBillList({ propertyId }: { propertyId: string }) {
         title="账单"
         list={list}
         query={useListBillsQuery(list.args)}
-        columns={columns.filter((column) => column.field !== 'property_name' && !column.isHiddenByDefault)}
+        columns={columns.filter(
+          (column) => column.field !== 'property_name' && !column.isHiddenByDefault,
+        )}
         actions={
-<><SelectFilter list={list} name="status" label="状态" defaultLabel="未作废" options={BILL_STATUS_OPTIONS} />
-<DialogAction isInline permission="bill.create" icon={mdiPlus} renderDialog={(onClose) => <ChargeDialog propertyId={propertyId} onClose={onClose} />}>手工开单</DialogAction></>
+          <>
+            <SelectFilter
+              list={list}
+              name="status"
+              label="状态"
+              defaultLabel="未作废"
+              options={BILL_STATUS_OPTIONS}
+            />
+            <DialogAction
+              isInline
+              permission="bill.create"
+              icon={mdiPlus}
+              renderDialog={(onClose) => <ChargeDialog propertyId={propertyId} onClose={onClose} />}
+            >
+              手工开单
+            </DialogAction>
+          </>
         }
       />
       {dialog}

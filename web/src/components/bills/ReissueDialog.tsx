@@ -27,7 +27,9 @@ const reissueSchema = z
     path: ['party_id'],
     message: '请选择新的缴费人',
   })
-  .transform(({ method, ...values }) => (method === 'transfer' ? values : { reason: values.reason }));
+  .transform(({ method, ...values }) =>
+    method === 'transfer' ? values : { reason: values.reason },
+  );
 
 export function ReissueDialog({ bill, onClose }: { bill: BillDetail; onClose: () => void }) {
   const [reissueBill] = useReissueBillMutation();
@@ -42,7 +44,9 @@ export function ReissueDialog({ bill, onClose }: { bill: BillDetail; onClose: ()
         change_date: '',
         reason: '',
       }}
-      onSubmit={(reissueForm) => reissueBill(attachFlags({ billId: bill.id, reissueForm }, { msg: true })).unwrap()}
+      onSubmit={(reissueForm) =>
+        reissueBill(attachFlags({ billId: bill.id, reissueForm }, { msg: true })).unwrap()
+      }
       onClose={onClose}
     >
       <Typography sx={{ mb: 2 }}>{describeBill(bill)}</Typography>
@@ -53,12 +57,18 @@ export function ReissueDialog({ bill, onClose }: { bill: BillDetail; onClose: ()
 
 function ReissueFields({ bill }: { bill: BillDetail }) {
   const { values } = useFormikContext<z.input<typeof reissueSchema>>();
-  const { data: payers } = useListPayerOptionsQuery(attachFlags({ costId: bill.id }, { close: true }));
+  const { data: payers } = useListPayerOptionsQuery(
+    attachFlags({ costId: bill.id }, { close: true }),
+  );
   const isTransfer = values.method === 'transfer';
   return (
     <FieldGrid columnCount={2}>
       <Box sx={FULL_ROW}>
-        <SelectInput name="method" label="重开方式" options={bill.can_recalculate ? [RECALCULATE_OPTION, TRANSFER_OPTION] : [TRANSFER_OPTION]} />
+        <SelectInput
+          name="method"
+          label="重开方式"
+          options={bill.can_recalculate ? [RECALCULATE_OPTION, TRANSFER_OPTION] : [TRANSFER_OPTION]}
+        />
       </Box>
       {isTransfer && (
         <SelectInput
@@ -70,7 +80,11 @@ function ReissueFields({ bill }: { bill: BillDetail }) {
         />
       )}
       {isTransfer && bill.kind === 'recurring' && !bill.is_opening && (
-        <DateInput name="change_date" label="变更日期" helperText="当天起归新缴费人；不填则整张转出" />
+        <DateInput
+          name="change_date"
+          label="变更日期"
+          helperText="当天起归新缴费人；不填则整张转出"
+        />
       )}
       <TextInput name="reason" label="重开原因" required autoFocus sx={FULL_ROW} />
     </FieldGrid>

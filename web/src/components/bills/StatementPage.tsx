@@ -18,9 +18,13 @@ export function StatementPage() {
   const list = useUrlListState<GetBillStatementApiArg>({ filterNames: ['startMonth', 'endMonth'] });
   const { startMonth = getCurrentMonth(), endMonth = getCurrentMonth() } = list.values;
   const filters = { ...list, values: { startMonth, endMonth } };
-  const query = useGetBillStatementQuery(attachFlags({ partyId, startMonth, endMonth }, SILENT_FLAGS));
+  const query = useGetBillStatementQuery(
+    attachFlags({ partyId, startMonth, endMonth }, SILENT_FLAGS),
+  );
   const [isExplained, setIsExplained] = useState(true);
-  const sheet = query.currentData && <StatementSheet statement={query.currentData} isExplained={isExplained} />;
+  const sheet = query.currentData && (
+    <StatementSheet statement={query.currentData} isExplained={isExplained} />
+  );
   return (
     <Stack spacing={2}>
       <PageHeader
@@ -32,7 +36,12 @@ export function StatementPage() {
             <DateFilter list={filters} name="endMonth" label="结束月份" precision="month" />
             <FormControlLabel
               label="显示计算过程"
-              control={<Checkbox checked={isExplained} onChange={(_event, checked) => setIsExplained(checked)} />}
+              control={
+                <Checkbox
+                  checked={isExplained}
+                  onChange={(_event, checked) => setIsExplained(checked)}
+                />
+              }
             />
             <ActionButton permission="payment.collect" to={`/cost/index-info?id=${partyId}`}>
               去收款

@@ -19,7 +19,13 @@ function AmountCells({ amounts }: { amounts: Statement['totals'] }) {
   ));
 }
 
-export function StatementSheet({ statement, isExplained }: { statement: Statement; isExplained: boolean }) {
+export function StatementSheet({
+  statement,
+  isExplained,
+}: {
+  statement: Statement;
+  isExplained: boolean;
+}) {
   return (
     <RuledSheet aria-label="合并账单">
       <h3>{statement.estate_name} 缴费通知单</h3>
@@ -61,15 +67,21 @@ export function StatementSheet({ statement, isExplained }: { statement: Statemen
         ))}
         <tbody>
           <tr>
-            <th colSpan={4} scope="row">本期合计</th>
+            <th colSpan={4} scope="row">
+              本期合计
+            </th>
             <AmountCells amounts={statement.totals} />
           </tr>
           <tr>
-            <th colSpan={7} scope="row">往期未缴</th>
+            <th colSpan={7} scope="row">
+              往期未缴
+            </th>
             <td className="amount">{formatAmount(statement.earlier_outstanding_amount)}</td>
           </tr>
           <tr>
-            <th colSpan={7} scope="row">应缴合计（大写）：{statement.due_amount_in_capitals}</th>
+            <th colSpan={7} scope="row">
+              应缴合计（大写）：{statement.due_amount_in_capitals}
+            </th>
             <td className="amount">
               <b>{formatAmount(statement.due_amount)}</b>
             </td>
@@ -78,7 +90,11 @@ export function StatementSheet({ statement, isExplained }: { statement: Statemen
       </table>
       <p>
         <span>以上不含违约金，违约金按缴费当天计算。</span>
-        <span>{[statement.operator_name, statement.estate_phone, getCurrentDate()].filter(Boolean).join('\u3000')}</span>
+        <span>
+          {[statement.operator_name, statement.estate_phone, getCurrentDate()]
+            .filter(Boolean)
+            .join('\u3000')}
+        </span>
       </p>
     </RuledSheet>
   );

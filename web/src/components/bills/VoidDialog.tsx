@@ -17,8 +17,17 @@ interface VoidDialogProps {
 
 export function VoidDialog({ title, onVoid, onClose, children }: VoidDialogProps) {
   return (
-    <FormDialog title={title} submitLabel="确认作废" schema={voidSchema} initialValues={{ reason: '' }} onSubmit={onVoid} onClose={onClose}>
-      <Typography sx={{ mb: 2 }}>{children}作废不能撤销，自动出账也不会再生成这段时间的账单；需要时可以手动重新生成。</Typography>
+    <FormDialog
+      title={title}
+      submitLabel="确认作废"
+      schema={voidSchema}
+      initialValues={{ reason: '' }}
+      onSubmit={onVoid}
+      onClose={onClose}
+    >
+      <Typography sx={{ mb: 2 }}>
+        {children}作废不能撤销，自动出账也不会再生成这段时间的账单；需要时可以手动重新生成。
+      </Typography>
       <TextInput name="reason" label="作废原因" required autoFocus />
     </FormDialog>
   );

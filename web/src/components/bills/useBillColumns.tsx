@@ -1,7 +1,13 @@
 import { useMemo, useState } from 'react';
 import type { BillRow } from '@/api/bills';
 import { BillDialog } from '@/components/bills/BillDialog';
-import { BILL_STATUSES, formatBillPeriod, getItemLabel, REDUCTION_LABELS, REDUCTION_NAMES } from '@/components/bills/labels';
+import {
+  BILL_STATUSES,
+  formatBillPeriod,
+  getItemLabel,
+  REDUCTION_LABELS,
+  REDUCTION_NAMES,
+} from '@/components/bills/labels';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
 import { StatusChip } from '@/components/display/StatusChip';
@@ -24,11 +30,19 @@ const DATA_COLUMNS: Column<BillRow>[] = [
     ),
   },
   { field: 'item_name', label: '收费项目', width: 120, render: getItemLabel },
-  { field: 'start_date', label: '计费期间', width: 200, isSortable: true, render: formatBillPeriod },
+  {
+    field: 'start_date',
+    label: '计费期间',
+    width: 200,
+    isSortable: true,
+    render: formatBillPeriod,
+  },
   { field: 'due_date', label: '缴费期限', width: 110, isSortable: true },
   createAmountColumn('amount', '账单金额', { width: 135, isSortable: true }),
   createAmountColumn('paid_amount', '已缴', { isSortable: true }),
-  ...REDUCTION_NAMES.map((name) => createAmountColumn<BillRow>(name, REDUCTION_LABELS[name], { isHiddenByDefault: true })),
+  ...REDUCTION_NAMES.map((name) =>
+    createAmountColumn<BillRow>(name, REDUCTION_LABELS[name], { isHiddenByDefault: true }),
+  ),
   createAmountColumn('outstanding_amount', '未缴', { isSortable: true }),
   {
     field: 'status',
