@@ -2,7 +2,7 @@
 
 from collections.abc import Sequence
 
-from sqlalchemy import ColumnElement, select
+from sqlalchemy import BigInteger, ColumnElement, literal, select, union
 
 from jubo.billing.models import Bill, BillingItem
 from jubo.core.scope import EstateScope
@@ -16,13 +16,14 @@ def lock_items(scope: EstateScope, *conditions: ColumnElement[bool]) -> Sequence
     ).all()
 
 
-def lock_bills(scope: EstateScope, *conditions: ColumnElement[bool]) -> Sequence[int]:
-    """Lock the matching bills, after their items and payers, and return their ids."""
+def lock_bills(scope: EstateScope, *conditions: ColumnElement[bool], new_party_id: int | None = None) -> Sequence[int]:
+    """Lock the matching bills, after their items and parties, and return their ids."""
     bill_ids = select(Bill.id).where(scope.owns(Bill), *conditions)
     lock_items(scope, BillingItem.id.in_(bill_ids.with_only_columns(Bill.billing_item_id)))
+    party_ids = union(bill_ids.with_only_columns(Bill.party_id), select(literal(new_party_id, BigInteger)))
     scope.session.execute(
         select(Party.id)
-        .where(Party.id.in_(bill_ids.with_only_columns(Bill.party_id)))
+        .where(scope.owns(Party), Party.id.in_(party_ids))
         .order_by(Party.id)
         .with_for_update(key_share=True)
     )

@@ -54,7 +54,7 @@ def void_bill(scope: EstateScope, bill_id: int, reason: str) -> BillTotals:
 
 def reissue_bill(scope: EstateScope, bill_id: int, form: ReissueForm) -> BillTotals:
     """Void the bill with its adjustments, and issue what replaces them; or do neither."""
-    bill = _lock_bill(scope, bill_id)
+    bill = _lock_bill(scope, bill_id, form.party_id)
     if bill.adjusted_bill_id is not None:
         raise ReissueError(bill, "补差账单不能单独重开，请重开它的原账单")
     item = scope.get(BillingItem, bill.billing_item_id)
@@ -72,8 +72,8 @@ def reissue_bill(scope: EstateScope, bill_id: int, form: ReissueForm) -> BillTot
     return totals
 
 
-def _lock_bill(scope: EstateScope, bill_id: int) -> Bill:
-    lock_bills(scope, Bill.id == bill_id)
+def _lock_bill(scope: EstateScope, bill_id: int, new_party_id: int | None = None) -> Bill:
+    lock_bills(scope, Bill.id == bill_id, new_party_id=new_party_id)
     bill = scope.lock(Bill, bill_id)
     if bill.voided_at:
         raise AlreadyVoidError(bill)

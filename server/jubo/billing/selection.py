@@ -14,16 +14,12 @@ def build_selection_conditions(
 ) -> list[ColumnElement[bool]]:
     """Return conditions on `Property`, or refuse if the selection names another estate's rows."""
     scope.check_ids(Building, selection.building_ids)
-    scope.check_ids(Property, [] if selection.property_id is None else [selection.property_id])
+    if selection.property_id is not None:
+        scope.check_ids(Property, [selection.property_id])
+        return [scope.owns(Property), Property.id == selection.property_id]
     conditions = [
         scope.owns(Property),
-        *match_values(
-            {
-                Property.property_type: selection.property_type,
-                Property.id: selection.property_id,
-                Property.state: selection.property_state,
-            }
-        ),
+        *match_values({Property.property_type: selection.property_type, Property.state: selection.property_state}),
     ]
     if selection.building_ids:
         conditions.append(Property.building_id.in_(selection.building_ids))

@@ -31,25 +31,25 @@ function createColumns(
     {
       field: 'created_at',
       label: '生成时间',
-      width: 145,
+      width: 140,
       render: (row) => formatTime(row.created_at),
     },
-    { field: 'item_name', label: '收费项目', width: 90 },
+    { field: 'item_name', label: '收费项目', width: 120 },
     {
       field: 'start_date',
       label: '计费期间',
-      width: 200,
+      width: 195,
       isSortable: true,
       render: formatBillPeriod,
     },
-    { field: 'scope_description', label: '范围', width: 90 },
+    { field: 'scope_description', label: '范围', width: 120 },
     {
       field: 'bill_count',
-      label: '账单（张）',
+      label: '账单（张）', width: 92,
       align: 'right',
       render: (row) => formatCount(row.bill_count),
     },
-    createAmountColumn('total_amount', '金额', { isSortable: true }),
+    createAmountColumn('total_amount', '金额', { width: 115, isSortable: true }),
     {
       field: 'skipped_count',
       label: '未生成（户）',
@@ -64,9 +64,9 @@ function createColumns(
           0
         ),
     },
-    { field: 'created_by_name', label: '操作人' },
+    { field: 'created_by_name', label: '操作人', width: 84 },
     { field: 'void_reason', label: '作废原因', width: 140, isHiddenByDefault: true },
-    createActionColumn(150, (row) => (
+    createActionColumn(146, (row) => (
       <>
         <InlineAction
           permission="bill.view"

@@ -9,7 +9,7 @@ import {
   useGetBillingItemQuery,
   useUpdateBillingItemMutation,
 } from '@/api/billing';
-import { BILLING_KIND_LABELS, DUE_DATE_BASIS_LABELS } from '@/components/billing/labels';
+import { BILLING_KIND_LABELS, listDueDateOptions } from '@/components/billing/labels';
 import { useIncomeTypeOptions } from '@/components/billing/useBillingItemOptions';
 import { SectionCard } from '@/components/display/SectionCard';
 import { EditedRecord } from '@/components/form/EditedRecord';
@@ -127,7 +127,7 @@ function ItemFields({ isNew }: { isNew: boolean }) {
         <SelectInput
           name="due_date_basis"
           label="缴费期限"
-          options={convertLabelsToOptions(DUE_DATE_BASIS_LABELS)}
+          options={listDueDateOptions(values.kind)}
           helperText="过了期限仍未缴的账单算作欠费"
         />
         <TextInput name="due_days" label="再顺延" unit="天" required />

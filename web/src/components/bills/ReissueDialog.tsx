@@ -86,7 +86,7 @@ function ReissueFields({ bill }: { bill: BillDetail }) {
           helperText="当天起归新缴费人；不填则整张转出"
         />
       )}
-      <TextInput name="reason" label="重开原因" required autoFocus sx={FULL_ROW} />
+      <TextInput name="reason" label="重开原因" required sx={FULL_ROW} />
     </FieldGrid>
   );
 }
