@@ -16,11 +16,15 @@ def lock_items(scope: EstateScope, *conditions: ColumnElement[bool]) -> Sequence
     ).all()
 
 
-def lock_bills(scope: EstateScope, *conditions: ColumnElement[bool], new_party_id: int | None = None) -> Sequence[int]:
+def lock_bills(
+    scope: EstateScope, *conditions: ColumnElement[bool], new_party_id: int | None = None
+) -> Sequence[int]:
     """Lock the matching bills, after their items and parties, and return their ids."""
     bill_ids = select(Bill.id).where(scope.owns(Bill), *conditions)
     lock_items(scope, BillingItem.id.in_(bill_ids.with_only_columns(Bill.billing_item_id)))
-    party_ids = union(bill_ids.with_only_columns(Bill.party_id), select(literal(new_party_id, BigInteger)))
+    party_ids = union(
+        bill_ids.with_only_columns(Bill.party_id), select(literal(new_party_id, BigInteger))
+    )
     scope.session.execute(
         select(Party.id)
         .where(scope.owns(Party), Party.id.in_(party_ids))

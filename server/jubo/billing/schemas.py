@@ -106,7 +106,9 @@ class PropertySelection(RequestInput):
 
     property_type: PropertyType | None = Field(default=None, title="房产类型")
     building_ids: list[Id] = Field(default=[], max_length=500, title="楼栋")
-    property_id: Id | None = Field(default=None, title="房产", description="Overrides the other fields.")
+    property_id: Id | None = Field(
+        default=None, title="房产", description="Overrides the other fields."
+    )
     property_state: PropertyState | None = Field(default=None, title="房屋状态")
     first_floor: Floor | None = Field(default=None, title="起始楼层")
     last_floor: Floor | None = Field(default=None, title="结束楼层")

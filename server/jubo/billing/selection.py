@@ -19,7 +19,12 @@ def build_selection_conditions(
         return [scope.owns(Property), Property.id == selection.property_id]
     conditions = [
         scope.owns(Property),
-        *match_values({Property.property_type: selection.property_type, Property.state: selection.property_state}),
+        *match_values(
+            {
+                Property.property_type: selection.property_type,
+                Property.state: selection.property_state,
+            }
+        ),
     ]
     if selection.building_ids:
         conditions.append(Property.building_id.in_(selection.building_ids))

@@ -45,7 +45,8 @@ function createColumns(
     { field: 'scope_description', label: '范围', width: 120 },
     {
       field: 'bill_count',
-      label: '账单（张）', width: 92,
+      label: '账单（张）',
+      width: 92,
       align: 'right',
       render: (row) => formatCount(row.bill_count),
     },

@@ -21,7 +21,10 @@ const DUE_DATE_BASIS_LABELS: Record<DueDateBasis, string> = {
   issue_date: '出账当天',
 };
 const CHARGE_DATE_LABEL = '收费日期';
-const SINGLE_CHARGE_BASIS_LABELS = { period_end: CHARGE_DATE_LABEL, issue_date: DUE_DATE_BASIS_LABELS.issue_date };
+const SINGLE_CHARGE_BASIS_LABELS = {
+  period_end: CHARGE_DATE_LABEL,
+  issue_date: DUE_DATE_BASIS_LABELS.issue_date,
+};
 
 export const CYCLE_LABELS: Record<CycleMonths, string> = {
   1: '每月',
