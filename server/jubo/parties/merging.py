@@ -4,15 +4,18 @@ from collections.abc import Callable, Iterator
 from dataclasses import dataclass
 from typing import Any
 
-from sqlalchemy import Column, exists, func, select, update
+from sqlalchemy import Column, delete, exists, func, literal, select, update
 from sqlalchemy.orm import InstrumentedAttribute
 
 from jubo.audit.service import record_audit, update_audited
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.models import Base
 from jubo.core.scope import EstateScope
-from jubo.parties.models import Party, PartyKind
+from jubo.parties.models import Party, PartyKind, ResidentAccount
+from jubo.parties.profiles import TAG_CATEGORIES
 from jubo.parties.service import lock_party
+from jubo.tags.links import add_tags
+from jubo.tags.models import Tag, TagLink
 
 _IDENTITY_LABELS = {"id_number": "身份证号", "credit_code": "统一社会信用代码"}
 _FILLED_FIELD_NAMES = (
@@ -88,7 +91,7 @@ def merge_parties(scope: EstateScope, duplicate_id: int, survivor_id: int) -> No
         else:
             move_party_rows(scope, reference.column, duplicate_id, survivor_id)
     details = _combine_details(duplicate, survivor)
-    scope.update(duplicate, {"merged_into_id": survivor_id})
+    scope.update(duplicate, {"merged_into_id": survivor_id, "attachments": []})
     update_audited(scope, survivor, survivor.name, details)
     record_audit(
         scope,
@@ -104,6 +107,26 @@ def move_party_rows(
 ) -> None:
     values = {column.key: survivor_id}
     scope.session.execute(update(column.class_).where(column == duplicate_id).values(values))
+
+
+def move_account(scope: EstateScope, duplicate_id: int, survivor_id: int) -> None:
+    """A party has one account, so the duplicate's is closed if the survivor has its own."""
+    party_id = ResidentAccount.party_id
+    if scope.session.scalar(select(exists().where(party_id == survivor_id))):
+        scope.session.execute(delete(ResidentAccount).where(party_id == duplicate_id))
+    else:
+        move_party_rows(scope, party_id, duplicate_id, survivor_id)
+
+
+def move_tags(scope: EstateScope, duplicate_id: int, survivor_id: int) -> None:
+    category = TAG_CATEGORIES[scope.get(Party, survivor_id).kind]
+    tag_ids = scope.session.scalars(
+        select(Tag.id)
+        .join(TagLink, TagLink.tag_id == Tag.id)
+        .where(TagLink.party_id == duplicate_id, Tag.category == category)
+    ).all()
+    add_tags(scope, category, select(literal(survivor_id)), tag_ids)
+    scope.session.execute(delete(TagLink).where(TagLink.party_id == duplicate_id))
 
 
 def _find_conflict(duplicate: Party, survivor: Party) -> str | None:
@@ -143,4 +166,5 @@ def _combine_details(duplicate: Party, survivor: Party) -> dict[str, Any]:
     return {
         **values,
         "remark": "；".join(remarks) or None,
+        "attachments": [*survivor.attachments, *duplicate.attachments],
     }

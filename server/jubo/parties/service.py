@@ -3,7 +3,7 @@ from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.identifiers import is_masked_id_number, mask_id_number
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party
-from jubo.parties.schemas import PartyUpdateForm, PersonInput
+from jubo.parties.schemas import PersonInput
 
 
 class MaskedIdNumberError(RefusalError):
@@ -58,11 +58,3 @@ def find_or_create_person(scope: EstateScope, person: PersonInput) -> Party:
             user_message=f"已有同名同手机号的住户{party.name}，但身份证号不同，请核对",
         )
     return party
-
-
-def update_party(scope: EstateScope, party_id: int, form: PartyUpdateForm) -> None:
-    party = scope.get(Party, party_id)
-    party.check_version(form.version)
-    values = form.model_dump(exclude={"version"})
-    values["id_number"] = resolve_id_number(form.id_number, party.id_number)
-    update_audited(scope, party, form.name, values)

@@ -1,16 +1,17 @@
 """Conditions and subqueries over occupancies."""
 
-from sqlalchemy import ColumnElement, ScalarSelect, func, or_, select
+from sqlalchemy import ColumnElement, ScalarSelect, Select, func, or_, select
 from sqlalchemy.dialects.postgresql import aggregate_order_by
 
-from jubo.core.dates import get_current_date
+from jubo.core.lists import CURRENT_DATE
 from jubo.parties.models import Party, PartyKind
 from jubo.properties.models import Occupancy, Property, PropertyType
+from jubo.properties.occupancy import IS_OWNER
 
 
 def match_unended_occupancy() -> ColumnElement[bool]:
     """Match the occupancies that are current or still to begin."""
-    return or_(Occupancy.end_date.is_(None), Occupancy.end_date >= get_current_date())
+    return or_(Occupancy.end_date.is_(None), Occupancy.end_date >= CURRENT_DATE)
 
 
 def select_property_names() -> ScalarSelect[str]:
@@ -29,4 +30,18 @@ def select_property_names() -> ScalarSelect[str]:
         )
         .correlate(Party)
         .scalar_subquery()
+    )
+
+
+def select_merchant_properties(company_id: int) -> Select[Property]:
+    """Select the company's merchant row, and those of companies merged into it."""
+    return (
+        select(Property)
+        .join(Occupancy, Occupancy.property_id == Property.id)
+        .where(
+            Occupancy.party_id == company_id,
+            IS_OWNER,
+            Property.property_type == PropertyType.MERCHANT,
+        )
+        .order_by(Property.id)
     )

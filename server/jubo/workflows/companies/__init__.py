@@ -1,0 +1,1 @@
+"""Merchants and the developer, with their staff and shops."""

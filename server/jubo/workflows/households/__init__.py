@@ -1,0 +1,1 @@
+"""People and their occupancies: lists, moving in and out, review, merges and accounts."""

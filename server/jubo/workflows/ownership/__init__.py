@@ -1,0 +1,1 @@
+"""Delivery, transfer and correction of ownership."""

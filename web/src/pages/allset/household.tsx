@@ -1,0 +1,1 @@
+export { HouseholdSettings as default } from '@/components/households/HouseholdSettings';

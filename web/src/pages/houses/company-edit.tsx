@@ -1,0 +1,1 @@
+export { CompanyEditor as default } from '@/components/companies/CompanyEditor';

@@ -1,0 +1,1 @@
+export { PartyDetailPage as default } from '@/components/parties/PartyDetailPage';

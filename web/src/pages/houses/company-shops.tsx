@@ -1,0 +1,1 @@
+export { ShopLinkList as default } from '@/components/companies/ShopLinkList';

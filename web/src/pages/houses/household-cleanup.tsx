@@ -1,0 +1,1 @@
+export { QuestionableProfileList as default } from '@/components/households/QuestionableProfileList';

@@ -1,0 +1,1 @@
+export { HouseholdEditor as default } from '@/components/households/HouseholdEditor';

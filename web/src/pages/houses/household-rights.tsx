@@ -1,0 +1,1 @@
+export { RightsList as default } from '@/components/households/RightsList';

@@ -1,0 +1,1 @@
+export { HouseholdList as default } from '@/components/households/HouseholdList';
