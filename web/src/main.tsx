@@ -3,7 +3,6 @@ import { StrictMode } from 'react';
 import { createRoot } from 'react-dom/client';
 import { BrowserRouter } from 'react-router';
 import { AppProviders } from '@/AppProviders';
-import { CrashBoundary } from '@/components/logs/CrashBoundary';
 import { reportUncaughtErrors } from '@/components/logs/reportCrash';
 import { AppRoutes } from '@/routes/AppRoutes';
 import { createAppStore } from '@/store/createAppStore';
@@ -15,9 +14,7 @@ createRoot(document.getElementById('root') as HTMLElement).render(
   <StrictMode>
     <BrowserRouter>
       <AppProviders store={store}>
-        <CrashBoundary>
-          <AppRoutes />
-        </CrashBoundary>
+        <AppRoutes />
       </AppProviders>
     </BrowserRouter>
   </StrictMode>,

@@ -3,9 +3,9 @@
 import re
 from urllib.parse import urlencode
 
-from sqlalchemy import or_, select
+from sqlalchemy import func, or_, select
 
-from jubo.core.lists import fetch_page, match_selected_ids
+from jubo.core.lists import match_selected_ids
 from jubo.core.scope import EstateScope
 from jubo.core.text import normalize_code
 from jubo.parties.models import Party
@@ -15,24 +15,32 @@ from jubo.payments.permissions import VIEW_ARREARS, VIEW_PAYMENTS
 from jubo.properties.models import Occupancy, Property, PropertyType
 from jubo.properties.occupancy import match_current_ownership
 from jubo.properties.permissions import VIEW_PROPERTIES
-from jubo.properties.queries import build_property_query, match_address_keyword
+from jubo.properties.queries import build_property_conditions, match_address_keyword
 from jubo.properties.schemas import PropertyFilters
 from jubo.search.providers import SearchHit, SearchProvider
 
+PROPERTY_NAME_LIMIT = 3
 _TRAILING_DIGITS = re.compile(r"[0-9]{1,18}$")
 
 
 def find_residences(scope: EstateScope, keyword: str, limit: int) -> list[SearchHit]:
-    filters = PropertyFilters(
-        keyword=keyword, property_type=PropertyType.RESIDENCE, page_size=limit
+    filters = PropertyFilters(keyword=keyword, property_type=PropertyType.RESIDENCE)
+    conditions = build_property_conditions(scope, filters)
+    property_ids = select(Property.id).where(*conditions).order_by(Property.sort_key).limit(limit)
+    rows = scope.session.execute(
+        select(Property.id, Property.full_name, Party.name, Party.phone)
+        .outerjoin(Occupancy, match_current_ownership())
+        .outerjoin(Party, Party.id == Occupancy.party_id)
+        .where(match_selected_ids(Property.id, property_ids))
+        .order_by(Property.sort_key)
     )
     return [
         SearchHit(
-            label=row.full_name,
-            description=f"业主 {row.owner_name} {row.owner_phone or ''}" if row.owner_name else "",
-            link=f"/houses/index-info?id={row.id}",
+            label=full_name,
+            description=f"业主 {owner_name} {phone or ''}".strip() if owner_name else "",
+            link=f"/houses/index-info?id={property_id}",
         )
-        for row in fetch_page(scope, build_property_query(scope, filters), filters).items
+        for property_id, full_name, owner_name, phone in rows
     ]
 
 
@@ -42,19 +50,29 @@ def find_payers(scope: EstateScope, keyword: str, limit: int) -> list[SearchHit]
         select(Occupancy.party_id)
         .join(Property, match_current_ownership())
         .where(scope.owns(Property), match_address_keyword(keyword))
+        .order_by(Property.sort_key)
+        .limit(limit)
     )
     is_match = or_(match_party_keyword(keyword), match_selected_ids(Party.id, owner_ids))
-    parties = scope.session.scalars(
-        scope.select(Party)
-        .where(IS_UNMERGED, is_match)
+    property_names = (
+        select(Property.full_name)
+        .join(Occupancy, match_current_ownership())
+        .where(Occupancy.party_id == Party.id)
+        .order_by(Property.sort_key)
+    )
+    rows = scope.session.execute(
+        select(Party.id, Party.name, Party.phone, func.array(property_names.scalar_subquery()))
+        .where(scope.owns(Party), IS_UNMERGED, is_match)
         .order_by(Party.name != keyword, Party.id)
         .limit(limit)
     )
     return [
         SearchHit(
-            label=party.name, description=party.phone or "", link=f"/cost/index-info?id={party.id}"
+            label=name,
+            description=f"{phone or ''} {'、'.join(names[:PROPERTY_NAME_LIMIT])}".strip(),
+            link=f"/cost/index-info?id={party_id}",
         )
-        for party in parties
+        for party_id, name, phone, names in rows
     ]
 
 

@@ -1,4 +1,6 @@
+import { Button, Stack, Typography } from '@mui/material';
 import { lazy, Suspense } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
 import { Navigate, useLocation } from 'react-router';
 import { PageLoader, useNavigationProgress } from '@/routes/navigationProgress';
 import { useAppSelector } from '@/store/hooks';
@@ -25,7 +27,23 @@ export function AppRoutes() {
     return <Navigate replace to={LOGIN_PATH + query} />;
   }
   return (
-    <Suspense fallback={<PageLoader />}>{isLoggedIn ? <ConsoleRoutes /> : <LoginPage />}</Suspense>
+    <ErrorBoundary FallbackComponent={LoadFailure}>
+      <Suspense fallback={<PageLoader />}>
+        {isLoggedIn ? <ConsoleRoutes /> : <LoginPage />}
+      </Suspense>
+    </ErrorBoundary>
+  );
+}
+
+/** For a view that fails to download. The console has a fuller error page of its own. */
+function LoadFailure() {
+  return (
+    <Stack role="alert" spacing={2} sx={{ alignItems: 'center', py: 12 }}>
+      <Typography variant="h1">页面加载失败</Typography>
+      <Button variant="contained" onClick={() => window.location.reload()}>
+        刷新页面
+      </Button>
+    </Stack>
   );
 }
 

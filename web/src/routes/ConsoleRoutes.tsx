@@ -2,6 +2,7 @@ import { lazy } from 'react';
 import { Route, Routes } from 'react-router';
 import { ConfirmProvider } from '@/components/dialog/ConfirmProvider';
 import { Shell } from '@/components/layout/Shell';
+import { CrashBoundary } from '@/components/logs/CrashBoundary';
 import { SessionGuard } from '@/guards/SessionGuard';
 import { useAppSelector } from '@/store/hooks';
 
@@ -12,14 +13,16 @@ const EstateEditPage = lazy(() => import('@/pages/estate-edit'));
 export default function ConsoleRoutes() {
   const estateId = useAppSelector((state) => state.session.estateId);
   return (
-    <SessionGuard>
-      <ConfirmProvider>
-        <Routes>
-          <Route path="/estate" element={<EstatePage />} />
-          <Route path="/estate-edit" element={<EstateEditPage />} />
-          <Route path="*" element={<Shell key={estateId} />} />
-        </Routes>
-      </ConfirmProvider>
-    </SessionGuard>
+    <CrashBoundary>
+      <SessionGuard>
+        <ConfirmProvider>
+          <Routes>
+            <Route path="/estate" element={<EstatePage />} />
+            <Route path="/estate-edit" element={<EstateEditPage />} />
+            <Route path="*" element={<Shell key={estateId} />} />
+          </Routes>
+        </ConfirmProvider>
+      </SessionGuard>
+    </CrashBoundary>
   );
 }

@@ -1,5 +1,4 @@
 import { type BaseQueryFn, type FetchArgs, fetchBaseQuery } from '@reduxjs/toolkit/query';
-import { isNil, omitBy } from 'lodash-es';
 import { type ApiError, SUCCESS_RESULT, SYSTEM_ERROR_MESSAGE } from '@/store/apiError';
 import { selectCurrentEstate, type SessionState } from '@/store/sessionSlice';
 
@@ -49,8 +48,12 @@ function addSession(request: FetchArgs, state: { session: SessionState }): Fetch
     'X-Application-Key': APPLICATION_KEY,
   };
   return (request.method ?? 'GET') === 'GET'
-    ? { ...request, headers, params: omitBy({ ...request.params, ...estateFields }, isNil) }
+    ? { ...request, headers, params: omitNulls({ ...request.params, ...estateFields }) }
     : { ...request, headers, body: encodeForm({ ...request.body, ...estateFields }) };
+}
+
+function omitNulls(parameters: Record<string, unknown>): Record<string, unknown> {
+  return Object.fromEntries(Object.entries(parameters).filter(([, value]) => value != null));
 }
 
 /** An object travels as one JSON string, and a list repeats its key. */

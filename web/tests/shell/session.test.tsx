@@ -34,6 +34,17 @@ test('a login stores the token and the user, and opens the requested page', asyn
   expect(readStoredValue('user-info')).toMatchObject({ loginUserNickname: '小王' });
 });
 
+test('an empty login form names each missing field', async () => {
+  renderRoutes('/login', {}, '');
+  await clickButton('登录');
+  const messages = await screen.findAllByText(/^请输入/);
+  expect(messages.map((message) => message.textContent)).toEqual([
+    '请输入账号',
+    '请输入密码',
+    '请输入验证码',
+  ]);
+});
+
 test('a login that the database refuses shows the generic message and stays', async () => {
   await submitLogin(createRefusal(503, '出问题了'));
   expect(await screen.findByText('出问题了')).toBeInTheDocument();

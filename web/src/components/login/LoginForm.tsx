@@ -1,19 +1,11 @@
+// This form uses neither Zod nor TextField, which would add about 40 kB to the page's download.
 import { Button, ButtonBase, Stack } from '@mui/material';
-import { Form, FormikProvider } from 'formik';
-import * as z from 'zod';
+import { Form, FormikProvider, useFormik } from 'formik';
 import { useGetCaptchaQuery, useLogInMutation } from '@/api/auth';
-import { TextInput } from '@/components/form/TextInput';
-import { useValidatedForm } from '@/components/form/useValidatedForm';
+import { LoginField } from '@/components/login/LoginField';
 import { useAppDispatch } from '@/store/hooks';
 import { attachFlags } from '@/store/requestFlags';
 import { sessionActions } from '@/store/sessionSlice';
-import { createTextSchema, requireValue } from '@/utilities/fieldSchemas';
-
-const loginSchema = z.object({
-  username: requireValue(createTextSchema(32), '请输入账号'),
-  password: z.string().min(1, '请输入密码').max(32, '密码不能超过32位'),
-  captcha_code: requireValue(createTextSchema(4), '请输入验证码'),
-});
 
 export function LoginForm() {
   const dispatch = useAppDispatch();
@@ -22,9 +14,8 @@ export function LoginForm() {
     refetchOnFocus: false,
   });
   const [logIn] = useLogInMutation();
-  const form = useValidatedForm({
+  const form = useFormik({
     initialValues: { username: '', password: '', captcha_code: '' },
-    schema: loginSchema,
     onSubmit: async (values) => {
       const loginForm = { ...values, captcha_id: captcha.data?.captcha_id ?? '' };
       const { data } = await logIn({ loginForm });
@@ -39,16 +30,10 @@ export function LoginForm() {
   return (
     <FormikProvider value={form}>
       <Stack component={Form} noValidate spacing={2.5}>
-        <TextInput name="username" label="账号" size="medium" autoComplete="username" autoFocus />
-        <TextInput
-          name="password"
-          label="密码"
-          size="medium"
-          type="password"
-          autoComplete="current-password"
-        />
+        <LoginField name="username" label="账号" autoComplete="username" autoFocus />
+        <LoginField name="password" label="密码" type="password" autoComplete="current-password" />
         <Stack direction="row" spacing={1.5}>
-          <TextInput name="captcha_code" label="验证码" size="medium" />
+          <LoginField name="captcha_code" label="验证码" />
           <ButtonBase
             aria-label="换一张验证码"
             title="看不清？换一张"
