@@ -1,7 +1,7 @@
 """Storing of imported properties with their owners."""
 
 from collections.abc import Sequence
-from dataclasses import dataclass, replace
+from dataclasses import dataclass
 from datetime import date
 from decimal import Decimal
 from operator import attrgetter
@@ -119,11 +119,7 @@ class PropertyImporter:
             row.reject(f"该楼栋已有{layout}的房号「{address.property_number}」，请核对单元")
             return
         owner = self._match_new_owner(row)
-        record = row.record
-        record_state = record.state or choose_initial_state(
-            record.delivery_date, has_owner=owner is not None
-        )
-        self._new_properties.append((address, replace(record, state=record_state), owner))
+        self._new_properties.append((address, row.record, owner))
         self._summary.created_count += 1
 
     def _plan_update(
@@ -191,6 +187,9 @@ class PropertyImporter:
         for property_id, (address, record, owner) in zip(
             new_ids, self._new_properties, strict=True
         ):
+            record.state = record.state or choose_initial_state(
+                record.delivery_date, has_owner=owner is not None
+            )
             property_rows.append(
                 (property_id, self._property_type.value, *address, *_get_values(record))
             )

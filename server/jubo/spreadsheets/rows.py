@@ -58,8 +58,10 @@ def parse_table(
             continue
         values, errors = _parse_cells(table, parsers, row_number, cells)
         required_values = [cells[index] for index in required_indexes if index in cells]
+        # Under a single required column, a footnote can parse without an error.
+        may_be_note = errors or len(required_indexes) == 1
         if any(map(_is_total_label, required_values)) or (
-            errors and _is_note_or_header(table, row, cells, required_values)
+            may_be_note and _is_note_or_header(table, row, cells, required_values)
         ):
             parsed.skipped_row_numbers.append(row_number)
             continue
@@ -88,7 +90,7 @@ def _is_note_or_header(
     cells: dict[int, CellValue],
     required_values: list[CellValue],
 ) -> bool:
-    """Tell whether a row that did not parse is a total, a footnote or a repeated header."""
+    """Tell whether a row is a total, a footnote or a repeated header."""
     if all(value == table.header_row[index] for index, value in cells.items()):
         return True
     label_index = next(index for index, cell in enumerate(row) if not _is_blank(cell))

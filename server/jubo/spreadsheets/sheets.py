@@ -1,5 +1,6 @@
 """The contents of a spreadsheet, independent of its file format."""
 
+import sys
 from collections.abc import Iterable, Sequence
 from dataclasses import dataclass, field
 from typing import Any, NamedTuple
@@ -57,7 +58,10 @@ class Sheet:
         sheet = cls(name, {})
         for row_number, row in enumerate(rows, start=1):
             if row.count(None) + row.count("") < len(row):
-                cells = sheet.rows[row_number] = list(row[:COLUMN_LIMIT])
+                # Buildings, units and states repeat, so each text is kept once.
+                cells = sheet.rows[row_number] = [
+                    sys.intern(value) if type(value) is str else value for value in row[:COLUMN_LIMIT]
+                ]
                 while len(cells) > 1 and cells[-1] is None:
                     cells.pop()
                 if len(sheet.rows) > SHEET_ROW_LIMIT:

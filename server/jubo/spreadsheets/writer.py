@@ -1,5 +1,7 @@
 """Writing of .xlsx workbooks in constant memory."""
 
+import re
+from datetime import date
 from collections.abc import Iterable, Sequence
 from typing import Any
 
@@ -14,6 +16,8 @@ from jubo.spreadsheets.sheets import CellValue
 XLSX_MEDIA_TYPE = "application/vnd.openxmlformats-officedocument.spreadsheetml.sheet"
 TEXT_FORMAT = "@"
 _FORMULA_PREFIXES = ("=", "+", "-", "@", "#")
+# Text that loses nothing if Excel turns it into a number when someone edits the cell.
+_LOSSLESS_DIGITS = re.compile(r"[1-9][0-9]{0,10}")
 _HEADER_FILL = PatternFill("solid", fgColor="D4E7F6")
 
 
@@ -55,13 +59,15 @@ class SheetWriter:
         self.sheet.append(cells)
 
     def _convert_value(self, index: int, value: CellValue) -> Any:
-        if value is None:
-            return None
+        """A cell object costs twice the time of a plain value, so it is used only if needed."""
+        if value is None or type(value) is date:
+            return value
         if isinstance(value, str) and (
             value.startswith(_FORMULA_PREFIXES) or not value.isprintable()
         ):
             return self._create_cell(index, value)
-        if (cell := self._formatted_cells.get(index)) is None:
+        cell = self._formatted_cells.get(index)
+        if cell is None or (isinstance(value, str) and _LOSSLESS_DIGITS.fullmatch(value)):
             return value
         cell.value = value
         return cell

@@ -48,3 +48,9 @@ def test_every_export_column_is_a_field_of_its_list(server, client):
             row_type = export_type.build_query(scope, export_type.filters_type()).row_type
             field_names = {column.field_name for column in export_type.columns}
             assert field_names <= row_type.model_fields.keys()
+
+
+def test_export_formats_an_id_number_as_text(client):
+    factories.create_home(client, owner={"name": "张三", "id_number": "110105194912310011"})
+    sheet = openpyxl.load_workbook(io.BytesIO(run_export(client, "residences"))).active
+    assert [cell.number_format for cell in sheet[2] if cell.value == "110105194912310011"] == ["@"]

@@ -1,6 +1,6 @@
 import { mapKeys, omit, pick, pickBy, snakeCase } from 'lodash-es';
 import { useState } from 'react';
-import { useSearchParams } from 'react-router';
+import { useLocation, useSearchParams } from 'react-router';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 
 const PAGING_NAMES = ['page', 'pageSize', 'keyword', 'sort'];
@@ -30,9 +30,11 @@ interface ListOptions<Args> {
 /** The state of a page's main list. It lives in the URL, and so survives Back and a reload. */
 export function useUrlListState<Args>(options: ListOptions<Args> = {}): ListState<Args> {
   const [searchParams, setSearchParams] = useSearchParams();
-  return createListState(Object.fromEntries(searchParams), options, 20, (values) =>
-    setSearchParams(values, { replace: true }),
-  );
+  const { pathname } = useLocation();
+  return createListState(Object.fromEntries(searchParams), options, 20, (values) => {
+    // A late blur or timer must not navigate back to a page that the user has left.
+    if (window.location.pathname === pathname) setSearchParams(values, { replace: true });
+  });
 }
 
 /** The state of a list inside a detail page or a dialog. */
