@@ -60,7 +60,8 @@ class Sheet:
             if row.count(None) + row.count("") < len(row):
                 # Buildings, units and states repeat, so each text is kept once.
                 cells = sheet.rows[row_number] = [
-                    sys.intern(value) if type(value) is str else value for value in row[:COLUMN_LIMIT]
+                    sys.intern(value) if type(value) is str else value
+                    for value in row[:COLUMN_LIMIT]
                 ]
                 while len(cells) > 1 and cells[-1] is None:
                     cells.pop()

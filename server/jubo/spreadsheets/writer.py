@@ -1,8 +1,8 @@
 """Writing of .xlsx workbooks in constant memory."""
 
 import re
-from datetime import date
 from collections.abc import Iterable, Sequence
+from datetime import date
 from typing import Any
 
 from openpyxl import Workbook
