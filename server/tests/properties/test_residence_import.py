@@ -183,7 +183,8 @@ def test_import_pushes_its_target_page(client):
 
 def test_import_leaves_one_audit_record(server, client):
     import_homes(client, [HEADER, *ROWS])
-    assert [record.action for record in server.list_audit_records(client)] == ["导入住宅"]
+    actions = [record.action for record in server.list_audit_records(client)]
+    assert actions == ["新增小区", "导入住宅"]
 
 
 @pytest.mark.parametrize(

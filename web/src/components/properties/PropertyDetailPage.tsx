@@ -14,6 +14,7 @@ import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AttachmentList } from '@/components/files/AttachmentList';
+import { OccupancyCard } from '@/components/households/OccupancyCard';
 import { CollectButton } from '@/components/properties/CollectButton';
 import { getStateStyle, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
 import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
@@ -32,6 +33,7 @@ export function PropertyDetailPage() {
         <Stack spacing={2}>
           <PropertyHeader property={property} />
           <PropertyCard property={property} />
+          <OccupancyCard property={property} />
 
           <Permitted permission="bill.view">
             <PropertyBillList propertyId={propertyId} />
