@@ -44,7 +44,7 @@ test('a form of the previous estate does not follow a switch, even with Back', a
 
   await page.goBack();
   await page.goBack();
-  await expect(page.getByRole('main')).toContainText('公告不存在或已被删除');
+  await expect(page.getByRole('main')).toContainText('公告不存在');
   await expect(page.getByRole('textbox', { name: '标题' })).toHaveCount(0);
 });
 

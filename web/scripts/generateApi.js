@@ -10,6 +10,8 @@ const OUTPUT_DIRECTORY = 'src/api';
 const CACHE_TAG = 'ServerData';
 // These POST operations store nothing, so they are cached and refreshed like reads.
 const READ_ONLY_POST_PATTERN = /^(quote|preview)[A-Z]/;
+// These end the session, so a refetch after them could only be refused.
+const SESSION_ENDING_NAMES = ['logOut', 'changePassword'];
 
 const document = JSON.parse(await readFile('../server/openapi.json', 'utf8'), (_key, value) =>
   value?.contentMediaType === 'application/octet-stream'
@@ -50,6 +52,7 @@ for (const [tag, tagOperations] of Object.entries(operationsByTag)) {
     filterEndpoints: tagOperations.map((operation) => camelCase(operation.operationId)),
     endpointOverrides: [
       { pattern: READ_ONLY_POST_PATTERN, type: 'query' },
+      { pattern: SESSION_ENDING_NAMES, invalidatesTags: [] },
       { pattern: downloadNames, type: 'mutation', invalidatesTags: [] },
     ],
     hooks: true,

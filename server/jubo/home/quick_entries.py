@@ -21,7 +21,7 @@ def list_quick_entries(scope: Scope) -> list[str]:
     available_paths = _list_available_paths(scope)
     selection = scope.session.get(QuickEntrySelection, scope.user_id)
     if selection is None:
-        return available_paths[:DEFAULT_ENTRY_COUNT]
+        return sorted(available_paths, key=_is_administration_page)[:DEFAULT_ENTRY_COUNT]
     return [path for path in selection.paths if path in available_paths]
 
 
@@ -37,6 +37,10 @@ def save_quick_entries(scope: Scope, paths: Sequence[str]) -> None:
     statement = insert(QuickEntrySelection).values(user_id=scope.user_id, **after)
     scope.session.execute(statement.on_conflict_do_update(index_elements=["user_id"], set_=after))
     record_audit(scope, "修改快捷入口", scope.actor.name, before=before, after=after)
+
+
+def _is_administration_page(path: str) -> bool:
+    return path.startswith(("/system/", "/allset/"))
 
 
 def _list_available_paths(scope: Scope) -> list[str]:

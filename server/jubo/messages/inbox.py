@@ -39,8 +39,8 @@ def mark_message_read(scope: EstateScope, message_id: int) -> None:
     message.read_at = message.read_at or get_current_time()
 
 
-def mark_all_messages_read(scope: EstateScope) -> None:
-    statement = update(Message).where(_match_own_messages(scope), ~_IS_READ)
+def mark_messages_read(scope: EstateScope, *conditions: ColumnElement[bool]) -> None:
+    statement = update(Message).where(_match_own_messages(scope), ~_IS_READ, *conditions)
     scope.session.execute(statement.values(read_at=get_current_time()))
 
 

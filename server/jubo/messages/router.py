@@ -29,7 +29,7 @@ def count_unread_messages(scope: RecipientScope) -> Envelope[int]:
 
 @router.put("/messages/read")
 def mark_all_messages_read(scope: RecipientScope) -> Envelope[None]:
-    inbox.mark_all_messages_read(scope)
+    inbox.mark_messages_read(scope)
     return Envelope(data=None, message="已全部标为已读")
 
 

@@ -7,6 +7,7 @@ from sqlalchemy import Select, select
 from jubo.auth.models import RolePermission, User, UserEstate, UserRole
 from jubo.auth.permissions import Permission
 from jubo.core.bulk import copy_rows
+from jubo.core.envelope import FAILURE_RESULT, SUCCESS_RESULT
 from jubo.core.scope import EstateScope
 from jubo.messages.models import Message
 from jubo.push.service import send_push_to_users
@@ -36,7 +37,8 @@ def send_message(
         ("user_id", "title", "body", "is_failure", "link", "file_path"),
         [(user_id, title, text, is_failure, link, file_path) for user_id in user_ids],
     )
-    send_push_to_users(scope, "latest_news", {"title": title}, user_ids)
+    payload = {"title": title, "result": FAILURE_RESULT if is_failure else SUCCESS_RESULT}
+    send_push_to_users(scope, "latest_news", payload, user_ids)
 
 
 def select_estate_user_ids(scope: EstateScope) -> Select[int]:

@@ -6,12 +6,22 @@ from sqlalchemy import ColumnElement, Select, and_, any_, case, exists, func, or
 
 from jubo.auth.models import Role, User, UserRole
 from jubo.core.dates import get_current_date
-from jubo.core.errors import NotFoundError
+from jubo.core.errors import RefusalError
 from jubo.core.lists import ListParameters, ListQuery, match_keyword
 from jubo.core.scope import EstateScope
 from jubo.notices.models import Notice, NoticeReading
 from jubo.notices.permissions import EDIT_NOTICES, VIEW_NOTICES
 from jubo.notices.schemas import NoticeDetail, NoticeFilters, NoticeRow, NoticeStatus
+
+
+class UnavailableNoticeError(RefusalError):
+    status_code = 404
+
+    def __init__(self, notice_id: int) -> None:
+        super().__init__(
+            f"notice {notice_id} does not exist, or the actor may not read it",
+            user_message="公告不存在，或已过期、撤回",
+        )
 
 
 def build_notice_query(scope: EstateScope, filters: NoticeFilters) -> ListQuery[NoticeRow]:
@@ -27,7 +37,7 @@ def get_notice_detail(scope: EstateScope, notice_id: int) -> NoticeDetail:
     query = _select_rows(scope).where(Notice.id == notice_id, _match_readable(scope))
     row = scope.session.execute(query).mappings().first()
     if row is None:
-        raise NotFoundError(Notice.__tablename__, notice_id, label=Notice.display_name)
+        raise UnavailableNoticeError(notice_id)
     return NoticeDetail.model_validate(row)
 
 

@@ -12,6 +12,8 @@ from jubo.core.dates import get_current_date, get_current_time
 from jubo.core.errors import NotFoundError, RefusalError
 from jubo.core.scope import EstateScope
 from jubo.files.attachments import AttachmentPolicy, attach_files, detach_files
+from jubo.messages.inbox import mark_messages_read
+from jubo.messages.models import Message
 from jubo.messages.service import select_estate_user_ids, send_message
 from jubo.notices.models import Notice, NoticeReading
 from jubo.notices.queries import can_open_attachment, match_received
@@ -57,7 +59,7 @@ def delete_notice(scope: EstateScope, notice_id: int) -> None:
 
 
 def record_reading(scope: EstateScope, notice_id: int) -> None:
-    """Count the actor as a reader, once, if the notice is addressed to them."""
+    """Count the actor as a reader, once, if the notice is addressed to them; clear its message."""
     scope.check_ids(Notice, [notice_id])
     rows = select(
         Notice.estate_id, Notice.id, literal(scope.user_id), literal(get_current_time())
@@ -66,6 +68,11 @@ def record_reading(scope: EstateScope, notice_id: int) -> None:
         ["estate_id", "notice_id", "user_id", "read_at"], rows
     )
     scope.session.execute(statement.on_conflict_do_nothing())
+    mark_messages_read(scope, Message.link == _build_link(notice_id))
+
+
+def _build_link(notice_id: int) -> str:
+    return f"/home/home?noticeId={notice_id}"
 
 
 def _build_values(scope: EstateScope, form: NoticeForm, current: Notice | None) -> dict[str, Any]:
@@ -110,8 +117,7 @@ def _notify_audience(scope: EstateScope, notice: Notice, previous_user_ids: set[
     """Message the users who could not see the notice before. The body may be withdrawn later."""
     user_ids = _list_audience_ids(scope, notice) - previous_user_ids - {scope.user_id}
     text = f"{scope.actor.name}发布了一条公告"
-    link = f"/home/home?noticeId={notice.id}"
-    send_message(scope, user_ids, f"公告：{notice.title}", text, link=link)
+    send_message(scope, user_ids, f"公告：{notice.title}", text, link=_build_link(notice.id))
 
 
 def _list_audience_ids(scope: EstateScope, notice: Notice) -> set[int]:

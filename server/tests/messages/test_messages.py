@@ -46,7 +46,7 @@ def test_message_stays_in_its_estate(server, client):
 def test_message_is_pushed_as_latest_news(server, client):
     with open_push_socket(client) as socket:
         send_sample(server, client, COLLECT_PAYMENTS)
-        assert receive_push(socket, "latest_news") == {"title": "待审批"}
+        assert receive_push(socket, "latest_news") == {"title": "待审批", "result": 200}
 
 
 def test_reading_one_message_leaves_the_others_unread(server, client):

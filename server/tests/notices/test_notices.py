@@ -117,6 +117,13 @@ def test_each_reader_is_counted_once(client, cashier, engineer):
     assert (cashier.get(path)["is_read"], engineer.get(path)["is_read"]) == (True, False)
 
 
+def test_reading_a_notice_clears_only_its_message(client, cashier):
+    create_notice(client, title="另一条")
+    cashier.put(f"{create_notice(client)}/read")
+    [message] = cashier.list_items("/messages", is_read=False)
+    assert message["title"] == "公告：另一条"
+
+
 def test_preview_of_a_draft_is_not_counted(client):
     path = create_notice(client, is_published=False)
     client.put(f"{path}/read")

@@ -53,7 +53,10 @@ export function usePushSocket(): void {
         socket.send(JSON.stringify({ token }));
         dispatch(pushActions.setWebsocketId(identifier));
         // Pushes that were sent while the socket was down are not repeated.
-        if (isReconnection) dispatch(refreshServerData());
+        if (isReconnection) {
+          dispatch(refreshSession());
+          dispatch(refreshServerData());
+        }
       };
       socket.onmessage = (event) => handleFrame(event.data);
       socket.onclose = (event) => {

@@ -3,7 +3,14 @@ import { expect, test, vi } from 'vitest';
 import { pushActions } from '@/store/pushSlice';
 import { switchEstate } from '@/store/sessionThunks';
 import { createReply } from '../support/fakeServer';
-import { clickButton, clickLink, getAddress, renderConsole } from '../support/renderConsole';
+import {
+  clickButton,
+  clickLink,
+  createMenu,
+  getAddress,
+  MENU_CALL,
+  renderConsole,
+} from '../support/renderConsole';
 
 const IMPORT_RESULT = {
   result: 200,
@@ -34,6 +41,19 @@ test('a lost socket reconnects after 3000 ms, every time', async () => {
   }
 });
 
+test('a reconnection catches up on the unread count and the menu', async () => {
+  const { handlers, socket, sockets } = await renderConsole();
+  handlers['GET /api/messages/unread-count'] = () => createReply(2);
+  handlers[MENU_CALL] = () => createReply(createMenu({ '/bill': { label: '财务' } }));
+  vi.useFakeTimers();
+  socket.emitClose(1006);
+  act(() => vi.advanceTimersByTime(3000));
+  vi.runOnlyPendingTimers().useRealTimers();
+  sockets.at(-1)?.emitOpen();
+  expect(await screen.findByRole('link', { name: '消息中心，2 条未读' })).toBeVisible();
+  expect(await screen.findByRole('link', { name: '财务' })).toBeVisible();
+});
+
 test('a socket that closes with code 1000 stays closed', async () => {
   const { socket, sockets } = await renderConsole();
   vi.useFakeTimers();
@@ -62,10 +82,13 @@ test('switching estate replaces the socket', async () => {
 test('latest_news shows a notification at the bottom right and raises the count', async () => {
   const { handlers, socket } = await renderConsole();
   handlers['GET /api/messages/unread-count'] = () => createReply(1);
-  socket.emitPush('latest_news', { title: '停水通知' });
+  socket.emitPush('latest_news', { title: '停水通知', result: 200 });
   const notification = await screen.findByRole('alert');
   expect(notification).toHaveTextContent('新消息停水通知');
   expect(notification.closest('.Toastify__toast-container--bottom-right')).not.toBeNull();
+  expect(notification.querySelector('[role=progressbar]')).toHaveStyle({
+    animationDuration: '3000ms',
+  });
   expect(await screen.findByRole('link', { name: '消息中心，1 条未读' })).toBeVisible();
 });
 
