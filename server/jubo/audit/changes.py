@@ -45,18 +45,18 @@ class ChangeFormatter:
                 f"{change.label}：{change.before or '空'} → {change.after or '空'}"
                 for change in self.list_changes(before, after)
             )
-        # The subject names what was added or deleted; ids and line items are left to the detail.
+        # The subject names what was added or deleted; the detail has ids, zeros and line items.
         values = {
             name: f"{len(value)} 项" if _is_object_list(value) else value
             for name, value in (after or before).items()
-            if name not in self.glossary.referenced_models
+            if name not in self.glossary.referenced_models and value != "0.00"
         }
         return self._format_object(values)
 
     def _list_fields(
         self, values: Mapping[str, Any], outer_name: str = ""
     ) -> list[tuple[str, str]]:
-        """Return the name and label of each visible field, the model's columns first."""
+        """Return the name and label of each visible field, in the glossary's order."""
         labels, order = self.glossary.field_labels, self.glossary.field_order
         names = dict.fromkeys([*(name for name in order if name in values), *values])
         fields = (

@@ -5,6 +5,7 @@ Most come from declarations that exist anyway: the `title`s of request fields, a
 """
 
 import functools
+from collections import defaultdict
 from collections.abc import Iterator, Mapping, Sequence
 from dataclasses import dataclass, field
 from enum import Enum, auto
@@ -46,7 +47,7 @@ class Glossary:
 
     field_labels: Mapping[str, str | None]
     field_order: Sequence[str]
-    """The model's columns. JSONB does not keep the order of keys."""
+    """The model's columns, then its declared labels. JSONB does not keep the order of keys."""
     value_labels: Mapping[str, Mapping[str, str]]
     referenced_models: Mapping[str, type[Base]]
     """By field name, the model whose ids the field holds."""
@@ -73,7 +74,8 @@ def build_glossary(registry: Registry, table_name: str | None) -> Glossary:
     for labels in (*shared_labels, *own_labels):
         for name, codes in labels.values.items():
             value_labels.setdefault(name, {}).update({str(code): codes[code] for code in codes})
-    field_order = model.__table__.c.keys() if model else []
+    column_names = model.__table__.c.keys() if model else []
+    field_order = [*column_names, *(name for item in own_labels for name in item.fields)]
     return Glossary(field_labels, field_order, value_labels, referenced_models)
 
 
@@ -87,17 +89,13 @@ def find_row_name(registry: Registry, model: type[Base]) -> SQLColumnExpression[
 
 
 def _collect_titles(model: type[Base] | None, proximity: _Proximity) -> dict[str, str]:
-    # The shortest name comes last and wins: PropertyForm over PropertyBulkEditForm.
-    forms = sorted(
-        _list_subclasses(ObjectInput), key=lambda form: (-len(form.__name__), form.__name__)
-    )
-    return {
-        name: info.title
-        for form in forms
-        if _get_proximity(form, model) == proximity
-        for name, info in form.model_fields.items()
-        if info.title
-    }
+    """Return the titles that the forms agree on: `amount` is 充值金额 in one, 金额 in another."""
+    titles: dict[str, set[str]] = defaultdict(set)
+    for form in _list_subclasses(ObjectInput):
+        if _get_proximity(form, model) == proximity:
+            for name, info in form.model_fields.items():
+                titles[name] |= {info.title} if info.title else set()
+    return {name: options.pop() for name, options in titles.items() if len(options) == 1}
 
 
 def _get_proximity(form: type[BaseModel], model: type[Base] | None) -> _Proximity:

@@ -3,7 +3,18 @@ from jubo.auth.models import MenuEntry, Role, User
 from jubo.auth.permissions import SHIPPED_ROLE_NAMES
 
 COMPONENTS = (
-    AuditLabels(User, fields={"role_names": "角色", "estate_names": "小区", "avatar_path": "头像"}),
+    AuditLabels(
+        User,
+        fields={
+            "username": "账号",
+            "nickname": "昵称",
+            "phone": "手机号",
+            "is_disabled": "已停用",
+            "role_names": "角色",
+            "estate_names": "小区",
+            "avatar_path": "头像",
+        },
+    ),
     AuditLabels(
         Role,
         fields={"changed_permissions": "有变动的权限", "code": "内置角色"},
@@ -32,5 +43,4 @@ COMPONENTS = (
             }
         },
     ),
-    AuditLabels(fields={"menu_order": "顺序"}),
 )

@@ -1,6 +1,7 @@
-from jubo.auth import menu_router, permissions, role_router, router, staff_router
+from jubo.auth import menu_router, permissions, profile_router, role_router, router, staff_router
 from jubo.auth.menu import MenuPage
 from jubo.auth.menu_editing import MENU_ICON_POLICY
+from jubo.auth.profile import AVATAR_POLICY
 from jubo.auth.staff_queries import STAFF_EXPORT
 
 STAFF_PAGE = MenuPage(
@@ -25,6 +26,7 @@ ROLE_PAGE = MenuPage(
 
 COMPONENTS = (
     router.router,
+    profile_router.router,
     staff_router.router,
     role_router.router,
     menu_router.router,
@@ -33,4 +35,5 @@ COMPONENTS = (
     MenuPage("/system/menu", "菜单", permissions.EDIT_MENU, sort_order=30),
     STAFF_EXPORT,
     MENU_ICON_POLICY,
+    AVATAR_POLICY,
 )

@@ -63,8 +63,8 @@ def reorder_menu_entries(scope: Scope, entry_ids: list[int]) -> None:
         scope,
         "调整菜单顺序",
         entries[parent_id].label if parent_id else "一级菜单",
-        before={"menu_order": [entry.label for entry in siblings]},
-        after={"menu_order": [entries[entry_id].label for entry_id in entry_ids]},
+        before={"顺序": [entry.label for entry in siblings]},
+        after={"顺序": [entries[entry_id].label for entry_id in entry_ids]},
     )
 
 

@@ -1,6 +1,4 @@
 from jubo.auth.menu import ChildPage, MenuPage
-from jubo.auth.profile import AVATAR_POLICY
-from jubo.auth.profile_router import router as profile_router
 from jubo.home.checklist import BASIC_SETUP_STEPS
 from jubo.home.router import router
 from jubo.home.search_providers import BASIC_SEARCH_PROVIDERS
@@ -18,8 +16,6 @@ HOME_PAGE = MenuPage(
 
 COMPONENTS = (
     router,
-    profile_router,
-    AVATAR_POLICY,
     HOME_PAGE,
     *BASIC_SETUP_STEPS,
     *BASIC_SEARCH_PROVIDERS,

@@ -17,7 +17,8 @@ export function FieldGrid({
         display: 'grid',
         gridTemplateColumns: `repeat(${columnCount}, minmax(0, 1fr))`,
         alignItems: 'start',
-        gap: 2,
+        columnGap: 2,
+        rowGap: 2.5,
       }}
     >
       {children}

@@ -1,0 +1,56 @@
+from jubo.audit.glossary import AuditLabels
+from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.payments.discount_models import DISCOUNT_MODE_LABELS
+from jubo.payments.discount_schemas import COUPON_STATUS_LABELS
+from jubo.payments.models import Payment, PaymentSettings
+from jubo.payments.penalty_models import PenaltyRule
+
+_PAYMENT_FIELDS = {
+    "principal_amount": "本金",
+    "property_name": "房产",
+    "item_name": "收费项目",
+    "start_date": "开始日期",
+    "end_date": "结束日期",
+    "outstanding_amount": "待缴本金",
+    "penalty_amount": "违约金",
+    "discount_amount": "优惠",
+    "discount_rule_name": "优惠规则",
+    "rule_discount_amount": "规则优惠",
+    "coupon_name": "优惠券",
+    "coupon_discount_amount": "优惠券抵扣",
+    "prepayment_used_amount": "预存款抵扣",
+    "prepayment_added_amount": "存入预存款",
+    "due_amount": "应收",
+    "received_amount": "实收",
+    "change_amount": "找零",
+    "remaining_amount": "尚欠",
+    "tenders": "支付明细",
+    "tenders.amount": "金额",
+    "lines": "账单明细",
+    "lines.amount": "本次缴纳",
+    "lines.bill_id": None,
+    "void_reason": "作废原因",
+    "digest": None,
+}
+
+COMPONENTS = (
+    AuditLabels(Payment, _PAYMENT_FIELDS),
+    AuditLabels(
+        PaymentSettings,
+        values=dict.fromkeys(["payment_modes", "default_payment_mode"], PAYMENT_MODE_LABELS),
+    ),
+    AuditLabels(PenaltyRule, fields={"item_names": "收费项目"}),
+    AuditLabels(
+        fields={"payment_mode": "支付方式"},
+        values={
+            "discount_mode": DISCOUNT_MODE_LABELS,
+            "payment_mode": PAYMENT_MODE_LABELS,
+            "status": {
+                **COUPON_STATUS_LABELS,
+                "valid": "有效",
+                "held": "有余额",
+                "empty": "无余额",
+            },
+        },
+    ),
+)
