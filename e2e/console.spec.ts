@@ -77,15 +77,16 @@ test('an export is pushed to the message centre with its file', async ({ page })
   await page.goto('/houses/index');
   const firstDownload = page.waitForEvent('download');
   await page.getByRole('button', { name: '导出' }).click();
+  await expect(page.getByRole('alert').filter({ hasText: '新消息' })).toBeVisible();
   await firstDownload;
-  await page.getByRole('link', { name: '消息中心，1 条未读' }).click();
-  await expect(page.getByRole('heading', { name: '消息中心' })).toBeVisible();
+  await page.getByRole('link', { name: '消息中心', exact: true }).click();
+  // The user watched the export finish, so its message is already read.
+  await expect(page.getByRole('row', { name: '下载文件' })).toContainText('已读');
   await expectAccessible(page);
 
   const download = page.waitForEvent('download');
   await page.getByRole('button', { name: '下载文件' }).click();
   expect((await download).suggestedFilename()).toMatch(/xlsx$/);
-  await expect(page.getByRole('link', { name: /条未读/ })).toHaveCount(0);
 });
 
 test('a cashier finds a home by keyboard and edits the quick entries', async ({ page }) => {

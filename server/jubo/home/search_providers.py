@@ -91,7 +91,7 @@ def find_receipts(scope: EstateScope, keyword: str, limit: int) -> list[SearchHi
     )
     return [
         SearchHit(
-            label=payment.receipt_number,
+            label=payment.receipt_number + ("（已作废）" if payment.voided_at else ""),
             description=f"{payment.business_date} {payment.payer_name} {payment.amount:,} 元",
             link=f"/bill/detail?{urlencode({'keyword': payment.receipt_number})}",
         )

@@ -6,6 +6,8 @@ from jubo.core.scope import EstateScope
 from jubo.jobs.definitions import JobType, ParametersT
 from jubo.jobs.models import Job
 from jubo.jobs.schemas import JobReference
+from jubo.messages.inbox import mark_messages_read
+from jubo.messages.models import Message
 
 JOB_CHANNEL = "job"
 
@@ -27,3 +29,8 @@ def get_own_job(scope: EstateScope, job_id: int) -> Job:
     if job.created_by_id != scope.user_id:
         raise NotFoundError(Job.__tablename__, job_id, label=Job.display_name)
     return job
+
+
+def acknowledge_job(scope: EstateScope, job_id: int) -> None:
+    """Mark the job's message as read, because its creator saw the outcome on screen."""
+    mark_messages_read(scope, Message.job_id == get_own_job(scope, job_id).id)

@@ -120,6 +120,7 @@ def _send_outcome_message(scope: EstateScope, job: Job, outcome: JobOutcome) -> 
             "\n".join([outcome.message, *outcome.details]),
             file_path=outcome.file_path,
             is_failure=not outcome.is_successful,
+            job_id=job.id,
         )
 
 

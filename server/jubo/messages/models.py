@@ -3,7 +3,7 @@ from datetime import datetime
 from sqlalchemy import ForeignKey, Index, text
 from sqlalchemy.orm import Mapped, mapped_column
 
-from jubo.core.models import CreationColumns, EstateEntity
+from jubo.core.models import CreationColumns, EstateEntity, build_estate_reference
 
 
 class Message(CreationColumns, EstateEntity):
@@ -11,6 +11,7 @@ class Message(CreationColumns, EstateEntity):
 
     __tablename__ = "message"
     __table_args__ = (
+        build_estate_reference("job_id", "job", ondelete="CASCADE"),
         Index(None, "user_id", "estate_id", "id"),
         Index(
             "message_unread_idx", "user_id", "estate_id", postgresql_where=text("read_at IS NULL")
@@ -25,4 +26,6 @@ class Message(CreationColumns, EstateEntity):
     link: Mapped[str | None]
     """A path of the app, with its query."""
     file_path: Mapped[str | None]
+    job_id: Mapped[int | None]
+    """The job whose outcome this is."""
     read_at: Mapped[datetime | None]

@@ -25,6 +25,7 @@ def send_message(
     link: str | None = None,
     file_path: str | None = None,
     is_failure: bool = False,
+    job_id: int | None = None,
 ) -> None:
     """Store a message for each enabled recipient with access to the estate, and push its title.
 
@@ -34,8 +35,8 @@ def send_message(
     copy_rows(
         scope,
         Message,
-        ("user_id", "title", "body", "is_failure", "link", "file_path"),
-        [(user_id, title, text, is_failure, link, file_path) for user_id in user_ids],
+        ("user_id", "title", "body", "is_failure", "link", "file_path", "job_id"),
+        [(user_id, title, text, is_failure, link, file_path, job_id) for user_id in user_ids],
     )
     payload = {"title": title, "result": FAILURE_RESULT if is_failure else SUCCESS_RESULT}
     send_push_to_users(scope, "latest_news", payload, user_ids)

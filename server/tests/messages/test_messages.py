@@ -3,6 +3,7 @@ from jubo.messages.service import send_message
 from jubo.payments.permissions import COLLECT_PAYMENTS
 from tests.support import factories
 from tests.support.api import expect_refusal
+from tests.support.server import finish_job
 from tests.support.sockets import open_push_socket, receive_push
 from tests.support.spreadsheets import read_xlsx, run_export, run_import
 
@@ -83,3 +84,9 @@ def test_failed_job_leaves_its_reason_in_a_message(client):
     [message] = client.list_items("/messages")
     assert message["is_failure"]
     assert job["outcome"]["message"] in message["body"]
+
+
+def test_acknowledging_a_job_clears_only_its_message(client):
+    jobs = [finish_job(client, client.post("/exports", export_type="residences")) for _ in range(2)]
+    client.put(f"/jobs/{jobs[0]['id']}/acknowledgement")
+    assert [message["is_read"] for message in client.list_items("/messages")] == [False, True]

@@ -34,6 +34,12 @@ def test_search_finds_a_receipt_by_number(client):
     assert search_labels(client, number)["收据"] == [number]
 
 
+def test_void_receipt_is_marked(client):
+    receipt = factories.pay_bills(client, factories.create_billed_home(client))
+    client.post(f"/payments/{receipt['id']}/void", reason="收错了")
+    assert search_labels(client, "00000001")["收据"] == ["00000001（已作废）"]
+
+
 def test_address_does_not_match_a_receipt(client):
     factories.pay_bills(client, factories.create_billed_home(client))
     assert "收据" not in search_labels(client, "1-1")

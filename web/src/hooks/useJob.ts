@@ -1,6 +1,6 @@
 import { skipToken } from '@reduxjs/toolkit/query';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { type JobOutcome, useGetJobQuery } from '@/api/jobs';
+import { type JobOutcome, useAcknowledgeJobMutation, useGetJobQuery } from '@/api/jobs';
 import { refreshServerData } from '@/store/baseApi';
 import { useAppDispatch } from '@/store/hooks';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
@@ -25,7 +25,9 @@ export function useJob(onFinish?: (outcome: JobOutcome) => void): JobTracker {
     jobId ? attachFlags({ jobId }, SILENT_FLAGS) : skipToken,
     { pollingInterval: POLL_INTERVAL_MS },
   );
+  const [acknowledgeJob] = useAcknowledgeJobMutation();
   const finishJob = useEffectEvent((finalOutcome: JobOutcome) => {
+    if (jobId) acknowledgeJob(attachFlags({ jobId }, SILENT_FLAGS));
     setJobId(null);
     setOutcome(finalOutcome);
     dispatch(refreshServerData());
