@@ -2,13 +2,14 @@
 
 from typing import Any
 
-from sqlalchemy import select
+from sqlalchemy import Row, exists, select
 
 from jubo.audit.service import record_audit
 from jubo.core.bulk import match_ids, update_rows
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.scope import EstateScope
-from jubo.properties.models import ApartmentLayout, Property, PropertyType
+from jubo.properties.models import ApartmentLayout, Occupancy, Property, PropertyState, PropertyType
+from jubo.properties.occupancy import IS_OWNER, choose_initial_state
 from jubo.properties.queries import build_property_conditions
 from jubo.properties.schemas import PropertyBulkForm
 from jubo.tags import links
@@ -23,8 +24,10 @@ def edit_properties(scope: EstateScope, form: PropertyBulkForm) -> int:
     if not (values or form.added_tag_ids or form.removed_tag_ids):
         raise RefusalError("bulk edit has no change", user_message="请至少填写一项要修改的内容")
     _check_layout(scope, form)
+    has_owner = exists().where(Occupancy.property_id == Property.id, IS_OWNER)
     rows = scope.session.execute(
-        select(Property.id, Property.full_name, *(getattr(Property, name) for name in values))
+        select(Property.id, Property.full_name, has_owner.label("has_owner"))
+        .add_columns(*(getattr(Property, name) for name in {"state", *values}))
         .where(*build_property_conditions(scope, form.filters))
         .where(Property.property_type != PropertyType.MERCHANT)
         .order_by(Property.id)
@@ -38,14 +41,21 @@ def edit_properties(scope: EstateScope, form: PropertyBulkForm) -> int:
     before = {}
     changes_by_id = {}
     for row in rows:
-        if old_values := {k: getattr(row, k) for k in values if getattr(row, k) != values[k]}:
-            before[row.full_name] = old_values
-            changes_by_id[row.id] = values
+        if changes := _list_changes(row, values):
+            before[row.full_name] = {name: getattr(row, name) for name in changes}
+            changes_by_id[row.id] = changes
     update_rows(scope, Property, changes_by_id)
     after = values | _edit_tags(scope, form, [row.id for row in rows])
     after["filters"] = form.filters.model_dump(mode="json", exclude_defaults=True)
     record_audit(scope, "批量修改房产", f"{len(rows)} 条", before=before, after=after)
     return len(rows)
+
+
+def _list_changes(row: Row[*tuple[Any, ...]], values: dict[str, Any]) -> dict[str, Any]:
+    if "delivery_date" in values and row.state == PropertyState.UNDELIVERED:
+        state = choose_initial_state(values["delivery_date"], has_owner=row.has_owner)
+        values = {"state": state, **values}
+    return {name: value for name, value in values.items() if getattr(row, name) != value}
 
 
 def _check_layout(scope: EstateScope, form: PropertyBulkForm) -> None:

@@ -34,7 +34,7 @@ _COMPACT_DATE = re.compile(r"([0-9]{4})([0-9]{2})([0-9]{2})")
 _YEAR_LAST_DATE = re.compile(r"[0-9]{1,2}[-/.][0-9]{1,2}[-/.][0-9]{2,4}" + _TIME_OF_DAY)
 _YEAR_AND_MONTH = re.compile(r"([0-9]{4})[-/年]([0-9]{1,2})月?")
 _SCIENTIFIC_NUMBER = re.compile(r"[0-9](\.[0-9]+)?E\+?[0-9]+")
-_TEXT_FORMULA = re.compile(r'="([^"]*)"|\'(.+)')
+_IDENTIFIER_WRAPPER = re.compile(r'="([^"]*)"|\'(.+)|([0-9]{1,15})\.0+')
 _DATE_EXPECTATION = "应为有效的日期，如 2026-03-05"
 
 
@@ -135,10 +135,10 @@ def create_choice_parser(labels: Mapping[ChoiceT, str]) -> Callable[[CellValue],
 
 
 def _format_identifier(value: CellValue) -> str:
-    """Format `value` without the `="101"` or `'101` that keeps Excel from reading a number."""
+    """Format `value` as 101 if it is `="101"`, `'101` or `101.0`, as CSV exports write it."""
     text = format_cell(value)
-    match = _TEXT_FORMULA.fullmatch(text)
-    return (match[1] or match[2] or "") if match else text
+    match = _IDENTIFIER_WRAPPER.fullmatch(text)
+    return "".join(match.groups("")) if match else text
 
 
 def _compact_text(value: CellValue) -> str:

@@ -120,6 +120,8 @@ def _parse_cells(
             try:
                 value = values[column.field_name] = parsers[index](cells[index])
                 if index in merged_indexes and isinstance(value, Decimal):
+                    # Left empty in the error file, which would otherwise import the value twice.
+                    table.sheet.set_cell(row_number, index, None)
                     raise CellError("跨行合并，分不清是合计还是每行的数值，请取消合并后逐行填写")
             except CellError as error:
                 text = format_cell(cells[index])[:40].replace("\x00", "")

@@ -56,3 +56,9 @@ def test_audit_record_keeps_the_old_values(server, client):
         "1栋1单元101": {"delivery_date": "2020-01-01"},
         "1栋1单元102": {"delivery_date": None},
     }
+
+
+def test_past_delivery_date_ends_the_undelivered_state(client):
+    create_home(client, property_number="103", owner=None)
+    edit_first_building(client, expected_count=3, delivery_date="2021-06-30")
+    assert list_values(client, "state")[:3] == ["owner_occupied", "owner_occupied", "vacant"]

@@ -86,3 +86,9 @@ def test_new_area_and_delivery_date_leave_issued_bills_unchanged(server, client)
     )
     assert list_bills(client) == bills
     assert server.reconcile(client) == []
+
+
+def test_global_search_links_a_shop_to_its_page(client):
+    shop = create_home(client, property_type=3, property_number="S01")
+    [group] = [item for item in client.get("/search", keyword="S01") if item["title"] == "商铺"]
+    assert group["hits"][0]["link"] == f"/houses/shops-info?id={shop['id']}"

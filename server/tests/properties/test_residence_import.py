@@ -6,6 +6,7 @@ import pytest
 from jubo.auth.permissions import ShippedRole
 from jubo.properties.residence_import import RESIDENCE_IMPORT
 from tests.support.file_forms import build_equivalent_files, build_refused_files
+from tests.support.households import transfer_home
 from tests.support.sockets import open_push_socket, receive_push
 from tests.support.spreadsheets import (
     build_xlsx,
@@ -210,6 +211,12 @@ def test_name_stays_text_through_export_and_import(client, name):
     content = run_export(client, "residences")
     assert name in read_xlsx(content)[1]
     assert get_counts(import_homes(client, content)) == [0, 0, 1]
+
+
+def test_export_imports_unchanged_while_a_transfer_is_pending(client):
+    import_homes(client, [HEADER, *ROWS])
+    transfer_home(client, client.list_items("/properties")[0], "2099-01-01")
+    assert get_counts(import_homes(client, run_export(client, "residences"))) == [0, 0, 4]
 
 
 def test_phone_without_a_name_does_not_replace_the_owners(client):

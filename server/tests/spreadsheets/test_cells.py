@@ -61,3 +61,8 @@ def test_parser_understands_spelling(parse, value, expected):
 def test_parser_refuses_ambiguous_value(parse, value, expectation):
     with pytest.raises(CellError, check=lambda error: expectation in error.expectation):
         parse(value)
+
+
+@pytest.mark.parametrize("text", ['="101"', "'101", "101.0"])
+def test_code_is_read_without_its_csv_wrapping(text):
+    assert cells.parse_code(text) == "101"

@@ -47,7 +47,7 @@ def test_every_export_column_is_a_field_of_its_list(server, client):
         for export_type in server.context.registry.get_all(ExportType):
             row_type = export_type.build_query(scope, export_type.filters_type()).row_type
             field_names = {column.field_name for column in export_type.columns}
-            assert field_names <= row_type.model_fields.keys()
+            assert field_names <= {*row_type.model_fields, *row_type.model_computed_fields}
 
 
 def test_export_formats_an_id_number_as_text(client):

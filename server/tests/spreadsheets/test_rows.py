@@ -39,6 +39,12 @@ def test_area_merged_across_rows_is_refused(client):
     assert "分不清是合计还是每行的数值" in describe_failure(import_homes(client, content))
 
 
+def test_error_file_does_not_repeat_a_merged_area(client):
+    job = import_homes(client, build_xlsx([HEADER, ROW, ["1栋", "102"]], merged_ranges=["C2:C3"]))
+    error_file = client.open_file(job["outcome"]["file_path"]).content
+    assert "建筑面积不能为空" in describe_failure(import_homes(client, error_file))
+
+
 def test_outcome_names_the_skipped_rows(client):
     job = import_homes(client, [HEADER, ROW, ["1栋", "1栋小计", 80], ["制表人", "李会计"]])
     assert job["outcome"]["details"] == ["合计、说明或重复的表头，已跳过：第3行、第4行"]

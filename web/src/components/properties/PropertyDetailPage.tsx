@@ -15,8 +15,10 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AttachmentList } from '@/components/files/AttachmentList';
 import { OccupancyCard } from '@/components/households/OccupancyCard';
+import { PartyLink } from '@/components/parties/PartyLink';
 import { CollectButton } from '@/components/properties/CollectButton';
-import { getStateStyle, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
+import { getStateStyle, MERCHANT_TYPE, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
+import { PropertyMeters } from '@/components/properties/PropertyMeters';
 import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
 import { TagChips } from '@/components/tags/TagChips';
 import { Permitted } from '@/guards/Permitted';
@@ -38,6 +40,9 @@ export function PropertyDetailPage() {
           <Permitted permission="bill.view">
             <PropertyBillList propertyId={propertyId} />
             <AssignmentList title="收费标准" filter={{ propertyId }} />
+          </Permitted>
+          <Permitted permission="meter.view">
+            <PropertyMeters propertyId={propertyId} />
           </Permitted>
         </Stack>
       )}
@@ -74,6 +79,7 @@ function PropertyHeader({ property }: { property: PropertyDetail }) {
 
 function PropertyCard({ property }: { property: PropertyDetail }) {
   const section = getSection(property.property_type);
+  const { owner } = property;
   return (
     <SectionCard
       title="基本信息"
@@ -88,6 +94,10 @@ function PropertyCard({ property }: { property: PropertyDetail }) {
           columnCount={4}
           fields={{
             类型: PROPERTY_TYPE_LABELS[property.property_type],
+            ...(property.property_type === MERCHANT_TYPE &&
+              owner && {
+                商户: <PartyLink id={owner.id} name={owner.name} />,
+              }),
             区域: property.region_name,
             楼栋: property.building_name,
             单元: property.unit_name,
