@@ -13,7 +13,11 @@ from sqlalchemy import select
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.bill_queries import IS_OUTSTANDING
-from jubo.billing.models import Bill, BillingItem
+from jubo.billing.bill_schemas import ChargeForm
+from jubo.billing.charges import create_charge
+from jubo.billing.items import create_item
+from jubo.billing.models import Bill, BillingItem, BillingKind
+from jubo.billing.schemas import BillingItemForm
 from jubo.core.bulk import match_ids
 from jubo.core.dates import add_months, get_month_end
 from jubo.core.money import ZERO
@@ -109,6 +113,8 @@ class PaymentStage(DemoStage):
             is_auto_settlement_enabled=True,
         )
         save_settings(scope, settings)
+        deposit_form = BillingItemForm(name="装修保证金", kind=BillingKind.DEPOSIT)
+        self._deposit_item = create_item(scope, deposit_form)
         terms = PenaltyTermsInput(daily_rate="0.0005", grace_days=60, cap_ratio="0.3")
         penalty_rules.create_rule(
             scope, PenaltyRuleForm(name="物业费逾期", rule=terms, billing_item_ids=fee_ids)
@@ -160,6 +166,10 @@ class PaymentStage(DemoStage):
                 checkout.coupon_code = coupons.list_usable_coupons(self.estate.scope, party_id)[
                     0
                 ].code
+            case 0 | 6:
+                bill_id = self._charge_deposit(payables[-1].property_id, day)
+                if self.estate.scope.get(Bill, bill_id).party_id == party_id:
+                    checkout.lines.append(CheckoutLine(bill_id=bill_id))
             case 4:
                 finance = self.estate.act_as(ShippedRole.FINANCE)
                 void_payment(finance, self._take_payment(checkout), "支付方式选错，重新开具")
@@ -167,6 +177,16 @@ class PaymentStage(DemoStage):
         # A former owner has debts, but no future bills.
         with contextlib.suppress(AdvanceError):
             self._take_payment(checkout)
+
+    def _charge_deposit(self, property_id: int, day: date) -> int:
+        form = ChargeForm(
+            billing_item_id=self._deposit_item.id,
+            property_id=property_id,
+            charge_date=day,
+            amount=2000,
+            idempotency_key=uuid.uuid4().hex,
+        )
+        return create_charge(self.estate.act_as(ShippedRole.FINANCE), form)
 
     def _take_payment(self, checkout: CheckoutInput) -> int:
         scope = self.estate.act_as(ShippedRole.CASHIER)

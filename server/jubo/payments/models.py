@@ -134,6 +134,8 @@ class PaymentAllocation(EstateEntity):
     """The principal paid."""
     penalty_amount: Mapped[Decimal] = mapped_column(server_default="0")
     discount_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    prior_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    """The part of the bill's amount that was settled before."""
     remaining_amount: Mapped[Decimal]
     """The principal and penalty that the bill still owed afterwards."""
     is_advance: Mapped[bool] = mapped_column(server_default="false")

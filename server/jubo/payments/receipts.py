@@ -1,17 +1,28 @@
 """The list of payments, and their receipts."""
 
+from collections.abc import Iterable
+
 from sqlalchemy import ColumnElement, Select, case, func, or_, select
 
 from jubo.audit.service import record_audit
 from jubo.auth.models import User
 from jubo.billing.models import Bill
+from jubo.core.dates import ONE_DAY
 from jubo.core.envelope import SelectOption
 from jubo.core.lists import ListQuery, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
-from jubo.payments.schemas import ModeTotal, PaymentCriteria, PaymentFilters, PaymentRow, Receipt
+from jubo.payments.schemas import (
+    LineAmounts,
+    ModeTotal,
+    PaymentCriteria,
+    PaymentFilters,
+    PaymentRow,
+    PrintedLine,
+    Receipt,
+)
 from jubo.payments.settings import RECEIPT_PREFIX_CHARACTERS
 from jubo.payments.voiding import is_voidable
 from jubo.properties.models import Property
@@ -105,7 +116,7 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
         .join(PaymentAllocation, _ALLOCATED_BILL)
         .where(PaymentAllocation.payment_id == payment_id)
         .order_by(Bill.property_id, Bill.billing_item_id, Bill.start_date)
-    )
+    ).all()
     tenders = scope.session.scalars(
         select(PaymentTender)
         .where(PaymentTender.payment_id == payment_id)
@@ -116,7 +127,8 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
             **{column.name: getattr(payment, column.name) for column in Payment.__table__.c},
             "amount_in_capitals": format_amount_in_capitals(payment.amount),
             "is_voidable": is_voidable(payment),
-            "lines": lines.all(),
+            "lines": lines,
+            "printed_lines": _join_periods(map(PrintedLine.model_validate, lines)),
             "tenders": tenders.all(),
         }
     )
@@ -129,6 +141,27 @@ def record_receipt_print(scope: EstateScope, payment_id: int) -> Receipt:
     action = "打印收据" if payment.print_count == 1 else "补打收据"
     record_audit(scope, action, f"收据 {payment.receipt_number}", entity=payment)
     return get_receipt(scope, payment_id)
+
+
+def _join_periods(lines: Iterable[PrintedLine]) -> list[PrintedLine]:
+    """Join adjacent periods, so that a year fits one form. A line that still owes stays apart."""
+    joined: list[PrintedLine] = []
+    for line in lines:
+        if joined and _is_continuation(joined[-1], line):
+            joined[-1].end_date = line.end_date
+            for name in LineAmounts.model_fields:
+                setattr(joined[-1], name, getattr(joined[-1], name) + getattr(line, name))
+        else:
+            joined.append(line)
+    return joined
+
+
+def _is_continuation(previous: PrintedLine, line: PrintedLine) -> bool:
+    return (
+        (previous.property_name, previous.item_name) == (line.property_name, line.item_name)
+        and previous.end_date + ONE_DAY == line.start_date
+        and not (previous.remaining_amount or line.remaining_amount)
+    )
 
 
 def _build_conditions(scope: EstateScope, filters: PaymentCriteria) -> list[ColumnElement[bool]]:

@@ -168,7 +168,7 @@ def _store_breakdowns(scope: EstateScope, pairs: Sequence[tuple[Payment, Settlem
             for tender in settlement.tenders
         ],
     )
-    names = ("penalty_amount", "discount_amount", "remaining_amount", "is_advance")
+    names = ("penalty_amount", "discount_amount", "prior_amount", "remaining_amount", "is_advance")
     copy_rows(
         scope,
         PaymentAllocation,

@@ -113,13 +113,10 @@ class PaymentRow(PaymentSummary):
     payment_modes: list[PaymentMode]
 
 
-class ReceiptLine(OutputModel):
-    bill_id: Id
-    property_name: str
-    item_name: str
-    start_date: date
-    end_date: date
+class LineAmounts(OutputModel):
     bill_amount: SignedAmount
+    prior_amount: SignedAmount
+    """Settled before this payment."""
     amount: SignedAmount
     """The principal paid."""
     penalty_amount: SignedAmount
@@ -127,6 +124,17 @@ class ReceiptLine(OutputModel):
     paid_amount: SignedAmount
     """The principal and the penalty together."""
     remaining_amount: SignedAmount
+
+
+class PrintedLine(LineAmounts):
+    property_name: str
+    item_name: str
+    start_date: date
+    end_date: date
+
+
+class ReceiptLine(PrintedLine):
+    bill_id: Id
 
 
 class Receipt(PaymentSummary):
@@ -145,4 +153,6 @@ class Receipt(PaymentSummary):
     is_voidable: bool
     print_count: int
     lines: list[ReceiptLine]
+    printed_lines: list[PrintedLine]
+    """`lines`, with the consecutive periods of one property and item added up."""
     tenders: list[Tender]

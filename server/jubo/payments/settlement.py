@@ -25,6 +25,10 @@ class SettlementLine:
     is_advance: bool = False
 
     @property
+    def prior_amount(self) -> Decimal:
+        return self.payable.amount - self.payable.outstanding_amount
+
+    @property
     def net_principal(self) -> Decimal:
         return self.payable.outstanding_amount - self.discount_amount
 

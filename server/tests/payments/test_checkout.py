@@ -189,3 +189,13 @@ def test_stale_settings_are_refused(client):
     save_payment_settings(client)
     with expect_refusal(409):
         save_payment_settings(client, version=0)
+
+
+def test_receipt_prints_consecutive_paid_periods_as_one_line(client, bills):
+    pay_bills(client, bills[:1], [build_tender(CASH, "30")])
+    lines = pay_bills(client, bills, [build_tender(CASH, "400")])["printed_lines"]
+    names = ("end_date", "bill_amount", "prior_amount", "paid_amount", "remaining_amount")
+    assert [[line[name] for name in names] for line in lines] == [
+        ["2026-02-28", "400.00", "30.00", "370.00", "0.00"],
+        ["2026-03-31", "200.00", "0.00", "30.00", "170.00"],
+    ]

@@ -79,7 +79,15 @@ export function TenderFields({ modes, quote, shouldFocus }: TenderFieldsProps) {
         createItem={createUnusedTender}
       >
         {(prefix, index) => (
-          <Box sx={{ flex: 1, display: 'grid', gridTemplateColumns: '1fr 1fr', gap: 1.25 }}>
+          <Box
+            sx={{
+              flex: 1,
+              display: 'grid',
+              gridTemplateColumns:
+                isSplit || tenders[0]?.payment_mode !== CASH_MODE ? '1fr 1fr' : '1fr',
+              gap: 1.25,
+            }}
+          >
             {isSplit && (
               <SelectInput
                 name={`${prefix}.payment_mode`}

@@ -6,6 +6,7 @@ import { formatAmount, formatPeriod, formatTime, isZeroAmount } from '@/utilitie
 
 const AMOUNT_COLUMNS = [
   { field: 'bill_amount', label: '账单金额', isOptional: false },
+  { field: 'prior_amount', label: '此前已结', isOptional: true },
   { field: 'discount_amount', label: '优惠', isOptional: true },
   { field: 'penalty_amount', label: '违约金', isOptional: true },
   { field: 'remaining_amount', label: '尚欠', isOptional: true },
@@ -41,6 +42,10 @@ const Sheet = styled.article`
     padding: 2px 6px;
     border: 1px solid #000;
     text-align: left;
+  }
+  .particulars {
+    padding: 0;
+    border: 0;
   }
   .amount {
     text-align: right;
@@ -89,12 +94,6 @@ export function ReceiptSheet({ receipt, isReprint }: { receipt: Receipt; isRepri
         {receipt.voided_at && '（已作废）'}
         {isReprint && '（补打）'}
       </h3>
-      <p>
-        <span>小区：{receipt.estate_name}</span>
-        <span>缴费人：{receipt.payer_name}</span>
-        <span>收款时间：{formatTime(receipt.created_at)}</span>
-        <strong>收据号：{receipt.receipt_number}</strong>
-      </p>
       <LineTable receipt={receipt} />
       <footer>
         <p>支付方式：{describeTenders(receipt)}</p>
@@ -117,7 +116,7 @@ export function ReceiptSheet({ receipt, isReprint }: { receipt: Receipt; isRepri
 }
 
 function LineTable({ receipt }: { receipt: Receipt }) {
-  const lines = receipt.lines;
+  const lines = receipt.printed_lines;
   const columns = AMOUNT_COLUMNS.filter(
     ({ field, isOptional }) => !isOptional || lines.some((line) => !isZeroAmount(line[field])),
   );
@@ -129,7 +128,18 @@ function LineTable({ receipt }: { receipt: Receipt }) {
   );
   return (
     <table>
+      {/* In the table's head, so that every printed page carries the number. */}
       <thead>
+        <tr>
+          <td colSpan={columns.length + 3} className="particulars">
+            <p>
+              <span>小区：{receipt.estate_name}</span>
+              <span>缴费人：{receipt.payer_name}</span>
+              <span>收款时间：{formatTime(receipt.created_at)}</span>
+              <strong>收据号：{receipt.receipt_number}</strong>
+            </p>
+          </td>
+        </tr>
         <tr>
           <th>房产</th>
           <th>收费项目</th>
@@ -142,8 +152,8 @@ function LineTable({ receipt }: { receipt: Receipt }) {
         </tr>
       </thead>
       <tbody>
-        {lines.map((line) => (
-          <tr key={line.bill_id}>
+        {lines.map((line, index) => (
+          <tr key={index}>
             <td>{line.property_name}</td>
             <td>{line.item_name}</td>
             <td className="period">{formatPeriod(line)}</td>

@@ -1,0 +1,141 @@
+import type { Page } from '@playwright/test';
+import {
+  chooseOption,
+  createEstate,
+  expectAccessible,
+  fillDate,
+  logIn,
+  openPage,
+} from './support/actions';
+import { expect, test } from './support/fixtures';
+
+/** Gives 张三 a home of 200.00 a month, billed from 2025-01 to 2025-03, through the API. */
+async function createBilledHome(page: Page) {
+  const listRequest = page.waitForRequest(/\/api\/arrears\?/);
+  await openPage(page, '收费');
+  const request = await listRequest;
+  const estateId = new URL(request.url()).searchParams.get('estate_id') ?? '';
+  const headers = { authorization: request.headers().authorization ?? '' };
+  const post = async (path: string, fields: Record<string, string>) => {
+    const multipart = { estate_id: estateId, ...fields };
+    const response = await page.request.post(`/api${path}`, { headers, multipart });
+    await expect(response).toBeOK();
+    return (await response.json()).data.id as string;
+  };
+  const home = { building_name: '1栋', property_number: '101', building_area: '100' };
+  await post('/properties', { ...home, owner: JSON.stringify({ name: '张三' }) });
+  const item = { billing_item_id: await post('/billing-items', { name: '物业费' }) };
+  const prices = [{ effective_date: '2025-01-01', unit_price: '2' }];
+  const rule = JSON.stringify({ formula: 'building_area', prices });
+  const standardId = await post('/billing-standards', { ...item, name: '住宅', rule });
+  await post('/billing-assignments', { billing_standard_id: standardId, start_date: '2025-01-01' });
+  await post('/bill-runs', { ...item, start_month: '2025-01', end_month: '2025-03' });
+  await expect(page.getByRole('row', { name: /张三/ })).toContainText('600.00');
+}
+
+async function openCheckout(page: Page) {
+  await openPage(page, '收费', '收银台');
+  await page.getByRole('searchbox').fill('1-101');
+  await page.keyboard.press('Enter');
+  await expect(page.getByRole('heading', { name: '张三' })).toBeVisible();
+}
+
+const getAmountDue = (page: Page) => page.getByRole('group', { name: '应缴' });
+const getReceipt = (page: Page) => page.getByRole('article', { name: '收据' });
+
+test.beforeEach(async ({ page }, { testId, retry, repeatEachIndex }) => {
+  await logIn(page);
+  await createEstate(page, `收银测试${testId.slice(-6)}${retry}${repeatEachIndex}`);
+  await createBilledHome(page);
+});
+
+test('a penalty, a discount and a coupon meet in one checkout, which is then voided', async ({
+  page,
+}) => {
+  await openPage(page, '收费', '违约金');
+  await page.getByRole('main').getByRole('link', { name: '新增规则' }).click();
+  await page.getByRole('textbox', { name: '规则名称' }).fill('逾期');
+  await page.getByRole('textbox', { name: '每日比例' }).fill('0.05');
+  await expect(page.getByRole('group', { name: '试算金额' })).toContainText('45.00');
+  await page.getByRole('textbox', { name: '封顶' }).fill('5');
+  await chooseOption(page, '收费项目', '物业费');
+  await page.keyboard.press('Escape');
+  await expectAccessible(page);
+  await page.getByRole('button', { name: '保存' }).click();
+  await expect(page.getByRole('row', { name: /逾期/ })).toContainText('0.05%');
+
+  await openPage(page, '收费', '优惠');
+  await page.getByRole('main').getByRole('link', { name: '新增规则' }).click();
+  await page.getByRole('textbox', { name: '规则名称' }).fill('半年九折');
+  await page.getByRole('textbox', { name: '一次缴满' }).fill('6');
+  await page.getByRole('textbox', { name: '减免比例' }).fill('10');
+  await page.getByRole('checkbox', { name: '须无欠费' }).uncheck();
+  await chooseOption(page, '收费项目', '物业费');
+  await page.keyboard.press('Escape');
+  await expectAccessible(page);
+  await page.getByRole('button', { name: '保存' }).click();
+
+  await page.getByRole('button', { name: '优惠券', exact: true }).click();
+  await page.getByRole('button', { name: '发放优惠券' }).click();
+  await page.getByRole('textbox', { name: '名称' }).fill('缴费券');
+  await page.getByRole('textbox', { name: '减免金额' }).fill('20');
+  await fillDate(page, '有效期至', '2099-12-31');
+  await page.getByRole('combobox', { name: '发给' }).click();
+  await page.getByRole('option', { name: /张三/ }).click();
+  await page.getByRole('button', { name: '发放', exact: true }).click();
+  await expect(page.getByRole('row', { name: /缴费券/ })).toContainText('未使用');
+
+  await openCheckout(page);
+  await expect(getAmountDue(page)).toContainText('630.00');
+  await fillDate(page, '预缴至', '2025-06-30');
+  await page.getByRole('button', { name: '减 20.00 元' }).click();
+  // Six months of 200.00, three capped penalties of 10.00, less 120.00 and 20.00.
+  await expect(getAmountDue(page)).toContainText('1,090.00');
+  await expectAccessible(page);
+  await page.keyboard.press('F4');
+  await page.keyboard.press('Enter');
+  await expect(getReceipt(page)).toContainText('POS 刷卡 1,090.00 元');
+  await expect(getReceipt(page)).toContainText('2025-01-01 至 2025-06-30');
+
+  await page.getByRole('button', { name: '作废' }).click();
+  await page.getByRole('textbox', { name: '作废原因' }).fill('刷卡未成功');
+  await page.keyboard.press('Enter');
+  await expect(getReceipt(page)).toContainText('（已作废）');
+  await page.getByRole('button', { name: '完成' }).click();
+  await expect(page.getByRole('row', { name: /张三/ })).toContainText('600.00');
+
+  await openPage(page, '账单', '对账');
+  await page.getByRole('button', { name: '开始对账' }).click();
+  await expect(page.getByRole('main').getByRole('alert')).toContainText('没有差异');
+  await expectAccessible(page);
+});
+
+test('an Enter ahead of the quote pays by prepayment and cash, with change', async ({ page }) => {
+  await openPage(page, '收费', '预存款');
+  await page.getByRole('button', { name: '充值' }).click();
+  await page.getByRole('combobox', { name: '缴费人' }).click();
+  await page.getByRole('option', { name: /张三/ }).click();
+  await page.getByRole('button', { name: '去收款' }).click();
+  await expect(page.getByRole('textbox', { name: '预存款充值' })).toBeFocused();
+  await page.keyboard.type('250');
+  await expect(getAmountDue(page)).toContainText('250.00');
+  await page.keyboard.press('Enter');
+  await expect(getReceipt(page)).toContainText('预存款余额：250.00 元');
+  await page.keyboard.press('Escape');
+
+  await openCheckout(page);
+  await expect(getAmountDue(page)).toContainText('350.00');
+  let releaseQuotes = () => {};
+  const release = new Promise<void>((resolve) => (releaseQuotes = resolve));
+  await page.route('**/payments/quote', (route) => release.then(() => route.continue()));
+  await page.keyboard.type('400');
+  await page.keyboard.press('Enter');
+  releaseQuotes();
+  await expect(page.getByRole('dialog')).toContainText('已收款 350.00 元，请找零 50.00 元');
+  await page.keyboard.press('Escape');
+
+  await openPage(page, '收费', '预存款');
+  await page.getByRole('button', { name: '明细' }).click();
+  await expect(page.getByRole('row', { name: /抵扣账单/ })).toContainText('-250.000.00');
+  await expectAccessible(page);
+});
