@@ -35,7 +35,7 @@ async function createBilledHome(page: Page) {
 
 async function openCheckout(page: Page) {
   await openPage(page, '收费', '收银台');
-  await page.getByRole('searchbox').fill('1-101');
+  await page.getByPlaceholder('回车收款').fill('1-101');
   await page.keyboard.press('Enter');
   await expect(page.getByRole('heading', { name: '张三' })).toBeVisible();
 }

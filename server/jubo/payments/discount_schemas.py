@@ -3,9 +3,9 @@
 from datetime import date
 from decimal import Decimal
 from enum import StrEnum
-from typing import Any, Self
+from typing import Self
 
-from pydantic import Field, computed_field, model_validator
+from pydantic import Field, model_validator
 
 from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
@@ -24,9 +24,6 @@ from jubo.core.types import (
 from jubo.payments.discount_models import DiscountMode
 
 COUPON_BATCH_LIMIT = 10_000
-
-# A read-only field would make the generated client split its model into two types.
-_PLAIN_FIELD: dict[str, Any] = {"readOnly": False}
 
 
 def _check_terms(
@@ -92,12 +89,14 @@ class DiscountRuleRow(OutputModel):
     receipt_count: int
     discount_amount: SignedAmount
     """What the rule has given on receipts that are not void."""
+    description: str = ""
 
-    @computed_field(json_schema_extra=_PLAIN_FIELD)  # type: ignore[prop-decorator]
-    @property
-    def description(self) -> str:
+    @model_validator(mode="after")
+    def describe_terms(self) -> Self:
         condition = f"{'每' if self.is_repeated else '一次'}缴满 {self.minimum_months} 个月"
-        return f"{condition}，{_describe_value(self.discount_mode, self.discount_value)}"
+        benefit = _describe_value(self.discount_mode, self.discount_value)
+        self.description = f"{condition}，{benefit}"
+        return self
 
 
 class CouponIssueForm(RequestInput):
@@ -153,9 +152,10 @@ class CouponRow(OutputModel):
     status: CouponStatus
     payment_id: Id | None
     receipt_number: str | None
+    description: str = ""
 
-    @computed_field(json_schema_extra=_PLAIN_FIELD)  # type: ignore[prop-decorator]
-    @property
-    def description(self) -> str:
+    @model_validator(mode="after")
+    def describe_terms(self) -> Self:
         condition = f"满 {self.minimum_amount:,.2f} 元" if self.minimum_amount else ""
-        return condition + _describe_value(self.discount_mode, self.discount_value)
+        self.description = condition + _describe_value(self.discount_mode, self.discount_value)
+        return self

@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from alembic import op
 
 revision = "e210819d74db"
-down_revision = "06cbdefd9d61"
+down_revision = "1e48961b4057"
 
 
 def upgrade() -> None:
