@@ -10,6 +10,6 @@ _COLOR_LABELS = {
 }
 
 COMPONENTS = (
-    AuditLabels(Tag, values={"category": TAG_CATEGORY_LABELS, "color": _COLOR_LABELS}),
-    AuditLabels(fields={"tags": "标签"}),
+    AuditLabels(Tag, values={"color": _COLOR_LABELS}),
+    AuditLabels(fields={"tags": "标签"}, values={"category": TAG_CATEGORY_LABELS}),
 )
