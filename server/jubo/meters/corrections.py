@@ -168,7 +168,7 @@ def _correct_bills(
 
 def _create_usage_calculator(scope: EstateScope, meter: Meter) -> _Calculator:
     readings = load_readings(scope, MeterReading.meter_id == meter.id)[meter.id]
-    prior_usage = load_prior_usage(scope, [meter.id], join_periods(readings))
+    prior_usage = load_prior_usage(scope, join_periods(readings), Meter.id == meter.id)
 
     def calculate(_bill: Bill, inputs: dict[str, Any]) -> DraftCalculation:
         period = DateRange(*(date.fromisoformat(inputs[name]) for name in DateRange._fields))

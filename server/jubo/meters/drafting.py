@@ -2,7 +2,7 @@
 
 import itertools
 from collections import defaultdict
-from collections.abc import Iterator, Mapping, Sequence
+from collections.abc import Iterable, Mapping, Sequence
 from dataclasses import dataclass, field
 from datetime import date
 
@@ -78,17 +78,7 @@ class BillDrafter:
         period: DateRange,
         calculation: DraftCalculation,
     ) -> None:
-        billed_days = self.get_billed_days(assignment.property_id, meter_id)
-        billed_parts = [overlap for days in billed_days if (overlap := days.intersect(period))]
-        spans = [
-            span
-            for days in period.subtract(billed_parts)
-            for span in self.split_by_payer(assignment, days)
-        ]
-        parts = sorted([*billed_parts, *(span.days for span in spans)])
-        day_counts = [part.day_count for part in parts]
-        for span in spans:
-            part = calculate_part(calculation, day_counts, parts.index(span.days))
+        for span, part in self._split_calculation(assignment, meter_id, period, calculation):
             if not part.result.amount:
                 continue
             if span.payer is None:
@@ -101,6 +91,28 @@ class BillDrafter:
         row = plan.assignments[0]
         tenures = self._tenures.get(row.property_id, ())
         return PropertyPlan(plan.bills, build_skip(row, tenures, plan.reasons))
+
+    def _split_calculation(
+        self,
+        assignment: AssignmentRow,
+        meter_id: int,
+        period: DateRange,
+        calculation: DraftCalculation,
+    ) -> list[tuple[payers.PayerSpan, DraftCalculation]]:
+        """Return each unbilled span of one payer, with its part of `calculation`."""
+        billed_days = self.get_billed_days(assignment.property_id, meter_id)
+        billed_parts = [overlap for days in billed_days if (overlap := days.intersect(period))]
+        spans = []
+        for days in period.subtract(billed_parts) if billed_parts else [period]:
+            spans += self.split_by_payer(assignment, days)
+        if len(spans) == 1 and not billed_parts:
+            return [(spans[0], calculation)]
+        parts = sorted([*billed_parts, *(span.days for span in spans)])
+        day_counts = [part.day_count for part in parts]
+        return [
+            (span, calculate_part(calculation, day_counts, parts.index(span.days)))
+            for span in spans
+        ]
 
 
 def calculate_part(
@@ -168,11 +180,14 @@ def load_run_readings(
     return readings
 
 
-def group_by_month(readings: Sequence[Reading]) -> Iterator[list[Reading]]:
-    """Yield the readings that have a usage, by the month of their date."""
-    with_usage = (reading for reading in readings if reading.start_date)
-    for _, group in itertools.groupby(with_usage, lambda r: r.reading_date.replace(day=1)):
-        yield list(group)
+def group_by_month(readings: Sequence[Reading]) -> Iterable[list[Reading]]:
+    """Return the readings that have a usage, by the month of their date."""
+    groups: dict[tuple[int, int], list[Reading]] = {}
+    for reading in readings:
+        if reading.start_date:
+            day = reading.reading_date
+            groups.setdefault((day.year, day.month), []).append(reading)
+    return groups.values()
 
 
 def is_read(readings: Sequence[Reading] | None, days: DateRange) -> bool:

@@ -25,8 +25,8 @@ _STATUS_LABELS = {
     ReadingStatus.BILLED: "已出账",
     ReadingStatus.NO_USAGE: "无用量",
 }
-_NUMBER = ExportColumn("meter_number", "表号", CellFormat.IDENTIFIER, width=18)
-_TYPE = ExportColumn("meter_type", "仪表类型", convert=METER_TYPE_LABELS.get)
+_NUMBER = ExportColumn("meter_number", "表号", CellFormat.IDENTIFIER, width=18, is_required=True)
+_TYPE = ExportColumn("meter_type", "仪表类型", convert=METER_TYPE_LABELS.get, is_required=True)
 _LOCATION = ExportColumn("location_name", "房号或名称", CellFormat.IDENTIFIER, width=22)
 _MULTIPLIER = ExportColumn("multiplier", "倍率", width=8)
 _READING_DATE = ExportColumn("reading_date", "抄表日期", CellFormat.DATE)
@@ -54,7 +54,9 @@ METER_EXPORTS = (
         MeterFilters,
         build_meter_query,
         columns=(
-            ExportColumn("location_name", "房号", CellFormat.IDENTIFIER, width=22),
+            ExportColumn(
+                "location_name", "房号", CellFormat.IDENTIFIER, width=22, is_required=True
+            ),
             ExportColumn("property_type", "房产类型", convert=PROPERTY_TYPE_LABELS.get),
             ExportColumn("name", "名称"),
             *_REGISTER_COLUMNS,
@@ -67,7 +69,7 @@ METER_EXPORTS = (
         MeterFilters,
         build_meter_query,
         columns=(
-            ExportColumn("location_name", "名称", width=22),
+            ExportColumn("location_name", "名称", width=22, is_required=True),
             ExportColumn("item_name", "收费项目"),
             ExportColumn("standard_name", "公摊标准"),
             ExportColumn("scope_description", "分摊范围", width=24),

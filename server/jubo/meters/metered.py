@@ -7,7 +7,7 @@ from datetime import date
 from decimal import Decimal
 from typing import Any
 
-from sqlalchemy import Row, func, select
+from sqlalchemy import ColumnElement, Row, func, select
 
 from jubo.billing.issuing import DraftCalculation
 from jubo.billing.models import BillingItem
@@ -16,7 +16,6 @@ from jubo.billing.pricing import Calculation, MissingPricingInputError
 from jubo.billing.pricing_rules import METER_TYPE_LABELS, METER_UNITS, PricingRule, TierScope
 from jubo.billing.pricing_usage import price_usage
 from jubo.billing.recurring import CALCULATION_CACHE_SIZE, AssignmentRow
-from jubo.core.bulk import match_ids
 from jubo.core.dates import DateRange
 from jubo.core.scope import EstateScope
 from jubo.meters import drafting
@@ -24,7 +23,7 @@ from jubo.meters.models import Meter, MeterReading, describe_meter
 from jubo.meters.usage import Reading, describe_readings, join_periods, sum_usage
 from jubo.properties.models import Property
 
-MeterRow = Row[*tuple[Any, ...]]
+_MeterRow = Row[*tuple[Any, ...]]
 
 
 class UsagePricer:
@@ -69,7 +68,7 @@ class MeteredPlanner(RunPlanner):
             Meter.meter_type.in_({pricer.meter_type for pricer in self._pricers.values()}),
             Meter.property_id.in_(select(Property.id).where(*request.property_conditions)),
         )
-        self._meters: dict[int, list[MeterRow]] = defaultdict(list)
+        self._meters: dict[int, list[_MeterRow]] = defaultdict(list)
         for meter in scope.session.execute(
             select(Meter.id, Meter.property_id, Meter.meter_type, Meter.meter_number)
             .add_columns(Meter.name, Meter.is_active)
@@ -79,7 +78,7 @@ class MeteredPlanner(RunPlanner):
             self._meters[meter.property_id].append(meter)
         self._readings = drafting.load_run_readings(scope, item, request.days, *meter_conditions)
         self._drafter = drafting.BillDrafter(scope, item, request, self._readings)
-        self._prior_usage_by_reading = self._load_prior_usage(scope)
+        self._prior_usage_by_reading = self._load_prior_usage(scope, meter_conditions)
         self._plans = drafting.create_plans(
             scope, item, self._drafter.days, request.property_conditions
         )
@@ -96,10 +95,10 @@ class MeteredPlanner(RunPlanner):
             yield self._drafter.finish_plan(plan)
 
     def _plan_month(
-        self, plan: drafting.PlanDraft, meter: MeterRow, readings: list[Reading]
+        self, plan: drafting.PlanDraft, meter: _MeterRow, readings: list[Reading]
     ) -> None:
         assignment = plan.find_assignment(readings[-1].reading_date)
-        # A final reading on the last day of an assignment may be followed by the newcomer's.
+        # Readings under different assignments are priced apart.
         if len(readings) > 1 and plan.find_assignment(readings[-2].reading_date) is not assignment:
             self._plan_month(plan, meter, readings[:-1])
             readings = readings[-1:]
@@ -130,7 +129,7 @@ class MeteredPlanner(RunPlanner):
         billed_days = self._drafter.get_billed_days(assignment.property_id, readings[0].meter_id)
         groups: list[list[Reading]] = []
         for reading in readings:
-            if not reading.period.subtract(billed_days):
+            if billed_days and not reading.period.subtract(billed_days):
                 continue
             if groups:
                 days = join_periods([*groups[-1], reading])
@@ -142,7 +141,7 @@ class MeteredPlanner(RunPlanner):
         return groups
 
     def _list_missing_readings(
-        self, assignment: AssignmentRow, meters: Sequence[MeterRow]
+        self, assignment: AssignmentRow, meters: Sequence[_MeterRow]
     ) -> list[str]:
         meter_type = self._pricers[assignment.billing_standard_id].meter_type
         meters = [meter for meter in meters if meter.meter_type == meter_type]
@@ -161,16 +160,18 @@ class MeteredPlanner(RunPlanner):
             (reading.meter_id, reading.reading_date), Decimal(0)
         )
 
-    def _load_prior_usage(self, scope: EstateScope) -> dict[tuple[int, date], Decimal]:
+    def _load_prior_usage(
+        self, scope: EstateScope, meter_conditions: Sequence[ColumnElement[bool]]
+    ) -> dict[tuple[int, date], Decimal]:
         if not any(pricer.is_yearly for pricer in self._pricers.values()):
             return {}
         first_dates = [group[0].reading_date for group in self._readings.values()]
         days = DateRange(min(first_dates, default=self._days.start_date), self._days.end_date)
-        return load_prior_usage(scope, list(self._readings), days)
+        return load_prior_usage(scope, days, *meter_conditions)
 
 
 def load_prior_usage(
-    scope: EstateScope, meter_ids: Sequence[int], days: DateRange
+    scope: EstateScope, days: DateRange, *meter_conditions: ColumnElement[bool]
 ) -> dict[tuple[int, date], Decimal]:
     """Return, by meter id and date of each reading in `days`, the usage earlier in its year."""
     running_total = func.sum(MeterReading.usage).over(
@@ -182,7 +183,7 @@ def load_prior_usage(
         .add_columns((running_total - MeterReading.usage).label("prior_usage"))
         .where(
             scope.owns(MeterReading),
-            match_ids(MeterReading.meter_id, meter_ids),
+            MeterReading.meter_id.in_(select(Meter.id).where(*meter_conditions)),
             MeterReading.reading_date.between(date(days.start_date.year, 1, 1), days.end_date),
         )
         .subquery()

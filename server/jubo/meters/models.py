@@ -114,6 +114,8 @@ class MeterReading(EditableColumns, EstateEntity):
     """For a replacement, the initial reading of the new device."""
     final_value: Mapped[QuantityColumn | None]
     """For a replacement, the last reading of the old device."""
+    replaced_number: Mapped[str | None]
+    """For a replacement, the number of the old device."""
     multiplier: Mapped[QuantityColumn]
     usage: Mapped[QuantityColumn]
     review_status: Mapped[ReviewStatus]

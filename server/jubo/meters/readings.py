@@ -25,7 +25,7 @@ _IS_CHARGED = HAS_BILL | exists().where(
 
 
 def record_reading(scope: EstateScope, form: ReadingForm) -> Reading:
-    """Append a reading. One typed again for the same day replaces the first while that is free."""
+    """Append a reading. One typed again for the same day replaces the first, unless billed."""
     same_day = (
         MeterReading.meter_id == form.meter_id,
         MeterReading.reading_date == form.reading_date,
@@ -55,6 +55,7 @@ def replace_meter(scope: EstateScope, meter_id: int, form: ReplacementForm) -> N
         form.value,
         kind=ReadingKind.REPLACEMENT,
         final_value=form.final_value,
+        replaced_number=meter.meter_number,
         remark=f"旧表 {meter.meter_number} 换为 {form.meter_number}",
     )
     recorder.store_readings()
@@ -82,6 +83,9 @@ def approve_reading(scope: EstateScope, reading_id: int, form: ReviewForm) -> No
 def delete_reading(scope: EstateScope, reading_id: int) -> None:
     reading, meter = lock_reading(scope, reading_id)
     _check_deletable(scope, MeterReading.id == reading_id)
+    if reading.replaced_number is not None:
+        values = {"meter_number": reading.replaced_number, "multiplier": reading.multiplier}
+        update_audited(scope, meter, meter.label, values, action="撤销换表")
     delete_audited(scope, reading, f"{meter.label}{reading.reading_date}")
 
 

@@ -68,6 +68,7 @@ class ReadingRecorder:
         *,
         kind: ReadingKind = ReadingKind.REGULAR,
         final_value: Decimal | None = None,
+        replaced_number: str | None = None,
         remark: str | None = None,
     ) -> Reading:
         meter = self._meters[meter_id]
@@ -80,14 +81,14 @@ class ReadingRecorder:
             Reading(meter_id, kind, reading_date, value, meter.multiplier, final_value), history
         )
         history.append(reading)
-        self._pending_rows.append((*reading, remark))
+        self._pending_rows.append((*reading, replaced_number, remark))
         return reading
 
     def store_readings(self, import_batch_id: int | None = None) -> None:
         copy_rows(
             self._scope,
             MeterReading,
-            (*Reading._fields, "remark", "recorded_by_name", "import_batch_id"),
+            (*Reading._fields, "replaced_number", "remark", "recorded_by_name", "import_batch_id"),
             [(*row, self._scope.actor.name, import_batch_id) for row in self._pending_rows],
         )
 

@@ -124,7 +124,8 @@ def sum_usage(readings: Iterable[Reading]) -> Decimal:
 
 
 def join_periods(readings: Sequence[Reading]) -> DateRange:
-    return DateRange(readings[0].period.start_date, readings[-1].reading_date)
+    first = readings[0]
+    return DateRange(first.start_date or first.reading_date, readings[-1].reading_date)
 
 
 def describe_readings(meter_label: str, readings: Sequence[Reading], unit: str) -> list[str]:

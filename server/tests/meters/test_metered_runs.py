@@ -1,9 +1,12 @@
 import pytest
 
+from jubo.billing.run_schemas import BillRunForm
+from jubo.billing.runs import generate_bills
 from jubo.billing.schedules import enqueue_due_runs
+from jubo.jobs.definitions import ignore_progress
 from jubo.jobs.worker import run_next_job
 from tests.support.api import expect_refusal
-from tests.support.factories import create_home, list_bills, run_bills
+from tests.support.factories import build_run_fields, create_home, list_bills, run_bills
 from tests.support.meters import (
     YEARLY_TIERS,
     add_developer,
@@ -15,6 +18,7 @@ from tests.support.meters import (
     replace_meter,
     travel_to,
 )
+from tests.support.server import run_concurrently
 
 
 def test_bill_explains_readings_and_tiers(client, home):
@@ -114,6 +118,24 @@ def test_reissued_part_keeps_its_amount(client, delivered_meter_id):
     run_bills(client, create_usage_standard(client))
     client.post(f"/bills/{list_bills(client)[0]['id']}/reissue", reason="重开")
     assert list_amounts(client) == ["9.68", "20.32"]
+
+
+def test_reissued_part_belongs_to_month_of_its_reading(client, delivered_meter_id):
+    record_reading(client, delivered_meter_id, "2026-02-09", "140")
+    run_bills(client, create_usage_standard(client), "2026-02")
+    client.post(f"/bills/{list_bills(client)[0]['id']}/reissue", reason="重开")
+    assert list_amounts(client) == ["30.00", "90.00"]
+
+
+def test_concurrent_runs_bill_a_reading_once(server, client, meter_id):
+    record_reading(client, meter_id, "2026-01-31", "110")
+    form = BillRunForm(**build_run_fields(create_usage_standard(client)))
+
+    def count_generated_bills():
+        with server.open_scope(client) as scope:
+            return generate_bills(scope, form, ignore_progress).bill_count
+
+    assert sorted(run_concurrently(count_generated_bills, count_generated_bills)) == [0, 1]
 
 
 def test_schedule_bills_ended_month_but_not_a_voided_bill(server, client, meter_id):

@@ -1,7 +1,7 @@
 import pytest
 
 from tests.support.api import expect_refusal
-from tests.support.factories import create_home, list_bills, run_bills
+from tests.support.factories import create_home, list_bills, pay_bills, run_bills
 from tests.support.meters import (
     YEARLY_TIERS,
     add_developer,
@@ -47,6 +47,14 @@ def test_correction_back_restores_amounts(client, readings):
     correct_reading(client, readings[2], "310")
     correct_reading(client, readings[2], "280")
     assert list_amounts(client) == ["180.00", "220.00", "300.00", "0.00"]
+
+
+def test_correction_of_paid_bill_releases_overpayment(server, client, readings):
+    pay_bills(client, list_bills(client))
+    correct_reading(client, readings[2], "270")
+    bill = client.get(f"/bills/{list_bills(client)[2]['id']}")
+    assert (bill["paid_amount"], bill["credits"][0]["released_amount"]) == ("250.00", "50.00")
+    assert server.reconcile(client) == []
 
 
 def test_correction_uses_price_stored_with_bill(client, meter_id):

@@ -45,7 +45,7 @@ export function MeterStatus({ meter }: { meter: MeterRow }) {
   );
 }
 
-function createColumns(isPublic: boolean): Column<MeterRow>[] {
+export function createMeterColumns(isPublic: boolean): Column<MeterRow>[] {
   return [
     {
       field: 'location_name',
@@ -80,7 +80,7 @@ export function MeterList({ isPublic }: { isPublic: boolean }) {
   const title = isPublic ? '公摊表' : '户表';
   const spreadsheetType = isPublic ? 'public_meters' : 'meters';
   const list = useUrlListState<ListMetersApiArg>({
-    filterNames: [...LOCATION_FILTER_NAMES, 'meterType', 'isActive', 'propertyId'],
+    filterNames: [...LOCATION_FILTER_NAMES, 'meterType', 'isActive'],
     fixedArgs: { isPublic },
   });
   const [editedMeter, setEditedMeter] = useState<MeterRow | null>(null);
@@ -103,7 +103,7 @@ export function MeterList({ isPublic }: { isPublic: boolean }) {
         title={title}
         list={list}
         query={useListMetersQuery(list.args)}
-        columns={[...createColumns(isPublic), actionColumn]}
+        columns={[...createMeterColumns(isPublic), actionColumn]}
         aside={!isPublic && <LocationTree list={list} />}
         search={{ placeholder: isPublic ? '名称、表号' : '房号、表号' }}
         filters={

@@ -1,12 +1,12 @@
 import { Button } from '@mui/material';
-import { styled } from '@mui/material/styles';
 import { chunk, range } from 'lodash-es';
 import { Fragment } from 'react';
 import { type ApportionmentSheet, type ShareBasis, useGetApportionmentQuery } from '@/api/meters';
 import { SHARE_BASIS_LABELS } from '@/components/billing/standardLabels';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
-import { PrintArea } from '@/components/display/PrintArea';
+import { PrintButton } from '@/components/display/PrintButton';
 import { QueryContent } from '@/components/display/QueryContent';
+import { RuledSheet } from '@/components/display/RuledSheet';
 import { formatReading } from '@/components/meters/meterTypes';
 import { formatAmount, formatPeriod, getCurrentDate } from '@/utilities/formatters';
 
@@ -18,42 +18,20 @@ const WEIGHT_LABELS: Record<ShareBasis, string> = {
   floor: '楼层系数',
 };
 
-const Sheet = styled('article')({
-  color: '#000',
-  fontSize: 13,
-  lineHeight: 1.7,
-  '& h3': { margin: '0 0 8px', fontSize: 20, textAlign: 'center' },
-  '& p, & ol': { margin: '6px 0' },
-  '& table': { width: '100%', borderCollapse: 'collapse' },
-  '& tr': { breakInside: 'avoid' },
-  '& th, & td': { padding: '1px 8px', border: '1px solid #777', textAlign: 'right' },
-  '& tr > :nth-child(3n + 1)': { textAlign: 'left' },
-  '& footer': { marginTop: 16, textAlign: 'right', breakInside: 'avoid' },
-});
-
 export function PublicationDialog(props: { apportionmentId: string; onClose: () => void }) {
   const { apportionmentId, onClose } = props;
   const query = useGetApportionmentQuery({ apportionmentId });
   const actions = (
     <>
       <Button onClick={onClose}>关闭</Button>
-      <Button variant="contained" disabled={!query.data} onClick={() => window.print()}>
-        打印
-      </Button>
+      {query.data && (
+        <PrintButton variant="contained" sheet={<PublicationSheet sheet={query.data} />} />
+      )}
     </>
   );
   return (
     <BaseDialog title="公示单" width={820} onClose={onClose} actions={actions}>
-      <QueryContent query={query}>
-        {(sheet) => (
-          <>
-            <PublicationSheet sheet={sheet} />
-            <PrintArea pageSize="A4" margin="15mm">
-              <PublicationSheet sheet={sheet} />
-            </PrintArea>
-          </>
-        )}
-      </QueryContent>
+      <QueryContent query={query}>{(sheet) => <PublicationSheet sheet={sheet} />}</QueryContent>
     </BaseDialog>
   );
 }
@@ -62,14 +40,14 @@ export function PublicationDialog(props: { apportionmentId: string; onClose: () 
 function PublicationSheet({ sheet }: { sheet: ApportionmentSheet }) {
   const weightLabel = WEIGHT_LABELS[sheet.share_basis];
   return (
-    <Sheet>
+    <RuledSheet>
       <h3>
         {sheet.estate_name}
         {sheet.item_name}分摊公示
       </h3>
       <p>
-        {sheet.meter_label}在 {formatPeriod(sheet)} 的公摊费用为{' '}
-        <strong>{formatAmount(sheet.amount)} 元</strong>，计算如下：
+        {sheet.meter_label}在 {formatPeriod(sheet)} 的公摊费用为 {formatAmount(sheet.amount)}{' '}
+        元，计算如下：
       </p>
       <ol>
         {sheet.lines.map((line, index) => (
@@ -86,8 +64,8 @@ function PublicationSheet({ sheet }: { sheet: ApportionmentSheet }) {
             {range(SHARES_PER_ROW).map((index) => (
               <Fragment key={index}>
                 <th>房号</th>
-                <th>{weightLabel}</th>
-                <th>分摊（元）</th>
+                <th className="amount">{weightLabel}</th>
+                <th className="amount">分摊（元）</th>
               </Fragment>
             ))}
           </tr>
@@ -98,19 +76,20 @@ function PublicationSheet({ sheet }: { sheet: ApportionmentSheet }) {
               {shares.map((share, index) => (
                 <Fragment key={index}>
                   <td>{share.property_name}</td>
-                  <td>{formatReading(share.weight)}</td>
-                  <td>{formatAmount(share.amount)}</td>
+                  <td className="amount">{formatReading(share.weight)}</td>
+                  <td className="amount">{formatAmount(share.amount)}</td>
                 </Fragment>
               ))}
             </tr>
           ))}
         </tbody>
       </table>
-      <footer>
-        {sheet.estate_phone && <div>如有疑问，请致电 {sheet.estate_phone}</div>}
-        <div>{sheet.operator_name}</div>
-        <div>{getCurrentDate()}</div>
-      </footer>
-    </Sheet>
+      <p>
+        <span>{sheet.estate_phone && `如有疑问，请致电 ${sheet.estate_phone}`}</span>
+        <span>
+          {sheet.operator_name} {getCurrentDate()}
+        </span>
+      </p>
+    </RuledSheet>
   );
 }

@@ -44,7 +44,7 @@ export function ReplacementDialog({ meter, onClose }: { meter: MeterRow; onClose
       <FieldGrid columnCount={2}>
         <Typography color="textSecondary" sx={FULL_ROW}>
           旧表 {meter.meter_number}，上次读数 {formatReading(meter.last_value)}（{meter.last_date}
-          ）。新旧两块表当月的用量合在一张账单里。
+          ）。
         </Typography>
         <DateInput name="reading_date" label="换表日期" required />
         <TextInput name="final_value" label="旧表止数" required autoFocus />

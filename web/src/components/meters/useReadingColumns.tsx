@@ -58,7 +58,7 @@ const READING_COLUMNS: Column<ReadingRow>[] = [
     width: 80,
     render: (row) => <StatusChip {...READING_STATUSES[row.status]} />,
   },
-  { field: 'warning', label: '提示', width: 200, render: (row) => row.warning ?? row.remark },
+  { field: 'warning', label: '提示', width: 230, render: (row) => row.warning ?? row.remark },
   { field: 'recorded_by_name', label: '抄表人', isHiddenByDefault: true },
   { field: 'reviewed_by_name', label: '复核人', isHiddenByDefault: true },
 ];
@@ -94,7 +94,7 @@ export function useReadingColumns() {
       {row.is_latest && row.status !== 'billed' && (
         <DeleteAction
           permission="meter.record"
-          message={`确定删除 ${row.location_name} 在 ${row.reading_date} 的读数吗？`}
+          message={`确定删除 ${row.location_name} 在 ${row.reading_date} 的${row.kind === 'replacement' ? '换表记录、恢复旧表' : '读数'}吗？`}
           onDelete={() => deleteReading(attachFlags({ readingId: row.id }, { msg: true }))}
         />
       )}
