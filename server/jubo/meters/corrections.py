@@ -3,33 +3,28 @@
 from collections import defaultdict
 from collections.abc import Callable, Iterator
 from datetime import date
-from decimal import Decimal
-from typing import Any
+from typing import Any, NamedTuple
 
-from sqlalchemy import ColumnElement, delete, or_, select
+from sqlalchemy import ColumnElement, and_, or_, select
 
 from jubo.audit.service import record_audit
 from jubo.billing.corrections import Correction, apply_corrections, load_families
 from jubo.billing.issuing import DraftCalculation
 from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill, BillCalculation, BillingItem, BillingKind
-from jubo.billing.pricing_rules import PricingRule, ShareBasis
-from jubo.core.bulk import match_ids
+from jubo.billing.pricing_rules import PricingRule
 from jubo.core.dates import DateRange
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
-from jubo.meters import sharing
 from jubo.meters.drafting import calculate_part
 from jubo.meters.metered import UsagePricer, load_prior_usage
 from jubo.meters.models import (
-    Apportionment,
-    ApportionmentShare,
     Meter,
     MeterReading,
     ReadingKind,
     ReviewStatus,
 )
-from jubo.meters.reading_queries import HAS_BILL, IS_APPORTIONMENT_BILLED
+from jubo.meters.reading_queries import HAS_BILL
 from jubo.meters.reading_schemas import (
     CorrectedBillRow,
     CorrectionFields,
@@ -37,18 +32,25 @@ from jubo.meters.reading_schemas import (
     CorrectionPreview,
 )
 from jubo.meters.readings import lock_reading
+from jubo.meters.reapportioning import Reapportionment, bill_new_shares, reapportion_costs
 from jubo.meters.recording import load_readings, select_kind
-from jubo.meters.usage import InvalidReadingError, Reading, join_periods, link_reading, sum_usage
+from jubo.meters.usage import InvalidReadingError, Reading, join_periods, link_reading
 
 LISTED_BILL_LIMIT = 100
+
+
+class _CorrectionPlan(NamedTuple):
+    readings: list[Reading]
+    """The corrected reading, and its successor if it has one."""
+    corrections: list[Correction]
+    reapportionments: list[Reapportionment]
 
 
 def preview_correction(
     scope: EstateScope, reading_id: int, form: CorrectionFields
 ) -> CorrectionPreview:
     savepoint = scope.session.begin_nested()
-    readings, corrections = _plan_correction(scope, *lock_reading(scope, reading_id), form)
-    preview = _summarize(readings, corrections)
+    preview = _summarize(_plan_correction(scope, *lock_reading(scope, reading_id), form))
     savepoint.rollback()
     return preview
 
@@ -57,48 +59,50 @@ def correct_reading(scope: EstateScope, reading_id: int, form: CorrectionForm) -
     stored, meter = lock_reading(scope, reading_id)
     stored.check_version(form.version)
     before = {name: getattr(stored, name) for name in Reading._fields}
-    readings, corrections = _plan_correction(scope, stored, meter, form)
-    summary = _summarize(readings, corrections)
+    plan = _plan_correction(scope, stored, meter, form)
+    summary = _summarize(plan)
+    reason = f"更正读数：{form.reason}"
     corrections_by_item_id = defaultdict(list)
-    for correction in corrections:
+    for correction in plan.corrections:
         corrections_by_item_id[correction.family.original.billing_item_id].append(correction)
-    for item_id, group in corrections_by_item_id.items():
-        apply_corrections(scope, scope.get(BillingItem, item_id), group, f"更正读数：{form.reason}")
+    for item_id, corrections in corrections_by_item_id.items():
+        apply_corrections(scope, scope.get(BillingItem, item_id), corrections, reason)
+    for entry in plan.reapportionments:
+        bill_new_shares(scope, entry, reason)
     subject = (
         f"{meter.label}{stored.reading_date}：{form.reason}；"
         f"调整 {summary.bill_count} 张账单，合计 {summary.total_difference} 元"
     )
-    record_audit(
-        scope, "更正读数", subject, entity=stored, before=before, after=readings[0]._asdict()
-    )
+    after = plan.readings[0]._asdict()
+    record_audit(scope, "更正读数", subject, entity=stored, before=before, after=after)
     return summary
 
 
 def _plan_correction(
     scope: EstateScope, stored: MeterReading, meter: Meter, form: CorrectionFields
-) -> tuple[list[Reading], list[Correction]]:
-    """Rewrite the readings and apportionments, and return the corrections that bills then need."""
+) -> _CorrectionPlan:
+    """Rewrite the readings and apportionments, and work out what the bills then need."""
     readings = _rewrite_readings(scope, stored, form)
     days = join_periods(readings)
-    calculators = _reapportion(scope, meter, days)
-    conditions = [
-        (Bill.meter_id == record.meter_id)
-        & Bill.start_date.between(record.start_date, record.end_date)
-        for record in calculators
-    ]
+    reapportionments = reapportion_costs(scope, meter.id, days)
     # Yearly tiers carry a change forward through the rest of its year.
-    conditions.append(
-        (Bill.meter_id == meter.id)
-        & (Bill.kind == BillingKind.METERED)
-        & (Bill.start_date <= date(days.end_date.year, 12, 31))
+    is_metered_bill = and_(
+        Bill.meter_id == meter.id,
+        Bill.kind == BillingKind.METERED,
+        Bill.start_date <= date(days.end_date.year, 12, 31),
     )
-    lock_bills(scope, or_(*conditions))
-    corrections = list(
-        _correct_bills(scope, conditions[-1], _create_usage_calculator(scope, meter))
-    )
-    for condition, calculate in zip(conditions, calculators.values(), strict=False):
-        corrections += _correct_bills(scope, condition, calculate)
-    return readings, [correction for correction in corrections if correction.difference]
+    repricings = [
+        (is_metered_bill, _create_usage_calculator(scope, meter)),
+        *((entry.match_bills(), entry.get_calculation) for entry in reapportionments),
+    ]
+    lock_bills(scope, or_(*(condition for condition, _ in repricings)))
+    corrections = [
+        correction
+        for condition, calculate in repricings
+        for correction in _correct_bills(scope, condition, calculate)
+        if correction.difference
+    ]
+    return _CorrectionPlan(readings, corrections, reapportionments)
 
 
 def _rewrite_readings(
@@ -179,65 +183,26 @@ def _create_usage_calculator(scope: EstateScope, meter: Meter) -> _Calculator:
     return calculate
 
 
-def _reapportion(
-    scope: EstateScope, meter: Meter, days: DateRange
-) -> dict[Apportionment, _Calculator]:
-    """Recalculate the apportionments that used the usage of `meter` in `days`."""
-    records = scope.session.scalars(
-        scope.select(Apportionment).where(
-            IS_APPORTIONMENT_BILLED,
-            Apportionment.start_date <= days.end_date,
-            Apportionment.end_date >= days.start_date,
-            or_(
-                Apportionment.meter_id == meter.id,
-                Apportionment.deducted_meter_ids.contains([meter.id]),
-                Apportionment.weight_meter_ids.contains([meter.id]),
-            ),
+def _summarize(plan: _CorrectionPlan) -> CorrectionPreview:
+    rows = [_build_bill_row(correction) for correction in plan.corrections]
+    rows += [
+        CorrectedBillRow(
+            property_name=share.property_name,
+            item_name=entry.item.name,
+            **entry.period._asdict(),
+            billed_amount=ZERO,
+            correct_amount=share.amount,
+            difference=share.amount,
         )
-    ).all()
-    return {record: _recalculate_shares(scope, record) for record in records}
-
-
-def _recalculate_shares(scope: EstateScope, record: Apportionment) -> _Calculator:
-    rule = PricingRule.model_validate(record.rule)
-    period = DateRange(record.start_date, record.end_date)
-    meter_ids = [record.meter_id, *record.deducted_meter_ids, *record.weight_meter_ids]
-    all_readings = sharing.load_sub_meter_readings(scope, meter_ids, period)
-    readings = {
-        key: sharing.select_period_readings(all_readings.get(key, []), period) for key in meter_ids
-    }
-    own_usage: dict[int | None, Decimal] = defaultdict(Decimal)
-    for meter_id, property_id in scope.session.execute(
-        select(Meter.id, Meter.property_id).where(match_ids(Meter.id, record.weight_meter_ids))
-    ):
-        own_usage[property_id] += sum_usage(readings[meter_id])
-    is_by_usage = rule.share_basis == ShareBasis.OWN_USAGE
-    cost = sharing.calculate_shared_cost(
-        rule,
-        record.meter_label,
-        readings[record.meter_id],
-        [sum_usage(readings[key]) for key in record.deducted_meter_ids],
-        [
-            sharing.Participant(key, name, own_usage[key] if is_by_usage else weight)
-            for key, name, weight, _ in sharing.load_shares(scope, [record.id])[record.id]
-        ],
-    )
-    scope.update(record, {"usage": cost.usage, "amount": cost.amount, "lines": cost.lines})
-    scope.session.execute(
-        delete(ApportionmentShare).where(ApportionmentShare.apportionment_id == record.id)
-    )
-    sharing.store_shares(scope, {record: cost.shares})
-    calculations = sharing.explain_shares(rule, period, cost)
-    return lambda bill, _inputs: calculations[bill.property_id]
-
-
-def _summarize(readings: list[Reading], corrections: list[Correction]) -> CorrectionPreview:
+        for entry in plan.reapportionments
+        for share in entry.new_shares
+    ]
     return CorrectionPreview(
-        usage=readings[0].usage,
-        next_usage=readings[1].usage if len(readings) > 1 else None,
-        bill_count=len(corrections),
-        total_difference=sum((correction.difference for correction in corrections), ZERO),
-        bills=[_build_bill_row(correction) for correction in corrections[:LISTED_BILL_LIMIT]],
+        usage=plan.readings[0].usage,
+        next_usage=plan.readings[1].usage if len(plan.readings) > 1 else None,
+        bill_count=len(rows),
+        total_difference=sum((row.difference for row in rows), ZERO),
+        bills=rows[:LISTED_BILL_LIMIT],
     )
 
 

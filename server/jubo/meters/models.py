@@ -8,6 +8,7 @@ from sqlalchemy.dialects.postgresql import ARRAY, ExcludeConstraint
 from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.billing.pricing_rules import METER_TYPE_LABELS, MeterType
+from jubo.core.dates import DateRange
 from jubo.core.models import (
     EditableColumns,
     EstateEntity,
@@ -156,6 +157,10 @@ class Apportionment(EditableColumns, EstateEntity):
     """After the deduction of sub-meters."""
     amount: Mapped[Decimal]
     lines: Mapped[list[str]]
+
+    @property
+    def period(self) -> DateRange:
+        return DateRange(self.start_date, self.end_date)
 
 
 class ApportionmentShare(EstateEntity):

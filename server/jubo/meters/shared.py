@@ -99,10 +99,10 @@ class SharedPlanner(RunPlanner):
         for readings in drafting.group_by_month(self._readings.get(meter.id, ())):
             days = join_periods(readings)
             for record, cost in records:
-                period = DateRange(record.start_date, record.end_date)
+                period = record.period
                 if record.billing_item_id == self._item.id and period.intersect(days):
                     self._add_bills(meter, period, PricingRule.model_validate(record.rule), cost)
-            for period in days.subtract(DateRange(r.start_date, r.end_date) for r, _ in records):
+            for period in days.subtract(record.period for record, _ in records):
                 self._plan_period(meter, [r for r in readings if r.period.intersect(period)])
 
     def _plan_period(self, meter: Meter, readings: Sequence[Reading]) -> None:

@@ -183,6 +183,14 @@ def test_corrected_sub_meter_changes_cost_and_weights(client, homes):
     assert sum_by_home(client, homes) == ["20.00", "10.00", "20.00"]
 
 
+def test_correction_bills_share_that_was_zero(client, homes):
+    readings = read_homes(client, homes, [0, 10, 10])
+    run_bills(client, set_up_cost(client, "own_usage")[0])
+    result = correct_reading(client, readings[0], "105")
+    assert sum_by_home(client, homes) == ["20.00", "40.00", "40.00"]
+    assert (result["bill_count"], result["total_difference"]) == (3, "0.00")
+
+
 def test_deducted_reading_cannot_be_deleted(client, homes):
     readings = read_homes(client, homes, [10, 10, 20])
     run_bills(client, set_up_cost(client, meter_fields={"should_deduct_sub_meters": True})[0])

@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from alembic import op
 
 revision = "3e43b9c2e1fb"
-down_revision = "06cbdefd9d61"
+down_revision = "e210819d74db"
 
 
 def upgrade() -> None:

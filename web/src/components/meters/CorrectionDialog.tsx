@@ -1,6 +1,7 @@
 import { Alert, Stack, Typography } from '@mui/material';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { useFormikContext } from 'formik';
+import { useEffect, useState } from 'react';
 import * as z from 'zod';
 import {
   type CorrectedBillRow,
@@ -20,6 +21,8 @@ import { getErrorMessage } from '@/store/apiError';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { quantitySchema, remarkSchema, requireValue } from '@/utilities/fieldSchemas';
 import { formatAmount, formatPeriod } from '@/utilities/formatters';
+
+const PREVIEW_DELAY_MS = 300;
 
 const fieldsSchema = z.object({
   value: readingSchema,
@@ -87,7 +90,14 @@ export function CorrectionDialog(props: { reading: ReadingRow; onClose: () => vo
 }
 
 function CorrectionEffects({ readingId }: { readingId: string }) {
-  const correctionFields = fieldsSchema.safeParse(useFormikContext().values).data;
+  // A preview reprices every dependent bill, so it waits for a pause in typing.
+  const { values } = useFormikContext();
+  const [settledValues, setSettledValues] = useState(values);
+  useEffect(() => {
+    const timer = setTimeout(() => setSettledValues(values), PREVIEW_DELAY_MS);
+    return () => clearTimeout(timer);
+  }, [values]);
+  const correctionFields = fieldsSchema.safeParse(settledValues).data;
   const { data, error, isFetching } = usePreviewReadingCorrectionQuery(
     correctionFields ? attachFlags({ readingId, correctionFields }, SILENT_FLAGS) : skipToken,
   );

@@ -1,11 +1,10 @@
 import { Badge, Box, Stack, Tab, Tabs } from '@mui/material';
 import { useSearchParams } from 'react-router';
-import { useListMeterReadingsQuery } from '@/api/meters';
 import { ApportionmentList } from '@/components/meters/ApportionmentList';
 import { MeterList } from '@/components/meters/MeterList';
 import { ReadingEntry } from '@/components/meters/ReadingEntry';
 import { ReadingList } from '@/components/meters/ReadingList';
-import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
+import { useFlaggedReadings } from '@/components/meters/useFlaggedReadings';
 
 const VIEWS = [
   { navType: '', label: '户表', element: <MeterList key="household" isPublic={false} /> },
@@ -18,9 +17,7 @@ const VIEWS = [
 export function MeterScreen() {
   const [searchParams, setSearchParams] = useSearchParams();
   const view = VIEWS.find(({ navType }) => navType === searchParams.get('navType')) ?? VIEWS[0];
-  const flaggedCount = useListMeterReadingsQuery(
-    attachFlags({ reviewStatus: 'flagged' as const, pageSize: 1 }, SILENT_FLAGS),
-  ).data?.total_count;
+  const flaggedCount = useFlaggedReadings().data?.total_count;
   return (
     <Stack spacing={1} sx={{ height: '100%' }}>
       <Tabs

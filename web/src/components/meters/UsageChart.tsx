@@ -18,7 +18,6 @@ export function UsageChart({ meter }: { meter: MeterRow }) {
           ) : (
             <BarChart
               height={210}
-              title="每月用量"
               hideLegend
               grid={{ horizontal: true }}
               borderRadius={3}
