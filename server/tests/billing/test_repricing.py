@@ -1,12 +1,13 @@
 import pytest
 
-from tests.support.billing import change_price, reprice_bills, set_up_fee
+from tests.support.billing import change_price, reprice_bills, set_up_fee, sum_account
 from tests.support.factories import (
     assign_standard,
     build_rule,
     build_run_fields,
     create_standard,
     list_bills,
+    pay_bills,
     run_bills,
 )
 
@@ -79,6 +80,15 @@ def test_cut_after_an_increase_credits_the_adjustment_first(client, standard):
         ("20.00", "180.00"),
         ("50.00", "0.00"),
     ]
+
+
+def test_cut_on_a_paid_bill_goes_to_the_prepayment(server, client, standard):
+    pay_bills(client, list_bills(client))
+    change_price(client, standard, "1.5")
+    reprice_bills(client, standard)
+    assert list_amounts(client, "paid", "credited", "outstanding") == [("150.00", "50.00", "0.00")]
+    assert sum_account(server, client, "prepayment") == "50.00"
+    assert server.reconcile(client) == []
 
 
 def test_standard_that_changes_in_mid_period_prices_its_own_days(client, standard):

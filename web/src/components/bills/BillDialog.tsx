@@ -159,7 +159,7 @@ function BillReceipts({ billId }: { billId: string }) {
               isInline
               renderDialog={(onClose) => <ReceiptDialog paymentId={payment.id} onClose={onClose} />}
             >
-              {payment.receipt_number}（{payment.business_date}）
+              {payment.receipt_number}（{payment.voided_at ? '已作废' : payment.business_date}）
             </DialogAction>
           ))}
         </LinkRow>

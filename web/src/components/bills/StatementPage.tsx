@@ -1,6 +1,7 @@
 import { Checkbox, FormControlLabel, Paper, Stack } from '@mui/material';
 import { useState } from 'react';
 import { type GetBillStatementApiArg, useGetBillStatementQuery } from '@/api/bills';
+import { useGetPartyAccountQuery } from '@/api/payments';
 import { StatementSheet } from '@/components/bills/StatementSheet';
 import { ActionButton } from '@/components/display/ActionButton';
 import { PageHeader } from '@/components/display/PageHeader';
@@ -8,6 +9,7 @@ import { PrintButton } from '@/components/display/PrintButton';
 import { QueryContent } from '@/components/display/QueryContent';
 import { DateFilter } from '@/components/table/DateFilter';
 import { useUrlListState } from '@/components/table/useListState';
+import { usePermission } from '@/hooks/usePermission';
 import { useRouteId } from '@/hooks/useRouteId';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { getCurrentMonth } from '@/utilities/formatters';
@@ -21,9 +23,10 @@ export function StatementPage() {
   const query = useGetBillStatementQuery(
     attachFlags({ partyId, startMonth, endMonth }, SILENT_FLAGS),
   );
+  const { currentData: account } = useGetPartyAccountQuery({ partyId }, { skip: !usePermission('arrears.view') });
   const [isExplained, setIsExplained] = useState(true);
   const sheet = query.currentData && (
-    <StatementSheet statement={query.currentData} isExplained={isExplained} />
+    <StatementSheet statement={query.currentData} penaltyAmount={account?.penalty_amount} isExplained={isExplained} />
   );
   return (
     <Stack spacing={2}>

@@ -1,7 +1,7 @@
 import type { Statement } from '@/api/bills';
 import { formatBillPeriod, getItemLabel } from '@/components/bills/labels';
 import { RuledSheet } from '@/components/display/RuledSheet';
-import { formatAmount, formatPeriod, getCurrentDate } from '@/utilities/formatters';
+import { formatAmount, formatPeriod, getCurrentDate, isZeroAmount } from '@/utilities/formatters';
 
 const AMOUNT_LABELS = {
   amount: '金额',
@@ -19,13 +19,19 @@ function AmountCells({ amounts }: { amounts: Statement['totals'] }) {
   ));
 }
 
-export function StatementSheet({
-  statement,
-  isExplained,
-}: {
+interface StatementSheetProps {
   statement: Statement;
+  /** Owed today. Undefined if the user may not see it. */
+  penaltyAmount?: string;
   isExplained: boolean;
-}) {
+}
+
+function describePenalty(amount: string | undefined): string {
+  if (amount === undefined) return '以上不含违约金。';
+  return isZeroAmount(amount) ? '' : `另有违约金 ${formatAmount(amount)} 元（截至今天），以缴费当天为准。`;
+}
+
+export function StatementSheet({ statement, penaltyAmount, isExplained }: StatementSheetProps) {
   return (
     <RuledSheet aria-label="合并账单">
       <h3>{statement.estate_name} 缴费通知单</h3>
@@ -89,7 +95,7 @@ export function StatementSheet({
         </tbody>
       </table>
       <p>
-        <span>以上不含违约金，违约金按缴费当天计算。</span>
+        <span>{describePenalty(penaltyAmount)}</span>
         <span>
           {[statement.operator_name, statement.estate_phone, getCurrentDate()]
             .filter(Boolean)
