@@ -1,8 +1,9 @@
 """Assignments of standards to properties. Each change holds the item's lock, as a run does."""
 
+from collections.abc import Sequence
 from datetime import date
 
-from sqlalchemy import Select, delete, exists, func, select, update
+from sqlalchemy import delete, func, select, update
 
 from jubo.audit.service import delete_audited, record_audit, update_audited
 from jubo.billing.items import WrongKindError
@@ -17,8 +18,8 @@ from jubo.billing.schemas import (
     UnassignedFilters,
     UnassignedRow,
 )
-from jubo.billing.selection import build_selection_conditions, describe_selection
-from jubo.core.bulk import copy_rows
+from jubo.billing.selection import build_selection_conditions, describe_selection, load_property_ids
+from jubo.core.bulk import copy_rows, match_ids
 from jubo.core.dates import MAXIMUM_DATE, ONE_DAY, get_current_date
 from jubo.core.errors import RefusalError
 from jubo.core.lists import Column, ListQuery, match_selected_ids, match_values
@@ -72,8 +73,7 @@ def build_unassigned_query(
 ) -> ListQuery[UnassignedRow]:
     """List the properties that have no standard of the item, today or later."""
     scope.check_ids(BillingItem, [item_id])
-    is_assigned = exists().where(
-        BillingAssignment.property_id == Property.id,
+    assigned_ids = select(BillingAssignment.property_id).where(
         BillingAssignment.billing_item_id == item_id,
         func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= get_current_date(),
     )
@@ -81,7 +81,7 @@ def build_unassigned_query(
         Property.property_type: filters.property_type,
         Property.building_id: filters.building_id,
     }
-    conditions = [scope.owns(Property), ~is_assigned, *match_values(values)]
+    conditions = [scope.owns(Property), Property.id.not_in(assigned_ids), *match_values(values)]
     if filters.keyword:
         conditions.append(match_address_keyword(filters.keyword))
     return ListQuery(
@@ -103,7 +103,7 @@ def assign_standard(scope: EstateScope, form: AssignmentForm) -> AssignmentResul
     if not selected_ids:
         raise EmptySelectionError
     if form.should_replace:
-        _end_assignments(scope, item, selected, form.start_date)
+        _end_assignments(scope, item, selected_ids, form.start_date)
     assigned_ids = set(
         scope.session.scalars(
             select(BillingAssignment.property_id).where(
@@ -131,8 +131,8 @@ def assign_standard(scope: EstateScope, form: AssignmentForm) -> AssignmentResul
 def end_assignments(scope: EstateScope, form: AssignmentEndForm) -> int:
     """Stop billing the selected properties after `form.end_date`, and return how many change."""
     item = scope.lock(BillingItem, form.billing_item_id)
-    selected = select(Property.id).where(*build_selection_conditions(scope, form))
-    property_count = _end_assignments(scope, item, selected, form.end_date + ONE_DAY)
+    selected_ids = load_property_ids(scope, build_selection_conditions(scope, form))
+    property_count = _end_assignments(scope, item, selected_ids, form.end_date + ONE_DAY)
     subject = f"{item.name}：{describe_selection(scope, form)}，{property_count} 户"
     record_audit(scope, "停止计费", subject, entity=item, after=dict(form))
     return property_count
@@ -156,12 +156,12 @@ def _lock_assignment(scope: EstateScope, assignment_id: int) -> tuple[BillingAss
 
 
 def _end_assignments(
-    scope: EstateScope, item: BillingItem, property_ids: Select[int], start_date: date
+    scope: EstateScope, item: BillingItem, property_ids: Sequence[int], start_date: date
 ) -> int:
     """Free the days from `start_date` on, and return the number of properties that had any."""
     conditions = (
         BillingAssignment.billing_item_id == item.id,
-        BillingAssignment.property_id.in_(property_ids),
+        match_ids(BillingAssignment.property_id, property_ids),
         func.coalesce(BillingAssignment.end_date, MAXIMUM_DATE) >= start_date,
     )
     count_query = select(func.count(BillingAssignment.property_id.distinct())).where(*conditions)

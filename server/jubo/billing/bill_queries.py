@@ -108,7 +108,6 @@ def _build_conditions(scope: EstateScope, filters: BillFilters) -> list[ColumnEl
         *match_values(
             {
                 Bill.billing_item_id: filters.billing_item_id,
-                Bill.kind: filters.kind,
                 Bill.property_id: filters.property_id,
                 Bill.party_id: filters.party_id,
                 Bill.bill_run_id: filters.bill_run_id,

@@ -45,7 +45,6 @@ class BillFilters(ListParameters):
         default=None, title="状态", description="Without it, every bill that is not void."
     )
     billing_item_id: Id | None = Field(default=None, title="收费项目")
-    kind: BillingKind | None = Field(default=None, title="费用类型")
     building_id: Id | None = Field(default=None, title="楼栋")
     property_id: Id | None = Field(default=None, title="房产")
     party_id: Id | None = Field(default=None, title="缴费人")

@@ -2,9 +2,10 @@
 
 from collections.abc import Sequence
 
-from sqlalchemy import BigInteger, ColumnElement, literal, select, union
+from sqlalchemy import ColumnElement, func, select
 
 from jubo.billing.models import Bill, BillingItem
+from jubo.core.bulk import match_ids
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party
 
@@ -21,13 +22,17 @@ def lock_bills(
 ) -> Sequence[int]:
     """Lock the matching bills, after their items and parties, and return their ids."""
     bill_ids = select(Bill.id).where(scope.owns(Bill), *conditions)
-    lock_items(scope, BillingItem.id.in_(bill_ids.with_only_columns(Bill.billing_item_id)))
-    party_ids = union(
-        bill_ids.with_only_columns(Bill.party_id), select(literal(new_party_id, BigInteger))
-    )
+    item_ids, party_ids = scope.session.execute(
+        bill_ids.with_only_columns(
+            func.array_agg(Bill.billing_item_id.distinct()), func.array_agg(Bill.party_id.distinct())
+        )
+    ).one()
+    if item_ids is None:
+        return []
+    lock_items(scope, match_ids(BillingItem.id, item_ids))
     scope.session.execute(
         select(Party.id)
-        .where(scope.owns(Party), Party.id.in_(party_ids))
+        .where(scope.owns(Party), match_ids(Party.id, filter(None, [*party_ids, new_party_id])))
         .order_by(Party.id)
         .with_for_update(key_share=True)
     )

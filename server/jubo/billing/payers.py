@@ -1,8 +1,9 @@
 """Who pays for a property on which days."""
 
 from collections import defaultdict
-from collections.abc import Sequence
+from collections.abc import Iterator, Sequence
 from datetime import date
+from operator import attrgetter
 from typing import Any, NamedTuple
 
 from sqlalchemy import Row, Select, select
@@ -78,22 +79,31 @@ def split_by_payer(
 
     Each day goes to the first of these who applies. A span without a payer cannot be billed.
     """
-    claims = []
-    if payer_role == PayerRole.TENANT:
-        claims += [PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.TENANT]
-    if undelivered_days:
-        claims.append(PayerSpan(undelivered_days, developer, is_undelivered=True))
-    claims += [PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.OWNER]
-    claims.append(PayerSpan(days, None))
-
     spans: list[PayerSpan] = []
-    for claim in claims:
+    for claim in _list_claims(payer_role, tenures, undelivered_days, developer):
         if claimed_days := claim.days.intersect(days):
-            for free_days in claimed_days.subtract(span.days for span in spans):
-                spans.append(PayerSpan(free_days, claim.payer, claim.is_undelivered))
+            free_ranges = claimed_days.subtract(s.days for s in spans) if spans else [claimed_days]
+            spans += [PayerSpan(free, claim.payer, claim.is_undelivered) for free in free_ranges]
             if claimed_days == days:
                 break
-    return sorted(spans, key=lambda span: span.days)
+    return sorted(spans, key=attrgetter("days"))
+
+
+def _list_claims(
+    payer_role: PayerRole,
+    tenures: Sequence[Tenure],
+    undelivered_days: DateRange | None,
+    developer: Payer | None,
+) -> Iterator[PayerSpan]:
+    """Yield who would pay for which days, by priority. The last claim covers every day."""
+    if payer_role == PayerRole.TENANT:
+        yield from (PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.TENANT)
+    if undelivered_days:
+        yield PayerSpan(undelivered_days, developer, is_undelivered=True)
+    for tenure in tenures:
+        if tenure.role == OccupancyRole.OWNER:
+            yield PayerSpan(tenure.days, tenure.payer)
+    yield PayerSpan(DateRange(MINIMUM_DATE, MAXIMUM_DATE), None)
 
 
 class PayerLookup:
@@ -105,14 +115,14 @@ class PayerLookup:
 
     def find_span(self, row: Row[*tuple[Any, ...]], day: date, payer_role: PayerRole) -> PayerSpan:
         """`row` has the property's `property_id`, `delivery_date` and `state`."""
-        (span,) = split_by_payer(
-            DateRange(day, day),
+        claims = _list_claims(
             payer_role,
             self.tenures.get(row.property_id, ()),
             get_undelivered_days(row.delivery_date, row.state),
             self._developer,
         )
-        return span
+        claim = next(claim for claim in claims if claim.days.start_date <= day <= claim.days.end_date)
+        return PayerSpan(DateRange(day, day), claim.payer, claim.is_undelivered)
 
     def list_named_payers(self, property_id: int, name: str) -> list[Payer]:
         """Return the developer, owners and tenants of the property, of any time, called `name`."""

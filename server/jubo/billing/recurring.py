@@ -29,6 +29,8 @@ from jubo.billing.pricing import (
     select_relevant_measures,
 )
 from jubo.billing.pricing_rules import PricingRule
+from jubo.billing.selection import load_property_ids
+from jubo.core.bulk import match_ids
 from jubo.core.dates import ONE_DAY, DateRange
 from jubo.core.scope import EstateScope
 from jubo.properties.models import Property
@@ -68,10 +70,11 @@ class RecurringPlanner(RunPlanner):
         reach = DateRange(min(p.start_date for p in periods), max(p.end_date for p in periods))
         property_ids = select(Property.id).where(*property_conditions)
         self._assignments = load_assignments(scope, item, reach, property_conditions)
-        self._billed_days = _load_billed_days(scope, item, reach, request)
+        assigned_ids = {row.property_id for row in self._assignments}
+        self._billed_days = _load_billed_days(scope, item, assigned_ids, reach, request)
         self._tenures = payers.load_tenures(scope, property_ids)
         self._developer = payers.load_developer(scope)
-        self.property_count = len({row.property_id for row in self._assignments})
+        self.property_count = len(assigned_ids)
 
     def plan_properties(self) -> Iterator[PropertyPlan]:
         """Yield a plan for each assigned property, in natural order."""
@@ -158,7 +161,7 @@ def load_assignments(
             BillingAssignment.billing_item_id == item.id,
             BillingAssignment.start_date <= days.end_date,
             func.coalesce(BillingAssignment.end_date, days.end_date) >= days.start_date,
-            *property_conditions,
+            match_ids(BillingAssignment.property_id, load_property_ids(scope, property_conditions)),
         )
         .order_by(Property.property_type, Property.sort_key, Property.id)
         .order_by(BillingAssignment.start_date)
@@ -167,7 +170,7 @@ def load_assignments(
 
 
 def _load_billed_days(
-    scope: EstateScope, item: BillingItem, days: DateRange, request: RunRequest
+    scope: EstateScope, item: BillingItem, property_ids: set[int], days: DateRange, request: RunRequest
 ) -> dict[int, list[DateRange]]:
     """Return the billed days of each property. Adjacent bills arrive merged into one range."""
     bill_days = func.daterange(Bill.start_date, Bill.end_date, "[]")
@@ -176,7 +179,7 @@ def _load_billed_days(
         .where(
             scope.owns(Bill),
             Bill.billing_item_id == item.id,
-            Bill.property_id.in_(select(Property.id).where(*request.property_conditions)),
+            match_ids(Bill.property_id, property_ids),
             ~Bill.is_rebillable if request.should_skip_voided_days else Bill.voided_at.is_(None),
             Bill.adjusted_bill_id.is_(None),
             Bill.start_date <= days.end_date,

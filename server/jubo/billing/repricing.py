@@ -22,7 +22,7 @@ from jubo.billing.run_schemas import (
     RepricingForm,
     RepricingPreview,
 )
-from jubo.billing.selection import build_selection_conditions, describe_selection
+from jubo.billing.selection import build_selection_conditions, describe_selection, load_property_ids
 from jubo.billing.stored_inputs import REMAINDER_KEY, join_calculations
 from jubo.core.bulk import match_ids
 from jubo.core.dates import DateRange
@@ -31,7 +31,6 @@ from jubo.core.scope import EstateScope
 from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.schemas import JobOutcome, JobReference
 from jubo.jobs.service import enqueue_job
-from jubo.properties.models import Property
 
 LISTED_ROW_LIMIT = 200
 
@@ -85,7 +84,7 @@ def _match_bills(scope: EstateScope, form: MonthRangeSelection) -> list[ColumnEl
     return [
         scope.owns(Bill),
         Bill.billing_item_id == form.billing_item_id,
-        Bill.property_id.in_(select(Property.id).where(*build_selection_conditions(scope, form))),
+        match_ids(Bill.property_id, load_property_ids(scope, build_selection_conditions(scope, form))),
         Bill.start_date <= form.days.end_date,
         Bill.end_date >= form.days.start_date,
         Bill.voided_at.is_(None),

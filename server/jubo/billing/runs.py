@@ -20,9 +20,9 @@ from jubo.billing.models import (
 )
 from jubo.billing.planning import PropertyPlan, RunRequest, SkippedProperty, create_planner
 from jubo.billing.run_schemas import BillRunForm, BillRunPreview, SkippedRow
-from jubo.billing.selection import build_selection_conditions, describe_selection
+from jubo.billing.selection import build_selection_conditions, describe_selection, load_property_ids
 from jubo.billing.voiding import AlreadyVoidError, BillTotals, void_bills
-from jubo.core.bulk import copy_rows
+from jubo.core.bulk import copy_rows, match_ids
 from jubo.core.dates import (
     MAXIMUM_DATE,
     MINIMUM_DATE,
@@ -37,7 +37,7 @@ from jubo.core.scope import EstateScope
 from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.schemas import JobOutcome, JobReference
 from jubo.jobs.service import enqueue_job
-from jubo.properties.models import PROPERTY_TYPE_LABELS, Property, PropertyType
+from jubo.properties.models import PROPERTY_TYPE_LABELS, PropertyType
 from jubo.push.service import send_push
 
 ISSUE_BATCH_SIZE = 5000
@@ -61,24 +61,24 @@ class _RunTotals:
     bill_count: int = 0
     total_amount: Decimal = ZERO
     up_to_date_count: int = 0
-    start_date: date = MAXIMUM_DATE
-    end_date: date = MINIMUM_DATE
+    periods: set[DateRange] = field(default_factory=set)
     skips: list[SkippedProperty] = field(default_factory=list)
 
     def add_plan(self, plan: PropertyPlan) -> None:
         if plan.skip:
             self.skips.append(plan.skip)
-        if plan.drafts:
-            self.bill_count += len(plan.drafts)
-            self.total_amount += sum(draft.calculation.result.amount for draft in plan.drafts)
-            self.start_date = min(self.start_date, *(d.period.start_date for d in plan.drafts))
-            self.end_date = max(self.end_date, *(d.period.end_date for d in plan.drafts))
-        elif plan.skip is None:
+        elif not plan.drafts:
             self.up_to_date_count += 1
+        self.bill_count += len(plan.drafts)
+        for draft in plan.drafts:
+            self.total_amount += draft.calculation.result.amount
+            self.periods.add(draft.period)
 
     @property
     def billed_days(self) -> DateRange | None:
-        return DateRange(self.start_date, self.end_date) if self.bill_count else None
+        if not self.periods:
+            return None
+        return DateRange(min(self.periods).start_date, max(days.end_date for days in self.periods))
 
 
 def preview_bill_run(scope: EstateScope, form: BillRunForm) -> BillRunPreview:
@@ -213,7 +213,7 @@ def _sum_previous_bills(
         ~Bill.is_opening,
         Bill.start_date >= add_months(first_day, -days.month_count),
         Bill.start_date < first_day,
-        Bill.property_id.in_(select(Property.id).where(*property_conditions)),
+        match_ids(Bill.property_id, load_property_ids(scope, property_conditions)),
     )
     return scope.session.scalar(query) or ZERO
 

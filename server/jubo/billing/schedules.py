@@ -6,7 +6,9 @@ from pydantic import BaseModel
 from sqlalchemy import select, update
 
 from jubo.audit.service import add_audited, delete_audited, update_audited
-from jubo.billing.items import WrongKindError
+from jubo.billing.items import WrongKindError, get_item_detail
+from jubo.billing.periods import list_cycle_periods
+from jubo.billing.recurring import load_standards
 from jubo.billing.models import (
     SINGLE_CHARGE_KINDS,
     BillingItem,
@@ -47,11 +49,13 @@ def get_schedule_detail(scope: EstateScope, item_id: int) -> ScheduleDetail | No
     item = scope.get(BillingItem, item_id)
     if (schedule := _find_schedule(scope, item)) is None:
         return None
-    run_date = calculate_run_date(item.kind, schedule.next_start_date, schedule.lead_days)
+    start_date = _find_next_period_start(scope, item, schedule.next_start_date)
+    run_date = calculate_run_date(item.kind, start_date, schedule.lead_days)
     return ScheduleDetail(
         version=schedule.version,
         lead_days=schedule.lead_days,
         next_month=f"{schedule.next_start_date:%Y-%m}",
+        next_run_month=f"{start_date:%Y-%m}",
         next_run_date=max(run_date, get_current_date()),
     )
 
@@ -113,6 +117,20 @@ def enqueue_due_runs(context: ServerContext) -> None:
 def _find_schedule(scope: EstateScope, item: BillingItem) -> BillingSchedule | None:
     query = scope.select(BillingSchedule).where(BillingSchedule.billing_item_id == item.id)
     return scope.session.scalar(query)
+
+
+def _find_next_period_start(scope: EstateScope, item: BillingItem, start_date: date) -> date:
+    """Pass over the months from `start_date` on that lie inside billed periods of longer cycles."""
+    billed_through_date = get_item_detail(scope, item.id).billed_through_date
+    if item.kind != BillingKind.RECURRING or not billed_through_date or billed_through_date < start_date:
+        return start_date
+    day_before = DateRange(start_date - ONE_DAY, start_date - ONE_DAY)
+    period_start_dates = (
+        period.end_date + ONE_DAY
+        for standard in load_standards(scope, item)
+        for period in list_cycle_periods(day_before, standard.cycle_months, standard.cycle_start_month)
+    )
+    return min(period_start_dates, default=start_date)
 
 
 def _find_due_days(item: BillingItem, schedule: BillingSchedule) -> DateRange | None:

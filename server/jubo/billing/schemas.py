@@ -98,6 +98,9 @@ class ScheduleDetail(OutputModel):
     version: int
     lead_days: int
     next_month: Month
+    """The earliest month that the schedule has not handled."""
+    next_run_month: Month
+    """The first month from then on that starts a period or is not billed yet."""
     next_run_date: date
 
 

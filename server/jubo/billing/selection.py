@@ -1,6 +1,8 @@
 """The properties that a bulk assignment or a bill run applies to."""
 
-from sqlalchemy import ColumnElement, select
+from collections.abc import Sequence
+
+from sqlalchemy import ColumnElement, func, select
 
 from jubo.billing.schemas import PropertySelection
 from jubo.core.lists import match_values
@@ -33,6 +35,16 @@ def build_selection_conditions(
     if selection.last_floor is not None:
         conditions.append(Property.floor <= selection.last_floor)
     return conditions
+
+
+def load_property_ids(scope: EstateScope, conditions: Sequence[ColumnElement[bool]]) -> Sequence[int]:
+    """Return ids for `match_ids`, which stays linear where a join or subquery would not.
+
+    The planner estimates one row for an estate that its statistics have not seen, and then joins
+    two tables that are each filtered by estate or item with a quadratic nested loop.
+    """
+    query = select(func.array_agg(Property.id)).where(*conditions)
+    return scope.session.scalar(query) or []
 
 
 def describe_selection(scope: EstateScope, selection: PropertySelection) -> str:

@@ -86,15 +86,17 @@ class SingleChargePlanner(RunPlanner):
         )
 
     def _load_charged_property_ids(self, scope: EstateScope, item: BillingItem) -> set[int]:
+        standard_id = select(BillCalculation.inputs["billing_standard_id"].astext).where(
+            BillCalculation.id == Bill.calculation_id
+        )
         query = (
             select(Bill.property_id)
-            .join(BillCalculation, BillCalculation.id == Bill.calculation_id)
             .where(
                 scope.owns(Bill),
                 Bill.billing_item_id == item.id,
                 Bill.start_date == self._request.days.start_date,
                 Bill.voided_at.is_(None),
-                BillCalculation.inputs.contains({"billing_standard_id": self._standard.id}),
+                standard_id.scalar_subquery() == str(self._standard.id),
             )
         )
         return set(scope.session.scalars(query))

@@ -4,9 +4,10 @@ from collections.abc import Sequence
 from decimal import Decimal
 from typing import NamedTuple
 
-from sqlalchemy import ColumnElement, or_, select, update
+from sqlalchemy import ColumnElement, func, or_, select, update
 
 from jubo.billing.hooks import VoidHook
+from jubo.billing.issuing import get_billing_account
 from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill
 from jubo.core.bulk import match_ids
@@ -92,22 +93,23 @@ def void_locked_bills(
 
 def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Posting]:
     """Reverse each bill's issue entry, less what credits have reversed already."""
+    # Two statements: with outdated statistics their join becomes a quadratic nested loop.
+    entry_ids = dict(
+        scope.session.execute(
+            select(LedgerEntry.source_id, func.min(LedgerEntry.id))
+            .where(match_ids(LedgerEntry.source_id, bill_ids), LedgerEntry.source_type == Bill.__tablename__)
+            .group_by(LedgerEntry.source_id)
+        ).all()
+    )
     rows = scope.session.execute(
         select(Bill.id, Bill.party_id, Bill.property_id, Bill.outstanding_amount)
-        .add_columns(LedgerEntry.credit_account, LedgerEntry.id.label("entry_id"))
-        .join(LedgerEntry, LedgerEntry.bill_id == Bill.id)
-        .where(
-            match_ids(Bill.id, bill_ids),
-            Bill.outstanding_amount > 0,
-            LedgerEntry.source_type == Bill.__tablename__,
-            LedgerEntry.debit_account == Account.RECEIVABLE,
-            LedgerEntry.reversed_entry_id.is_(None),
-        )
+        .add_columns(Bill.kind, Bill.is_opening)
+        .where(match_ids(Bill.id, bill_ids), Bill.outstanding_amount > 0)
         .order_by(Bill.id)
     )
     return [
         Posting(
-            row.credit_account,
+            get_billing_account(row.kind, row.is_opening),
             Account.RECEIVABLE,
             row.outstanding_amount,
             source_type=Bill.__tablename__,
@@ -115,7 +117,7 @@ def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Postin
             bill_id=row.id,
             party_id=row.party_id,
             property_id=row.property_id,
-            reversed_entry_id=row.entry_id,
+            reversed_entry_id=entry_ids[row.id],
         )
         for row in rows
     ]

@@ -101,6 +101,15 @@ def test_schedule_tells_finance_what_was_billed_and_skipped(server, client, stan
     assert server.execute(query, id=cashier.user_id) == []
 
 
+def test_next_run_of_a_billed_quarter_is_the_following_quarter(client):
+    standard = set_up_fee(client, standard_fields={"cycle_months": 3})
+    run_bills(client, standard, "2026-01")
+    with travel_to("2026-01-10"):
+        client.put(build_path(standard), lead_days=5, start_month="2026-02")
+        schedule = client.get(build_path(standard))
+    assert (schedule["next_run_month"], schedule["next_run_date"]) == ("2026-04", "2026-03-27")
+
+
 def test_stopped_schedule_bills_nothing(server, client, standard):
     client.delete(build_path(standard))
     run_schedules(server, "2026-03-01")

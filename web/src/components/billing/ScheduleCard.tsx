@@ -59,7 +59,7 @@ export function ScheduleCard({ item }: { item: BillingItemRow }) {
               columnCount={1}
               fields={{
                 出账时间: describeTiming(item, schedule),
-                下次出账: `${schedule.next_run_date}，补齐 ${schedule.next_month} 的账单`,
+                下次出账: `${schedule.next_run_date}，出 ${schedule.next_run_month} 起的账单`,
               }}
             />
           ) : (

@@ -1,5 +1,5 @@
 import { mdiPlus } from '@mdi/js';
-import { Chip } from '@mui/material';
+import { Chip, Stack } from '@mui/material';
 import { type ListBillsApiArg, useListBillsQuery } from '@/api/bills';
 import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
 import { BillImportButton } from '@/components/bills/BillImportButton';
@@ -29,7 +29,7 @@ export function BillList() {
         columns={columns}
         search={{ placeholder: '房号、姓名、手机号', width: 190 }}
         filters={
-          <>
+          <Stack direction="row" spacing={1} sx={{ order: { xs: 1, xl: 0 }, width: { xs: '100%', xl: 'auto' }, alignItems: 'center' }}>
             <SelectFilter
               list={list}
               name="status"
@@ -51,7 +51,7 @@ export function BillList() {
             {list.values.billRunId && (
               <Chip label="只看这次生成" onDelete={() => list.update({ billRunId: '' })} />
             )}
-          </>
+          </Stack>
         }
         exportTarget={{ exportType: 'bills', permission: 'bill.export' }}
         actions={
