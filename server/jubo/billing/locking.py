@@ -24,7 +24,8 @@ def lock_bills(
     bill_ids = select(Bill.id).where(scope.owns(Bill), *conditions)
     item_ids, party_ids = scope.session.execute(
         bill_ids.with_only_columns(
-            func.array_agg(Bill.billing_item_id.distinct()), func.array_agg(Bill.party_id.distinct())
+            func.array_agg(Bill.billing_item_id.distinct()),
+            func.array_agg(Bill.party_id.distinct()),
         )
     ).one()
     if item_ids is None:

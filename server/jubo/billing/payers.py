@@ -121,7 +121,9 @@ class PayerLookup:
             get_undelivered_days(row.delivery_date, row.state),
             self._developer,
         )
-        claim = next(claim for claim in claims if claim.days.start_date <= day <= claim.days.end_date)
+        claim = next(
+            claim for claim in claims if claim.days.start_date <= day <= claim.days.end_date
+        )
         return PayerSpan(DateRange(day, day), claim.payer, claim.is_undelivered)
 
     def list_named_payers(self, property_id: int, name: str) -> list[Payer]:

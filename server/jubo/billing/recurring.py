@@ -170,7 +170,11 @@ def load_assignments(
 
 
 def _load_billed_days(
-    scope: EstateScope, item: BillingItem, property_ids: set[int], days: DateRange, request: RunRequest
+    scope: EstateScope,
+    item: BillingItem,
+    property_ids: set[int],
+    days: DateRange,
+    request: RunRequest,
 ) -> dict[int, list[DateRange]]:
     """Return the billed days of each property. Adjacent bills arrive merged into one range."""
     bill_days = func.daterange(Bill.start_date, Bill.end_date, "[]")

@@ -84,7 +84,9 @@ def _match_bills(scope: EstateScope, form: MonthRangeSelection) -> list[ColumnEl
     return [
         scope.owns(Bill),
         Bill.billing_item_id == form.billing_item_id,
-        match_ids(Bill.property_id, load_property_ids(scope, build_selection_conditions(scope, form))),
+        match_ids(
+            Bill.property_id, load_property_ids(scope, build_selection_conditions(scope, form))
+        ),
         Bill.start_date <= form.days.end_date,
         Bill.end_date >= form.days.start_date,
         Bill.voided_at.is_(None),

@@ -2,7 +2,6 @@
 
 from collections.abc import Sequence
 from dataclasses import dataclass, field
-from datetime import date
 from decimal import Decimal
 
 from sqlalchemy import ColumnElement, func, select
@@ -24,8 +23,6 @@ from jubo.billing.selection import build_selection_conditions, describe_selectio
 from jubo.billing.voiding import AlreadyVoidError, BillTotals, void_bills
 from jubo.core.bulk import copy_rows, match_ids
 from jubo.core.dates import (
-    MAXIMUM_DATE,
-    MINIMUM_DATE,
     DateRange,
     add_months,
     get_current_time,

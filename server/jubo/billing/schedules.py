@@ -7,8 +7,6 @@ from sqlalchemy import select, update
 
 from jubo.audit.service import add_audited, delete_audited, update_audited
 from jubo.billing.items import WrongKindError, get_item_detail
-from jubo.billing.periods import list_cycle_periods
-from jubo.billing.recurring import load_standards
 from jubo.billing.models import (
     SINGLE_CHARGE_KINDS,
     BillingItem,
@@ -16,8 +14,10 @@ from jubo.billing.models import (
     BillingSchedule,
     BillRun,
 )
+from jubo.billing.periods import list_cycle_periods
 from jubo.billing.permissions import RUN_BILLS
 from jubo.billing.planning import RunRequest
+from jubo.billing.recurring import load_standards
 from jubo.billing.runs import describe_run, execute_run
 from jubo.billing.schemas import PERIOD_MONTH_LIMIT, ScheduleDetail, ScheduleForm
 from jubo.core.context import ServerContext
@@ -122,13 +122,19 @@ def _find_schedule(scope: EstateScope, item: BillingItem) -> BillingSchedule | N
 def _find_next_period_start(scope: EstateScope, item: BillingItem, start_date: date) -> date:
     """Pass over the months from `start_date` on that lie inside billed periods of longer cycles."""
     billed_through_date = get_item_detail(scope, item.id).billed_through_date
-    if item.kind != BillingKind.RECURRING or not billed_through_date or billed_through_date < start_date:
+    if (
+        item.kind != BillingKind.RECURRING
+        or not billed_through_date
+        or billed_through_date < start_date
+    ):
         return start_date
     day_before = DateRange(start_date - ONE_DAY, start_date - ONE_DAY)
     period_start_dates = (
         period.end_date + ONE_DAY
         for standard in load_standards(scope, item)
-        for period in list_cycle_periods(day_before, standard.cycle_months, standard.cycle_start_month)
+        for period in list_cycle_periods(
+            day_before, standard.cycle_months, standard.cycle_start_month
+        )
     )
     return min(period_start_dates, default=start_date)
 

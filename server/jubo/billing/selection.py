@@ -37,7 +37,9 @@ def build_selection_conditions(
     return conditions
 
 
-def load_property_ids(scope: EstateScope, conditions: Sequence[ColumnElement[bool]]) -> Sequence[int]:
+def load_property_ids(
+    scope: EstateScope, conditions: Sequence[ColumnElement[bool]]
+) -> Sequence[int]:
     """Return ids for `match_ids`, which stays linear where a join or subquery would not.
 
     The planner estimates one row for an estate that its statistics have not seen, and then joins

@@ -89,15 +89,12 @@ class SingleChargePlanner(RunPlanner):
         standard_id = select(BillCalculation.inputs["billing_standard_id"].astext).where(
             BillCalculation.id == Bill.calculation_id
         )
-        query = (
-            select(Bill.property_id)
-            .where(
-                scope.owns(Bill),
-                Bill.billing_item_id == item.id,
-                Bill.start_date == self._request.days.start_date,
-                Bill.voided_at.is_(None),
-                standard_id.scalar_subquery() == str(self._standard.id),
-            )
+        query = select(Bill.property_id).where(
+            scope.owns(Bill),
+            Bill.billing_item_id == item.id,
+            Bill.start_date == self._request.days.start_date,
+            Bill.voided_at.is_(None),
+            standard_id.scalar_subquery() == str(self._standard.id),
         )
         return set(scope.session.scalars(query))
 

@@ -97,7 +97,10 @@ def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Postin
     entry_ids = dict(
         scope.session.execute(
             select(LedgerEntry.source_id, func.min(LedgerEntry.id))
-            .where(match_ids(LedgerEntry.source_id, bill_ids), LedgerEntry.source_type == Bill.__tablename__)
+            .where(
+                match_ids(LedgerEntry.source_id, bill_ids),
+                LedgerEntry.source_type == Bill.__tablename__,
+            )
             .group_by(LedgerEntry.source_id)
         ).all()
     )

@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from alembic import op
 
 revision = "89fa9e9e7b4d"
-down_revision = "06cbdefd9d61"
+down_revision = "3e43b9c2e1fb"
 
 
 def upgrade() -> None:

@@ -29,7 +29,15 @@ export function BillList() {
         columns={columns}
         search={{ placeholder: '房号、姓名、手机号', width: 190 }}
         filters={
-          <Stack direction="row" spacing={1} sx={{ order: { xs: 1, xl: 0 }, width: { xs: '100%', xl: 'auto' }, alignItems: 'center' }}>
+          <Stack
+            direction="row"
+            spacing={1}
+            sx={{
+              order: { xs: 1, xl: 0 },
+              width: { xs: '100%', xl: 'auto' },
+              alignItems: 'center',
+            }}
+          >
             <SelectFilter
               list={list}
               name="status"

@@ -23,10 +23,17 @@ export function StatementPage() {
   const query = useGetBillStatementQuery(
     attachFlags({ partyId, startMonth, endMonth }, SILENT_FLAGS),
   );
-  const { currentData: account } = useGetPartyAccountQuery({ partyId }, { skip: !usePermission('arrears.view') });
+  const { currentData: account } = useGetPartyAccountQuery(
+    { partyId },
+    { skip: !usePermission('arrears.view') },
+  );
   const [isExplained, setIsExplained] = useState(true);
   const sheet = query.currentData && (
-    <StatementSheet statement={query.currentData} penaltyAmount={account?.penalty_amount} isExplained={isExplained} />
+    <StatementSheet
+      statement={query.currentData}
+      penaltyAmount={account?.penalty_amount}
+      isExplained={isExplained}
+    />
   );
   return (
     <Stack spacing={2}>

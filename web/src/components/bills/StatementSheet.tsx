@@ -28,7 +28,9 @@ interface StatementSheetProps {
 
 function describePenalty(amount: string | undefined): string {
   if (amount === undefined) return '以上不含违约金。';
-  return isZeroAmount(amount) ? '' : `另有违约金 ${formatAmount(amount)} 元（截至今天），以缴费当天为准。`;
+  return isZeroAmount(amount)
+    ? ''
+    : `另有违约金 ${formatAmount(amount)} 元（截至今天），以缴费当天为准。`;
 }
 
 export function StatementSheet({ statement, penaltyAmount, isExplained }: StatementSheetProps) {
