@@ -1,5 +1,12 @@
 import type { Page } from '@playwright/test';
-import { chooseOption, createEstate, expectAccessible, fillDate, logIn, openPage } from './support/actions';
+import {
+  chooseOption,
+  createEstate,
+  expectAccessible,
+  fillDate,
+  logIn,
+  openPage,
+} from './support/actions';
 import { expect, test } from './support/fixtures';
 
 async function importRows(page: Page, lines: string[]) {
@@ -16,7 +23,12 @@ async function setUpEstate(page: Page, name: string) {
   await logIn(page);
   await createEstate(page, name);
   await openPage(page, '房产');
-  await importRows(page, ['楼栋,房号,建筑面积,业主姓名,手机号', '1,101,90,张三,13800138001', '1,102,90,张三,', '1,103,90,,']);
+  await importRows(page, [
+    '楼栋,房号,建筑面积,业主姓名,手机号',
+    '1,101,90,张三,13800138001',
+    '1,102,90,张三,',
+    '1,103,90,,',
+  ]);
 }
 
 async function submitDialog(page: Page, buttonName: string) {
@@ -57,7 +69,7 @@ test('a home is delivered, let, sold, and the sale is reverted', async ({ page }
 
 test('households are reviewed, merged and given accounts', async ({ page }) => {
   await setUpEstate(page, '住户小区');
-  await openPage(page, '设置', '住户');
+  await openPage(page, '设置', '住户设置');
   await page.getByRole('checkbox', { name: '新住户需要审核' }).check();
   await page.getByRole('button', { name: '保存' }).click();
   await expect(page.getByText('已保存').last()).toBeVisible();
@@ -74,7 +86,10 @@ test('households are reviewed, merged and given accounts', async ({ page }) => {
   await page.getByRole('button', { name: '通过' }).click();
 
   await page.getByRole('tab', { name: '档案清理' }).click();
-  await page.getByRole('row', { name: /13800138001/ }).getByRole('button', { name: '合并到这份' }).click();
+  await page
+    .getByRole('row', { name: /13800138001/ })
+    .getByRole('button', { name: '合并到这份' })
+    .click();
   await expect(page.getByRole('dialog')).toContainText('产权与入住记录 1 条');
   await submitDialog(page, '确认合并');
 

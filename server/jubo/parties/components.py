@@ -8,7 +8,7 @@ from jubo.tags.models import TagLink
 
 COMPONENTS = (
     router,
-    MenuPage("/allset/household", "住户", EDIT_HOUSEHOLD_SETTINGS, sort_order=80),
+    MenuPage("/allset/household", "住户设置", EDIT_HOUSEHOLD_SETTINGS, sort_order=80),
     *ATTACHMENT_POLICIES.values(),
     PartyReference(Party.merged_into_id, None),
     PartyReference(ResidentAccount.party_id, None, move_account),

@@ -10,6 +10,7 @@ from sqlalchemy.orm import InstrumentedAttribute
 from jubo.audit.service import record_audit, update_audited
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.models import Base
+from jubo.core.registry import Registry
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party, PartyKind, ResidentAccount
 from jubo.parties.profiles import TAG_CATEGORIES
@@ -62,7 +63,7 @@ def check_merge(scope: EstateScope, duplicate: Party, survivor: Party) -> None:
             user_message=reason,
             field="duplicate_id",
         )
-    for column in _list_undeclared_columns(scope):
+    for column in list_undeclared_columns(scope.context.registry):
         if scope.session.scalar(select(exists().where(column == duplicate.id))):
             raise UnmovableRowsError(column, duplicate)
 
@@ -142,10 +143,10 @@ def _find_conflict(duplicate: Party, survivor: Party) -> str | None:
     return None
 
 
-def _list_undeclared_columns(scope: EstateScope) -> Iterator[Column[Any]]:
+def list_undeclared_columns(registry: Registry) -> Iterator[Column[Any]]:
     declared_names = {
         (reference.column.class_.__table__.name, reference.column.key)
-        for reference in scope.context.registry.get_all(PartyReference)
+        for reference in registry.get_all(PartyReference)
     }
     for table in Base.metadata.tables.values():
         for key in table.foreign_keys:

@@ -5,7 +5,7 @@ import pytest
 
 from jubo.core.errors import RefusalError
 from jubo.core.registry import Registry
-from jubo.parties.merging import PartyReference
+from jubo.parties.merging import PartyReference, list_undeclared_columns
 from jubo.workflows.households.merges import merge_parties
 from tests.support.api import ApiError, expect_refusal
 from tests.support.factories import create_billed_home, create_home, list_bills, pay_bills
@@ -163,3 +163,7 @@ def test_suspected_duplicates_are_paired(client):
         (first_id, second_id),
         (second_id, first_id),
     ]
+
+
+def test_every_reference_to_party_is_declared(server):
+    assert list(map(str, list_undeclared_columns(server.context.registry))) == []

@@ -20,7 +20,7 @@ from jubo.core.errors import NotFoundError, RefusalError
 from jubo.core.scope import EstateScope
 from jubo.core.text import build_sort_key
 from jubo.parties.models import Party, PartyKind, ResidentAccount
-from jubo.properties.models import Occupancy
+from jubo.properties.models import Occupancy, OccupancyRole
 from jubo.properties.occupancy_queries import match_unended_occupancy, select_property_names
 from jubo.push.service import send_push
 from jubo.spreadsheets.writer import TEXT_FORMAT, XLSX_MEDIA_TYPE, SheetWriter, create_workbook
@@ -60,9 +60,12 @@ class IssuedAccounts(OutputModel):
 
 
 def match_residents(scope: EstateScope, filters: OccupantFilters) -> list[ColumnElement[bool]]:
+    """Match the people who are selected. A merchant's employee matches only by `party_id`."""
     occupant_ids = select(Occupancy.party_id).where(
         *build_occupant_conditions(scope, filters), match_unended_occupancy()
     )
+    if filters.party_id is None:
+        occupant_ids = occupant_ids.where(Occupancy.role != OccupancyRole.EMPLOYEE)
     return [scope.owns(Party), Party.kind == PartyKind.PERSON, Party.id.in_(occupant_ids)]
 
 
@@ -77,6 +80,8 @@ def issue_accounts(scope: EstateScope, form: AccountForm) -> IssuedAccounts:
         .outerjoin(ResidentAccount, ResidentAccount.party_id == Party.id)
         .where(*match_residents(scope, form))
     ).all()
+    if not residents:
+        raise RefusalError("no resident matches the form", user_message="只能为在住的住户生成账号")
     holders = [row for row in residents if row.username]
     newcomers = [row for row in residents if not row.username and row.has_mobile_phone]
     recipients = newcomers + holders if form.should_reset else newcomers

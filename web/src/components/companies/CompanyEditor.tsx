@@ -1,4 +1,3 @@
-import { Box } from '@mui/material';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { uniq } from 'lodash-es';
 import { useSearchParams } from 'react-router';
@@ -13,7 +12,7 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { useUploadFiles } from '@/components/files/useUploadFiles';
 import { CheckboxInput } from '@/components/form/CheckboxInput';
 import { EditedRecord } from '@/components/form/EditedRecord';
-import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
+import { FieldGrid } from '@/components/form/FieldGrid';
 import { FormPage } from '@/components/form/FormPage';
 import { IdentifierInput } from '@/components/form/IdentifierInput';
 import { SuggestInput } from '@/components/form/SuggestInput';
@@ -98,9 +97,7 @@ function CompanyForm({ company, isDeveloper }: { company?: PartyProfile; isDevel
             suggestions={uniq(staff.map((employee) => employee.label))}
           />
           <TextInput name="phone" label="联系电话" />
-          <Box sx={FULL_ROW}>
-            <CheckboxInput name="is_developer" label="这是本小区的开发商，交房之前的费用由它缴纳" />
-          </Box>
+          <CheckboxInput name="is_developer" label="是开发商（缴纳交房之前的费用）" />
           <ProfileFields category="company" />
         </FieldGrid>
       </SectionCard>

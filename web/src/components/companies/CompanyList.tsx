@@ -52,7 +52,7 @@ export function CompanyList() {
         list={list}
         query={useListCompaniesQuery(list.args)}
         columns={COLUMNS}
-        search={{ placeholder: '名称、联系人、电话、商铺', width: 230 }}
+        search={{ placeholder: '名称、联系人、电话、商铺', width: 260 }}
         filters={<TagFilter list={list} category="company" />}
         exportTarget={{ exportType: 'merchants', permission: 'company.export' }}
         emptyHint="点击右上角的「导入」上传商户名单，或逐个新增。"

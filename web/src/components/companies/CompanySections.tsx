@@ -1,5 +1,6 @@
 import type { PartyProfile } from '@/api/parties';
 import { AssignmentList } from '@/components/billing/AssignmentList';
+import { ChargeDialog } from '@/components/bills/ChargeDialog';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { MoveInDialog } from '@/components/households/MoveInDialog';
@@ -23,6 +24,7 @@ const STAFF_COLUMNS = [
 
 export function CompanySections({ company }: { company: PartyProfile }) {
   const merchantProperties = company.merchant_properties;
+  const [merchantProperty] = merchantProperties;
   return (
     <>
       <ProfileCard
@@ -34,9 +36,22 @@ export function CompanySections({ company }: { company: PartyProfile }) {
           经营范围: company.business_scope,
         }}
         actions={
-          <InlineAction permission="company.edit" to={`/houses/company-edit?id=${company.id}`}>
-            编辑
-          </InlineAction>
+          <>
+            {merchantProperty && (
+              <DialogAction
+                isInline
+                permission="bill.create"
+                renderDialog={(onClose) => (
+                  <ChargeDialog propertyId={merchantProperty.id} onClose={onClose} />
+                )}
+              >
+                手工开单
+              </DialogAction>
+            )}
+            <InlineAction permission="company.edit" to={`/houses/company-edit?id=${company.id}`}>
+              编辑
+            </InlineAction>
+          </>
         }
       />
       <RelatedOccupancyList
@@ -63,9 +78,7 @@ export function CompanySections({ company }: { company: PartyProfile }) {
           </DialogAction>
         }
       />
-      {merchantProperties[0] && (
-        <StaffList company={company} merchantPropertyId={merchantProperties[0].id} />
-      )}
+      {merchantProperty && <StaffList company={company} merchantPropertyId={merchantProperty.id} />}
       <Permitted permission="bill.view">
         {merchantProperties.map(({ id, label }) => (
           <AssignmentList

@@ -19,7 +19,7 @@ import { attachFlags } from '@/store/requestFlags';
 import { downloadUrl } from '@/utilities/files';
 import { formatCount } from '@/utilities/formatters';
 
-const TITLE = '生成住户账号';
+const UNSEEN_MESSAGE = '还没有下载账号密码，关闭后只能重置密码。确定关闭吗？';
 const COLUMNS: Column<Credential>[] = [
   { field: 'property_names', label: '房产' },
   { field: 'name', label: '姓名' },
@@ -44,104 +44,92 @@ interface AccountDialogProps {
   onClose: () => void;
 }
 
+/** One dialog serves both steps, so that the push's alert stays on top of it. */
 export function AccountDialog({ form, children, canReset, onClose }: AccountDialogProps) {
   const [issueAccounts, { data: issued, isLoading, reset }] = useIssueResidentAccountsMutation();
+  const confirm = useConfirm();
   const [shouldReset, setShouldReset] = useState(form.should_reset ?? false);
-  if (issued) {
-    const discardCredentials = () => {
-      reset();
-      onClose();
-    };
-    return <CredentialDialog issued={issued} onClose={discardCredentials} />;
-  }
+  const [isDownloaded, setIsDownloaded] = useState(false);
   const accountForm = { ...form, should_reset: shouldReset };
+
+  const closeDialog = async () => {
+    const isUnseen = issued && isAbridged(issued) && !isDownloaded;
+    if (isLoading || (isUnseen && !(await confirm({ message: UNSEEN_MESSAGE })))) return;
+    reset();
+    onClose();
+  };
+  const downloadWorkbook = (url: string) => {
+    downloadUrl(url, '住户账号.xlsx');
+    setIsDownloaded(true);
+  };
+  const workbookUrl = issued?.workbook_url;
+  const actions = (
+    <>
+      <Button disabled={isLoading} onClick={closeDialog}>
+        {issued ? '关闭' : '取消'}
+      </Button>
+      {!issued && (
+        <Button
+          variant="contained"
+          loading={isLoading}
+          onClick={() => issueAccounts(attachFlags({ accountForm }, { loadTxt: '正在生成账号' }))}
+        >
+          生成
+        </Button>
+      )}
+      {workbookUrl && (
+        <ActionButton
+          variant="contained"
+          icon={mdiTrayArrowDown}
+          onClick={() => downloadWorkbook(workbookUrl)}
+        >
+          下载全部 {formatCount(issued.account_count)} 个账号
+        </ActionButton>
+      )}
+    </>
+  );
   return (
-    <BaseDialog
-      title={TITLE}
-      onClose={() => !isLoading && onClose()}
-      actions={
-        <>
-          <Button disabled={isLoading} onClick={onClose}>
-            取消
-          </Button>
-          <Button
-            variant="contained"
-            loading={isLoading}
-            onClick={() => issueAccounts(attachFlags({ accountForm }, { loadTxt: '正在生成账号' }))}
-          >
-            生成
-          </Button>
-        </>
-      }
-    >
-      <Stack spacing={1}>
-        <Box>{children}</Box>
-        <Typography color="textSecondary">
-          账号为手机号，密码随机生成，只在生成后显示一次。
-        </Typography>
-        {canReset && (
-          <FormControlLabel
-            label="同时重置已有账号的密码（原密码作废）"
-            control={
-              <Checkbox
-                checked={shouldReset}
-                onChange={(_event, checked) => setShouldReset(checked)}
-              />
-            }
-          />
-        )}
-      </Stack>
+    <BaseDialog title="生成住户账号" width={680} onClose={closeDialog} actions={actions}>
+      {issued ? (
+        <Credentials issued={issued} />
+      ) : (
+        <Stack spacing={1}>
+          <Box>{children}</Box>
+          <Typography color="textSecondary">
+            账号为手机号，密码随机生成，只在生成后显示一次。
+          </Typography>
+          {canReset && (
+            <FormControlLabel
+              label="同时重置已有账号的密码（原密码作废）"
+              control={
+                <Checkbox
+                  checked={shouldReset}
+                  onChange={(_event, checked) => setShouldReset(checked)}
+                />
+              }
+            />
+          )}
+        </Stack>
+      )}
     </BaseDialog>
   );
 }
 
-function CredentialDialog({ issued, onClose }: { issued: IssuedAccounts; onClose: () => void }) {
-  const {
-    summary,
-    account_count: accountCount,
-    first_credentials: credentials,
-    workbook_url: workbookUrl,
-  } = issued;
-  const confirm = useConfirm();
-  const [isDownloaded, setIsDownloaded] = useState(false);
-  const isAbridged = accountCount > credentials.length;
-  const closeDialog = async () => {
-    const message = '还没有下载账号密码，关闭后只能重置密码。确定关闭吗？';
-    if (!isAbridged || isDownloaded || (await confirm({ message }))) onClose();
-  };
+function isAbridged(issued: IssuedAccounts): boolean {
+  return issued.account_count > issued.first_credentials.length;
+}
+
+function Credentials({ issued }: { issued: IssuedAccounts }) {
+  const credentials = issued.first_credentials;
+  if (credentials.length === 0) return <Alert severity="info">{issued.summary}。</Alert>;
   return (
-    <BaseDialog
-      title={TITLE}
-      width={680}
-      onClose={closeDialog}
-      actions={
-        <>
-          <Button onClick={closeDialog}>关闭</Button>
-          {workbookUrl && (
-            <ActionButton
-              variant="contained"
-              icon={mdiTrayArrowDown}
-              onClick={() => {
-                downloadUrl(workbookUrl, '住户账号.xlsx');
-                setIsDownloaded(true);
-              }}
-            >
-              下载全部 {formatCount(accountCount)} 个账号
-            </ActionButton>
-          )}
-        </>
-      }
-    >
-      <Stack spacing={1}>
-        <Alert severity="success">
-          {summary}。{workbookUrl && '密码只显示这一次，请现在下载或告知住户。'}
-        </Alert>
-        {workbookUrl && <SimpleTable label="账号密码" columns={COLUMNS} rows={credentials} />}
-        {isAbridged && (
-          <Typography color="textSecondary">这里只显示前 {credentials.length} 个。</Typography>
-        )}
-      </Stack>
-    </BaseDialog>
+    <Stack spacing={1}>
+      <Alert severity="success">
+        {issued.summary}。密码只显示这一次，请现在下载或告知住户。
+        {isAbridged(issued) && `下面是前 ${credentials.length} 个。`}
+      </Alert>
+      <SimpleTable label="账号密码" columns={COLUMNS} rows={credentials} />
+    </Stack>
   );
 }
 

@@ -80,6 +80,7 @@ function NewHouseholdForm() {
           <MoveInNotice />
         </Stack>
       </SectionCard>
+      <DetailCard />
     </FormPage>
   );
 }
@@ -105,6 +106,7 @@ function PersonForm({ person }: { person: PartyProfile }) {
       onSubmit={savePerson}
     >
       <PersonCard />
+      <DetailCard />
     </FormPage>
   );
 }
@@ -114,6 +116,15 @@ function PersonCard() {
     <SectionCard title="基本资料">
       <FieldGrid>
         <PersonFields />
+      </FieldGrid>
+    </SectionCard>
+  );
+}
+
+function DetailCard() {
+  return (
+    <SectionCard title="其他资料">
+      <FieldGrid>
         <TextInput name="emergency_contact" label="紧急联系人" placeholder="姓名和电话" />
         <ProfileFields category="household" />
       </FieldGrid>

@@ -10,7 +10,7 @@ import { AccountDialog } from '@/components/households/AccountDialog';
 import { createRoleOptions, HOUSEHOLD_ROLES } from '@/components/households/labels';
 import { OCCUPANCY_COLUMNS, PeriodFilter } from '@/components/households/occupancyColumns';
 import { HouseholdTabs } from '@/components/households/RegisterTabs';
-import { useOccupancyActions } from '@/components/households/useOccupancyActions';
+import { PersonActions, useOccupancyActions } from '@/components/households/useOccupancyActions';
 import { LOCATION_FILTER_NAMES, LocationTree } from '@/components/properties/LocationTree';
 import { ImportButton } from '@/components/spreadsheets/ImportButton';
 import type { Column } from '@/components/table/columns';
@@ -42,7 +42,7 @@ export function HouseholdList() {
     filterNames: [...LOCATION_FILTER_NAMES, 'role', 'period', 'tagId'],
     fixedArgs: { listing: 'households' },
   });
-  const { columns, dialog } = useOccupancyActions(COLUMNS);
+  const { columns, dialog } = useOccupancyActions(COLUMNS, PersonActions);
   return (
     <HouseholdTabs path="/houses/household" actions={<BulkAccountAction args={list.args} />}>
       <ListPage
@@ -51,7 +51,7 @@ export function HouseholdList() {
         query={useListOccupanciesQuery(list.args)}
         columns={columns}
         aside={<LocationTree list={list} />}
-        search={{ placeholder: '姓名、手机号、房号', width: 180 }}
+        search={{ placeholder: '姓名、手机号、房号' }}
         filters={
           <>
             <SelectFilter

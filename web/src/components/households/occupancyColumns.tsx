@@ -18,9 +18,14 @@ export function hasEnded(row: OccupancyRow): boolean {
   return row.end_date !== null && row.end_date < getCurrentDate();
 }
 
+export function isLastDay(row: OccupancyRow): boolean {
+  return row.end_date === getCurrentDate();
+}
+
 function getRoleStyle(row: OccupancyRow): StatusStyle {
   const style = OCCUPANCY_ROLES[row.role];
   if (hasEnded(row)) return { label: `原${style.label}`, tone: 'neutral' };
+  if (isLastDay(row)) return { label: '今日结束', tone: 'warning' };
   const isUpcoming = row.start_date !== null && row.start_date > getCurrentDate();
   return isUpcoming ? { label: `准${style.label}`, tone: 'warning' } : style;
 }

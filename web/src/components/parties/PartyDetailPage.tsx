@@ -11,7 +11,8 @@ import { QueryContent } from '@/components/display/QueryContent';
 import { StatusChip } from '@/components/display/StatusChip';
 import { PersonSections } from '@/components/households/PersonSections';
 import { MergeDialog } from '@/components/parties/MergeDialog';
-import { PartyFinances } from '@/components/parties/PartyFinances';
+import { OutstandingChip, PartyFinances } from '@/components/parties/PartyFinances';
+import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
 import { useLeavePage } from '@/hooks/useTabs';
 import { attachFlags } from '@/store/requestFlags';
@@ -49,7 +50,14 @@ function PartyHeader({ party }: { party: PartyProfile }) {
     <PageHeader
       title={party.name}
       backPath={listPath}
-      details={party.is_developer && <StatusChip label="开发商" tone="info" />}
+      details={
+        <>
+          {party.is_developer && <StatusChip label="开发商" tone="info" />}
+          <Permitted permission="bill.view">
+            <OutstandingChip partyId={party.id} />
+          </Permitted>
+        </>
+      }
       actions={
         <>
           <DeleteAction

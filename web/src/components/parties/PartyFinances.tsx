@@ -7,6 +7,7 @@ import {
 } from '@/api/parties';
 import { BILL_STATUS_OPTIONS } from '@/components/bills/labels';
 import { useBillColumns } from '@/components/bills/useBillColumns';
+import { StatusChip } from '@/components/display/StatusChip';
 import { PartyBalanceCards } from '@/components/prepayments/PartyBalanceCards';
 import { RelatedPaymentList } from '@/components/receipts/RelatedPaymentList';
 import { RelatedList } from '@/components/table/RelatedList';
@@ -14,6 +15,7 @@ import { SelectFilter } from '@/components/table/SelectFilter';
 import { useLocalListState } from '@/components/table/useListState';
 import { Permitted } from '@/guards/Permitted';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
+import { formatAmount } from '@/utilities/formatters';
 import { convertRowsToOptions } from '@/utilities/options';
 
 export function PartyFinances({ partyId }: { partyId: string }) {
@@ -28,6 +30,19 @@ export function PartyFinances({ partyId }: { partyId: string }) {
         <RelatedPaymentList filter={{ partyId }} />
       </Permitted>
     </>
+  );
+}
+
+export function OutstandingChip({ partyId }: { partyId: string }) {
+  const { data } = useListBillsQuery(
+    attachFlags({ partyId, status: 'unpaid', pageSize: 1 } as const, SILENT_FLAGS),
+  );
+  if (!data?.total_count) return null;
+  return (
+    <StatusChip
+      label={`未缴 ${formatAmount(data.amount_totals.outstanding_amount)} 元`}
+      tone="warning"
+    />
   );
 }
 
@@ -46,7 +61,9 @@ function PartyBillList({ partyId }: { partyId: string }) {
         title="账单"
         list={list}
         query={useListBillsQuery(list.args)}
-        columns={columns.filter((column) => column.field !== 'payer_name')}
+        columns={columns.filter(
+          (column) => column.field !== 'payer_name' && !column.isHiddenByDefault,
+        )}
         actions={
           <>
             {rooms.length > 1 && (
@@ -58,7 +75,13 @@ function PartyBillList({ partyId }: { partyId: string }) {
                 width={170}
               />
             )}
-            <SelectFilter list={list} name="status" label="状态" options={BILL_STATUS_OPTIONS} />
+            <SelectFilter
+              list={list}
+              name="status"
+              label="状态"
+              defaultLabel="未作废"
+              options={BILL_STATUS_OPTIONS}
+            />
           </>
         }
       />
@@ -79,7 +102,7 @@ function TenantBillList({ partyId }: { partyId: string }) {
         title="租客未缴"
         list={list}
         query={query}
-        columns={columns}
+        columns={columns.filter((column) => !column.isHiddenByDefault)}
         actions={<Typography color="textSecondary">记在租客名下，不计入业主的欠费</Typography>}
       />
       {dialog}
