@@ -34,7 +34,7 @@ COMPONENTS = (
     AuditLabels(Meter, _READING_FIELDS, _READING_VALUES, row_name=Meter.meter_number),
     AuditLabels(MeterReading, _READING_FIELDS, _READING_VALUES),
     AuditLabels(
-        fields={"parent_meter_id": "上级总表"},
+        fields={"parent_meter_id": "上级总表", "reading_date": "抄表日期", "is_read": "已抄"},
         values={"meter_type": METER_TYPE_LABELS, "review_status": _READING_VALUES["review_status"]},
     ),
 )
