@@ -9,12 +9,14 @@ from jubo.properties.occupancy_models import (
 
 COMPONENTS = (
     AuditLabels(
+        fields={"company_id": "商户"},
         values={
+            "status": REVIEW_STATUS_LABELS,
             "role": OCCUPANCY_ROLE_LABELS,
             "listing": {"households": "住户", "rights": "产权", "shops": "商铺", "staff": "员工"},
             "period": {"unended": "当前", "ended": "已结束", "all": "全部"},
             "problem": {"duplicate": "疑似重复", "unlinked": "未关联房产"},
-        }
+        },
     ),
     AuditLabels(Occupancy, values={"deal_mode": DEAL_MODE_LABELS}),
     AuditLabels(
@@ -24,6 +26,5 @@ COMPONENTS = (
             "reviewer_name": "审核人",
             "rejection_reason": "驳回原因",
         },
-        values={"status": REVIEW_STATUS_LABELS},
     ),
 )
