@@ -25,6 +25,12 @@ class MovementKind(StrEnum):
     SETTLEMENT = "settlement"
     RELEASE = "release"
     """What a bill had received above its corrected amount."""
+    RETURN = "return"
+    """The prepaid part of a refunded bill."""
+    REFUND = "refund"
+    FORFEITURE = "forfeiture"
+    TRANSFER = "transfer"
+    """From a deposit to the prepayment."""
     VOID = "void"
 
 
@@ -77,5 +83,5 @@ class BalanceMovement(CreationColumns, EstateEntity):
     business_date: Mapped[date]
     payment_id: Mapped[int | None]
     bill_id: Mapped[int | None]
-    """The corrected bill of a release."""
+    """The bill of a release or a return."""
     created_by_name: Mapped[str]

@@ -12,6 +12,7 @@ from jubo.billing.models import Bill
 from jubo.core.bulk import match_ids
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
+from jubo.ledger.accounts import Account
 from jubo.payments.balance_models import (
     BALANCE_KIND_LABELS,
     BalanceAccount,
@@ -22,6 +23,11 @@ from jubo.payments.balance_models import (
 from jubo.payments.errors import InsufficientBalanceError
 from jubo.payments.payables import Payable
 
+LEDGER_ACCOUNTS = {
+    BalanceKind.PREPAYMENT: Account.PREPAYMENT,
+    BalanceKind.DEPOSIT: Account.DEPOSIT,
+}
+
 
 class AccountKey(NamedTuple):
     kind: BalanceKind
@@ -29,7 +35,11 @@ class AccountKey(NamedTuple):
     property_id: int | None = None
     billing_item_id: int | None = None
 
-    def is_usable_for(self, payable: Payable) -> bool:
+    def get_breadth(self) -> tuple[bool, bool]:
+        """Return a sort key that puts the most narrowly reserved account first."""
+        return self.property_id is None, self.billing_item_id is None
+
+    def is_usable_for(self, payable: Bill | Payable) -> bool:
         is_property_allowed = self.property_id in (None, payable.property_id)
         return is_property_allowed and self.billing_item_id in (None, payable.billing_item_id)
 

@@ -1,7 +1,15 @@
 from jubo.auth.menu import ChildPage, MenuPage
 from jubo.billing.hooks import IssueHook, OverpaymentHandler
 from jubo.parties.merging import PartyReference
-from jubo.payments import balance_router, discount_router, penalty_router, permissions, router
+from jubo.payments import (
+    approval_router,
+    balance_router,
+    discount_router,
+    penalty_router,
+    permissions,
+    router,
+)
+from jubo.payments.approval_models import ApprovalRequest
 from jubo.payments.balance_models import BalanceAccount
 from jubo.payments.balances import merge_accounts
 from jubo.payments.bill_hooks import release_overpayments, settle_new_bills
@@ -53,6 +61,18 @@ PAGES = (
         ],
     ),
     MenuPage(
+        "/cost/refund",
+        "退款与减免",
+        permissions.VIEW_REFUNDS,
+        sort_order=80,
+        buttons=[
+            permissions.REQUEST_REFUNDS,
+            permissions.APPROVE_REFUNDS,
+            permissions.EXPORT_REFUNDS,
+        ],
+        children=[ChildPage("/cost/refund-info", "申请详情", permissions.VIEW_REFUNDS)],
+    ),
+    MenuPage(
         "/bill/detail",
         "收支明细",
         permissions.VIEW_PAYMENTS,
@@ -64,6 +84,7 @@ PAGES = (
 
 COMPONENTS = (
     router.router,
+    approval_router.router,
     balance_router.router,
     discount_router.router,
     penalty_router.router,
@@ -73,5 +94,6 @@ COMPONENTS = (
     IssueHook(settle_new_bills),
     OverpaymentHandler(release_overpayments),
     PartyReference(BalanceAccount.party_id, "预存款与押金账户", move_rows=merge_accounts),
+    PartyReference(ApprovalRequest.party_id, "退款与减免"),
     PartyReference(Coupon.party_id, "优惠券"),
 )

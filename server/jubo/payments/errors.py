@@ -81,7 +81,14 @@ class InsufficientBalanceError(ConflictError):
         super().__init__(
             f"balance {balance} is less than the withdrawal {amount}",
             user_message=(
-                f"{label}只剩 {balance:,.2f} 元，不足以扣回 {amount:,.2f} 元，"
-                f"请先作废用掉这笔{label}的收据"
+                f"{label}只剩 {balance:,.2f} 元，不足 {amount:,.2f} 元，其余已经抵扣或退还"
             ),
+        )
+
+
+class RequestExceedsLimitError(ConflictError):
+    def __init__(self, subject: str, limit: Decimal) -> None:
+        super().__init__(
+            f"the requested amount exceeds the limit {limit}",
+            user_message=f"金额超出了范围：{subject}为 {limit:,.2f} 元",
         )

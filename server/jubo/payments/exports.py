@@ -1,4 +1,7 @@
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.payments.approval_models import REQUEST_KIND_LABELS, REQUEST_STATUS_LABELS
+from jubo.payments.approval_queries import build_request_query
+from jubo.payments.approval_schemas import RequestFilters
 from jubo.payments.arrears import build_arrears_query
 from jubo.payments.balance_queries import (
     BalanceFilters,
@@ -12,6 +15,7 @@ from jubo.payments.permissions import (
     EXPORT_DEPOSITS,
     EXPORT_PAYMENTS,
     EXPORT_PREPAYMENTS,
+    EXPORT_REFUNDS,
     ISSUE_COUPONS,
 )
 from jubo.payments.receipts import build_payment_query
@@ -36,7 +40,7 @@ PAYMENT_EXPORT = ExportType(
             width=20,
             convert=lambda modes: "、".join(PAYMENT_MODE_LABELS[mode] for mode in modes),
         ),
-        ExportColumn("amount", "实收（元）", CellFormat.AMOUNT),
+        ExportColumn("amount", "收款（元）", CellFormat.AMOUNT),
         ExportColumn("penalty_amount", "违约金（元）", CellFormat.AMOUNT),
         ExportColumn("discount_amount", "优惠（元）", CellFormat.AMOUNT),
         ExportColumn("deposit_amount", "押金（元）", CellFormat.AMOUNT),
@@ -111,4 +115,33 @@ COUPON_EXPORT = ExportType(
     ),
 )
 
-EXPORT_TYPES = (PAYMENT_EXPORT, ARREARS_EXPORT, PREPAYMENT_EXPORT, DEPOSIT_EXPORT, COUPON_EXPORT)
+REQUEST_EXPORT = ExportType(
+    name="approval_requests",
+    title="退款与减免",
+    permission=EXPORT_REFUNDS,
+    filters_type=RequestFilters,
+    build_query=build_request_query,
+    columns=(
+        ExportColumn("created_at", "申请时间", CellFormat.TIME, width=21),
+        ExportColumn("kind", "类型", convert=REQUEST_KIND_LABELS.__getitem__),
+        ExportColumn("party_name", "缴费人"),
+        ExportColumn("subject", "内容", width=24),
+        ExportColumn("amount", "申请金额（元）", CellFormat.AMOUNT, width=16),
+        ExportColumn("paid_out_amount", "实退（元）", CellFormat.AMOUNT),
+        ExportColumn("payment_mode", "退款方式", convert=PAYMENT_MODE_LABELS.get),
+        ExportColumn("status", "状态", convert=REQUEST_STATUS_LABELS.__getitem__),
+        ExportColumn("business_date", "生效日期", CellFormat.DATE),
+        ExportColumn("created_by_name", "申请人"),
+        ExportColumn("decided_by_name", "处理人"),
+        ExportColumn("reason", "原因", width=30),
+    ),
+)
+
+EXPORT_TYPES = (
+    REQUEST_EXPORT,
+    PAYMENT_EXPORT,
+    ARREARS_EXPORT,
+    PREPAYMENT_EXPORT,
+    DEPOSIT_EXPORT,
+    COUPON_EXPORT,
+)

@@ -41,6 +41,8 @@ class PaymentSettings(EditableColumns, EstateEntity):
     receipt_prefix: Mapped[str | None]
     receipt_digit_count: Mapped[SmallIntegerColumn]
     is_auto_settlement_enabled: Mapped[bool]
+    is_review_deferred: Mapped[bool] = mapped_column(server_default="false")
+    """Whether an approver's own request takes effect at once, and is reviewed afterwards."""
 
 
 class Payment(CreationColumns, EstateEntity):

@@ -70,6 +70,7 @@ _PAYABLE_ROWS = (
         Bill.is_opening,
         Bill.penalty_start_date,
         BillPenalty.paid_amount.label("paid_penalty_amount"),
+        BillPenalty.waived_amount.label("waived_penalty_amount"),
         *(
             case(
                 (BillPenalty.id.is_(None), getattr(PenaltyRule, name)),
@@ -132,9 +133,9 @@ def _calculate_owed_penalty(
     )
     if row.paid_penalty_amount is None:
         return Penalty(terms, accrued_amount, lines) if accrued_amount else None
-    if row.paid_penalty_amount:
-        lines.append(f"已缴违约金 {row.paid_penalty_amount:,.2f} 元")
-    return Penalty(terms, max(accrued_amount - row.paid_penalty_amount, ZERO), lines)
+    settled_amounts = {"已缴": row.paid_penalty_amount, "已减免": row.waived_penalty_amount}
+    lines += [f"{label} {value:,.2f} 元" for label, value in settled_amounts.items() if value]
+    return Penalty(terms, max(accrued_amount - sum(settled_amounts.values()), ZERO), lines)
 
 
 def _load_reductions(

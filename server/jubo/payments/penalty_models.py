@@ -68,5 +68,6 @@ class BillPenalty(PenaltyTermColumns, EstateEntity):
 
     bill_id: Mapped[int]
     paid_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    waived_amount: Mapped[Decimal] = mapped_column(server_default="0")
     is_open: Mapped[bool] = mapped_column(server_default="true")
-    """False once a payment has left neither principal nor penalty."""
+    """False once a payment or a waiver has left neither principal nor penalty."""

@@ -127,11 +127,11 @@ def _fix_terms(scope: EstateScope, terms: PenaltyTerms, item_ids: Collection[int
 
 
 def _release_terms(scope: EstateScope, item_ids: Collection[int]) -> None:
-    """Make outstanding bills follow their item's rule, unless they have paid some penalty."""
+    """Make outstanding bills follow their item's rule, unless some penalty is paid or waived."""
     scope.session.execute(
         delete(BillPenalty).where(
             scope.owns(BillPenalty),
-            BillPenalty.paid_amount == 0,
+            BillPenalty.paid_amount + BillPenalty.waived_amount == 0,
             BillPenalty.bill_id == Bill.id,
             match_ids(Bill.billing_item_id, item_ids),
             IS_OUTSTANDING,

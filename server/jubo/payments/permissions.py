@@ -21,3 +21,8 @@ EDIT_PENALTY_RULES = Permission("penalty_rule.edit", "设置违约金规则", _S
 VIEW_DISCOUNTS = Permission("discount.view", "查看优惠", _COLLECTORS)
 EDIT_DISCOUNT_RULES = Permission("discount_rule.edit", "设置优惠规则", _SUPERVISORS)
 ISSUE_COUPONS = Permission("coupon.issue", "发放、作废与导出优惠券", _SUPERVISORS)
+
+VIEW_REFUNDS = Permission("refund.view", "查看退款与减免", _COLLECTORS)
+EXPORT_REFUNDS = Permission("refund.export", "导出退款与减免", _COLLECTORS)
+REQUEST_REFUNDS = Permission("refund.request", "申请退款与减免", _COLLECTORS)
+APPROVE_REFUNDS = Permission("refund.approve", "审批退款与减免", _SUPERVISORS)

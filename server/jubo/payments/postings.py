@@ -24,17 +24,17 @@ def build_postings(payment: Payment, settlement: Settlement) -> Iterator[Posting
         )
         sources = {
             Account.PREPAYMENT: line.prepayment_amount,
-            **_withdraw_amount(funds, line.tendered_amount),
+            **withdraw_amount(funds, line.tendered_amount),
         }
-        for account, amount in _withdraw_amount(sources, line.principal_amount).items():
+        for account, amount in withdraw_amount(sources, line.principal_amount).items():
             yield post_to_bill(account, Account.RECEIVABLE, amount)
-        for account, amount in _withdraw_amount(sources, line.penalty_amount).items():
+        for account, amount in withdraw_amount(sources, line.penalty_amount).items():
             yield post_to_bill(account, Account.PENALTY_INCOME, amount)
         if line.discount_amount:
             yield post_to_bill(Account.DISCOUNT, Account.RECEIVABLE, line.discount_amount)
         if line.deposit_amount:
             yield post_to_bill(Account.DEPOSIT_DUE, Account.DEPOSIT, line.deposit_amount)
-    for account, amount in _withdraw_amount(funds, settlement.prepayment_added_amount).items():
+    for account, amount in withdraw_amount(funds, settlement.prepayment_added_amount).items():
         yield post(account, Account.PREPAYMENT, amount)
 
 
@@ -56,7 +56,7 @@ def build_movements(payment: Payment, settlement: Settlement) -> Iterator[Moveme
             yield Movement(key, MovementKind.COLLECTION, line.deposit_amount, payment.id)
 
 
-def _withdraw_amount(sources: dict[Account, Decimal], amount: Decimal) -> dict[Account, Decimal]:
+def withdraw_amount(sources: dict[Account, Decimal], amount: Decimal) -> dict[Account, Decimal]:
     """Take `amount` out of `sources`, in their order, and return what each one gave."""
     parts = {}
     for account, available_amount in sources.items():

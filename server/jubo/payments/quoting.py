@@ -117,7 +117,7 @@ def _use_prepayments(
         return {}
     withdrawals: dict[AccountKey, Decimal] = defaultdict(Decimal)
     allowance = checkout.prepayment_limit or sum(prepayments.values(), ZERO)
-    keys = sorted(prepayments, key=lambda key: (not key.property_id, not key.billing_item_id))
+    keys = sorted(prepayments, key=AccountKey.get_breadth)
     for line, key in itertools.product(lines, keys):
         if key.is_usable_for(line.payable):
             amount = min(line.uncovered_amount, prepayments[key] - withdrawals[key], allowance)

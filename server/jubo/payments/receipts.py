@@ -1,6 +1,7 @@
 """The list of payments, and their receipts."""
 
-from collections.abc import Iterable
+from collections.abc import Iterable, Sequence
+from typing import Any
 
 from sqlalchemy import ColumnElement, Select, case, func, or_, select
 
@@ -13,7 +14,10 @@ from jubo.core.lists import ListQuery, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
+from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalRequest
+from jubo.payments.approval_queries import match_business_dates
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
+from jubo.payments.refunds import REFUNDED_AMOUNT
 from jubo.payments.schemas import (
     LineAmounts,
     ModeTotal,
@@ -42,6 +46,7 @@ _AMOUNT_COLUMNS = {
         "prepayment_added_amount": Payment.prepayment_added_amount,
     }.items()
 }
+_REFUNDED_AMOUNT = select(REFUNDED_AMOUNT).select_from(Payment)
 _PAYMENT_ROWS = select(
     *(column for column in Payment.__table__.c if column.name not in _AMOUNT_COLUMNS),
     *(column.label(name) for name, column in _AMOUNT_COLUMNS.items()),
@@ -93,7 +98,31 @@ def sum_by_mode(scope: EstateScope, filters: PaymentCriteria) -> list[ModeTotal]
         .group_by(PaymentTender.payment_mode)
         .order_by(PaymentTender.payment_mode)
     )
-    return [ModeTotal.model_validate(row) for row in rows]
+    totals = {row.payment_mode: ModeTotal.model_validate(row) for row in rows}
+    for mode, amount in _sum_refunds(scope, filters):
+        totals.setdefault(mode, ModeTotal(payment_mode=mode)).refunded_amount = amount
+    for total in totals.values():
+        total.net_amount = total.amount - total.refunded_amount
+    return [totals[mode] for mode in sorted(totals)]
+
+
+def _sum_refunds(scope: EstateScope, filters: PaymentCriteria) -> Sequence[Any]:
+    """Return pairs of mode and amount. The user who requested a refund is the one who pays it."""
+    columns = {
+        "party_id": ApprovalRequest.party_id,
+        "cashier_id": ApprovalRequest.created_by_id,
+        "payment_mode": ApprovalRequest.payment_mode,
+    }
+    values = filters.model_dump(exclude_none=True, exclude={"start_date", "end_date"})
+    if values.keys() - columns.keys():
+        return []
+    return scope.session.execute(
+        select(ApprovalRequest.payment_mode, func.sum(ApprovalRequest.payout_amount))
+        .where(scope.owns(ApprovalRequest), IS_CARRIED_OUT, ApprovalRequest.payout_amount > 0)
+        .where(*match_business_dates(filters.start_date, filters.end_date))
+        .where(*(columns[name] == value for name, value in values.items()))
+        .group_by(ApprovalRequest.payment_mode)
+    ).all()
 
 
 def list_cashiers(scope: EstateScope) -> list[SelectOption]:
@@ -107,6 +136,7 @@ def list_cashiers(scope: EstateScope) -> list[SelectOption]:
 
 def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
     payment = scope.get(Payment, payment_id)
+    refunded_amount = scope.session.scalar(_REFUNDED_AMOUNT.where(Payment.id == payment_id))
     lines = scope.session.execute(
         select(Bill.property_name, Bill.item_name, Bill.start_date, Bill.end_date)
         .add_columns(Bill.amount.label("bill_amount"), *PaymentAllocation.__table__.c)
@@ -126,7 +156,8 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
         {
             **{column.name: getattr(payment, column.name) for column in Payment.__table__.c},
             "amount_in_capitals": format_amount_in_capitals(payment.amount),
-            "is_voidable": is_voidable(payment),
+            "is_voidable": is_voidable(payment) and not refunded_amount,
+            "refunded_amount": refunded_amount,
             "lines": lines,
             "printed_lines": _join_periods(map(PrintedLine.model_validate, lines)),
             "tenders": tenders.all(),

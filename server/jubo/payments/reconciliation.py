@@ -13,23 +13,21 @@ from jubo.ledger.models import LedgerEntry
 from jubo.ledger.reconciliation import ReconciliationCheck
 from jubo.parties.models import Party
 from jubo.parties.queries import SURVIVING_PARTY_ID
+from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalLine, ApprovalRequest
+from jubo.payments.approval_queries import PAID_OUT_AMOUNT
 from jubo.payments.balance_models import (
     BALANCE_KIND_LABELS,
     BalanceAccount,
-    BalanceKind,
     BalanceMovement,
 )
+from jubo.payments.balances import LEDGER_ACCOUNTS
 from jubo.payments.discount_models import Coupon
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
 from jubo.payments.penalty_models import BillPenalty
+from jubo.payments.refunds import HAS_DISCOUNT_LEFT
 
 Comparisons = Mapping[str, tuple[Column, Column]]
 """Pairs of a stored amount and the sum that it must equal, by label."""
-
-_BALANCE_ACCOUNTS = {
-    BalanceKind.PREPAYMENT: Account.PREPAYMENT,
-    BalanceKind.DEPOSIT: Account.DEPOSIT,
-}
 
 
 def _sum_credits(account: Account) -> ColumnElement[Any]:
@@ -157,11 +155,36 @@ def _find_penalty_differences(scope: EstateScope) -> Iterator[str]:
         .where(scope.owns(Bill))
     )
     comparisons = {"已缴违约金": (BillPenalty.paid_amount, entries.c.amount)}
-    return _compare_amounts(scope, bills, comparisons, "流水")
+    yield from _compare_amounts(scope, bills, comparisons, "流水")
+    waived_amount = (
+        select(func.sum(ApprovalLine.penalty_amount))
+        .join(ApprovalRequest, ApprovalRequest.id == ApprovalLine.request_id)
+        .where(ApprovalLine.bill_id == Bill.id, IS_CARRIED_OUT, ~ApprovalRequest.is_bill_reopened)
+    )
+    yield from _compare_amounts(
+        scope,
+        bills.where(BillPenalty.id.is_not(None)),
+        {"已减免违约金": (BillPenalty.waived_amount, waived_amount.scalar_subquery())},
+        "申请",
+    )
+
+
+def _find_request_differences(scope: EstateScope) -> Iterator[str]:
+    is_own_entry = (LedgerEntry.source_type == ApprovalRequest.__tablename__) & (
+        LedgerEntry.source_id == ApprovalRequest.id
+    )
+    accounts = {mode.value: account.value for mode, account in FUNDS_ACCOUNTS.items()}
+    is_payout = LedgerEntry.credit_account == case(accounts, value=ApprovalRequest.payment_mode)
+    posted_amount = select(func.sum(LedgerEntry.amount)).where(is_own_entry, is_payout)
+    requests = select(func.concat("退款申请 ", ApprovalRequest.id)).where(
+        scope.owns(ApprovalRequest)
+    )
+    comparisons = {"实退金额": (PAID_OUT_AMOUNT, posted_amount.scalar_subquery())}
+    return _compare_amounts(scope, requests, comparisons, "流水")
 
 
 def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
-    for kind, account in _BALANCE_ACCOUNTS.items():
+    for kind, account in LEDGER_ACCOUNTS.items():
         label = f"{BALANCE_KIND_LABELS[kind]}余额"
         entries = _sum_account_by(scope, account, SURVIVING_PARTY_ID)
         is_held = (BalanceAccount.party_id == Party.id) & (BalanceAccount.kind == kind)
@@ -185,7 +208,9 @@ def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
 
 
 def _find_coupon_differences(scope: EstateScope) -> Iterator[str]:
-    needs_coupon = Payment.voided_at.is_(None) & Payment.coupon_name.is_not(None)
+    needs_coupon = (
+        Payment.voided_at.is_(None) & Payment.coupon_name.is_not(None) & HAS_DISCOUNT_LEFT
+    )
     receipts = (
         _select_receipts(scope)
         .outerjoin(Coupon, Coupon.payment_id == Payment.id)
@@ -213,8 +238,9 @@ def _find_numbering_gaps(scope: EstateScope) -> Iterator[str]:
 PAYMENT_CHECKS = (
     ReconciliationCheck("收据金额与明细一致", _find_breakdown_differences),
     ReconciliationCheck("收据与流水一致", _find_posting_differences),
-    ReconciliationCheck("已缴违约金与流水一致", _find_penalty_differences),
+    ReconciliationCheck("违约金与流水一致", _find_penalty_differences),
     ReconciliationCheck("预存款、押金余额与流水一致", _find_balance_differences),
+    ReconciliationCheck("退款与流水一致", _find_request_differences),
     ReconciliationCheck("优惠券与收据一致", _find_coupon_differences),
     ReconciliationCheck("收据连号", _find_numbering_gaps),
 )

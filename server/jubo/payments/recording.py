@@ -19,10 +19,11 @@ from jubo.ledger.service import post_entries
 from jubo.parties.models import Party
 from jubo.payments.balances import apply_movements
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
+from jubo.payments.payables import Payable
 from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.postings import build_movements, build_postings
 from jubo.payments.settings import PaymentSettingsDetail
-from jubo.payments.settlement import Settlement, SettlementLine
+from jubo.payments.settlement import Settlement
 
 _BILLS = Base.metadata.tables[Bill.__tablename__]
 _SETTLE_BILL = (
@@ -31,6 +32,8 @@ _SETTLE_BILL = (
     .values(
         paid_amount=_BILLS.c.paid_amount + bindparam("principal"),
         discounted_amount=_BILLS.c.discounted_amount + bindparam("discount"),
+        waived_amount=_BILLS.c.waived_amount + bindparam("waived"),
+        credited_amount=_BILLS.c.credited_amount + bindparam("credited"),
     )
 )
 
@@ -45,8 +48,17 @@ class DraftPayment(NamedTuple):
 
 class BillChange(NamedTuple):
     bill_id: int | None
-    principal: Decimal
-    discount: Decimal
+    principal: Decimal = ZERO
+    discount: Decimal = ZERO
+    waived: Decimal = ZERO
+    credited: Decimal = ZERO
+
+
+class PenaltyChange(NamedTuple):
+    payable: Payable
+    is_open: bool
+    paid_amount: Decimal = ZERO
+    waived_amount: Decimal = ZERO
 
 
 def record_payments(
@@ -62,7 +74,9 @@ def record_payments(
     change_bills(
         scope, [BillChange(x.payable.id, x.principal_amount, x.discount_amount) for x in lines]
     )
-    _store_penalties(scope, lines)
+    change_penalties(
+        scope, [PenaltyChange(x.payable, x.remaining_amount > 0, x.penalty_amount) for x in lines]
+    )
     estate = get_estate(scope)
     payments = [_build_payment(scope, estate, draft) for draft in drafts]
     for payment, sequence in zip(payments, _take_sequences(scope, len(drafts)), strict=True):
@@ -83,33 +97,33 @@ def record_payments(
 
 
 def change_bills(scope: EstateScope, changes: Sequence[BillChange]) -> None:
-    """Add to the paid and discounted amounts of locked bills."""
+    """Add to the settled amounts of locked bills."""
     if changes:
         scope.session.execute(_SETTLE_BILL, [change._asdict() for change in changes])
 
 
-def _store_penalties(scope: EstateScope, lines: Sequence[SettlementLine]) -> None:
-    """Fix the terms of each bill that has a penalty, and add what was paid of it."""
+def change_penalties(scope: EstateScope, changes: Sequence[PenaltyChange]) -> None:
+    """Fix the terms of each bill that has a penalty, and add what is paid or waived of it."""
     rows = [
         {
             "estate_id": scope.estate_id,
-            "bill_id": line.payable.id,
-            "paid_amount": line.penalty_amount,
-            "is_open": line.remaining_amount > 0,
-            **line.payable.penalty.terms._asdict(),
+            "bill_id": payable.id,
+            "is_open": is_open,
+            "paid_amount": paid_amount,
+            "waived_amount": waived_amount,
+            **payable.penalty.terms._asdict(),
         }
-        for line in lines
-        if line.payable.penalty
+        for payable, is_open, paid_amount, waived_amount in changes
+        if payable.penalty
     ]
     if rows:
         statement = insert(Base.metadata.tables[BillPenalty.__tablename__])
-        changes = {
+        values = {
+            "waived_amount": BillPenalty.waived_amount + statement.excluded.waived_amount,
             "paid_amount": BillPenalty.paid_amount + statement.excluded.paid_amount,
             "is_open": statement.excluded.is_open,
         }
-        scope.session.execute(
-            statement.on_conflict_do_update(None, ["bill_id"], set_=changes), rows
-        )
+        scope.session.execute(statement.on_conflict_do_update(None, ["bill_id"], set_=values), rows)
 
 
 def _take_sequences(scope: EstateScope, count: int) -> range:

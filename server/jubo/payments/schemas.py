@@ -9,6 +9,7 @@ from jubo.billing.bill_schemas import BillRow
 from jubo.core.envelope import OutputModel, SelectOption
 from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
+from jubo.core.money import ZERO
 from jubo.core.types import BusinessDate, BusinessTime, Id, ShortText, SignedAmount
 from jubo.ledger.accounts import PaymentMode
 from jubo.payments.checkout_schemas import Tender
@@ -80,8 +81,11 @@ class PaymentFilters(PaymentCriteria, ListParameters):
 
 class ModeTotal(OutputModel):
     payment_mode: PaymentMode
-    receipt_count: int
-    amount: SignedAmount
+    receipt_count: int = 0
+    amount: SignedAmount = ZERO
+    refunded_amount: SignedAmount = ZERO
+    """Paid out on the filter's dates. It is 0 under a filter that applies only to receipts."""
+    net_amount: SignedAmount = ZERO
 
 
 class PaymentVoidForm(RequestInput):
@@ -151,6 +155,7 @@ class Receipt(PaymentSummary):
     voided_by_name: str | None
     void_reason: str | None
     is_voidable: bool
+    refunded_amount: SignedAmount
     print_count: int
     lines: list[ReceiptLine]
     printed_lines: list[PrintedLine]

@@ -33,6 +33,7 @@ class PaymentSettingsDetail(OutputModel):
     receipt_prefix: str | None = None
     receipt_digit_count: int = 8
     is_auto_settlement_enabled: bool = False
+    is_review_deferred: bool = False
 
     def format_receipt_number(self, sequence: int) -> str:
         return f"{self.receipt_prefix or ''}{sequence:0{self.receipt_digit_count}d}"
@@ -48,6 +49,7 @@ class PaymentSettingsForm(RequestInput):
     ) = Field(default=None, title="收据号前缀")
     receipt_digit_count: int = Field(default=8, ge=4, le=10, title="流水号位数")
     is_auto_settlement_enabled: bool = Field(default=False, title="自动抵扣")
+    is_review_deferred: bool = Field(default=False, title="事后复核")
 
     @model_validator(mode="after")
     def check_default_mode(self) -> Self:

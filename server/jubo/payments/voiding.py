@@ -20,6 +20,7 @@ from jubo.payments.discount_models import Coupon
 from jubo.payments.models import Payment, PaymentAllocation
 from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.recording import BillChange, change_bills
+from jubo.payments.refunds import REFUNDED_AMOUNT
 
 
 class PaymentNotVoidableError(ConflictError):
@@ -64,6 +65,10 @@ def _check_payment(scope: EstateScope, payment: Payment) -> None:
         raise PaymentNotVoidableError(payment, "这张收据已经作废")
     if not is_voidable(payment):
         raise PaymentNotVoidableError(payment, "只能作废当天开出的收据")
+    if scope.session.scalar(
+        select(REFUNDED_AMOUNT).select_from(Payment).where(Payment.id == payment.id)
+    ):
+        raise PaymentNotVoidableError(payment, "这张收据已有退款，不能作废")
     corrected_bill = scope.session.scalar(
         select(Bill)
         .join(PaymentAllocation, PaymentAllocation.bill_id == Bill.id)

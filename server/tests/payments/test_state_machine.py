@@ -54,7 +54,9 @@ class CashierMachine(RuleBasedStateMachine):
         item_id = self.standard["billing_item_id"]
         cashier.create_penalty_rule(client, item_id, cap_ratio="0.1")
         cashier.create_discount_rule(client, item_id, minimum_months=2, discount_value="3.33")
-        cashier.save_payment_settings(client, is_auto_settlement_enabled=True)
+        cashier.save_payment_settings(
+            client, is_auto_settlement_enabled=True, is_review_deferred=True
+        )
         cashier.charge_deposit(client, self.first_bill, "300")
         self.coupon_code = cashier.issue_coupon(client)["code"]
         self.receipts = []
@@ -68,9 +70,9 @@ class CashierMachine(RuleBasedStateMachine):
         has_coupon=st.booleans(),
         is_prepayment_used=st.booleans(),
         is_excess_kept=st.booleans(),
-        is_mistaken=st.booleans(),
+        sequel=st.sampled_from([None, "void", "reopen", "credit"]),
     )
-    def check_out(self, bill_count, tenders, advance_months, has_coupon, is_mistaken, **options):
+    def check_out(self, bill_count, tenders, advance_months, has_coupon, sequel, **options):
         bills = cashier.get_account(self.client, self.first_bill)["bills"][-bill_count:]
         through_date = get_month_end(add_months(get_current_date(), advance_months))
         checkout = {
@@ -86,8 +88,10 @@ class CashierMachine(RuleBasedStateMachine):
             fields = factories.build_payment_fields(self.client, checkout)
         if fields:
             self._record_receipt(self.client.post("/payments", **fields))
-            if is_mistaken:
+            if sequel == "void":
                 self.void_receipt(age=1)
+            elif sequel:
+                self.refund_receipt(age=1, divisor=3, is_bill_reopened=sequel == "reopen")
 
     @rule(amount=AMOUNTS)
     def top_up(self, amount):
@@ -102,6 +106,36 @@ class CashierMachine(RuleBasedStateMachine):
             self.receipts.remove(receipt)
             self.cash_flow -= Decimal(receipt["amount"])
             self.effect_counts["void"] += 1
+
+    @precondition(lambda self: self.receipts)
+    @rule(age=st.integers(1, 3), divisor=st.sampled_from([1, 3]), is_bill_reopened=st.booleans())
+    def refund_receipt(self, age, divisor, is_bill_reopened):
+        receipt = self.receipts[-min(age, len(self.receipts))]
+        lines = [
+            {
+                "bill_id": line["bill_id"],
+                "principal_amount": f"{Decimal(line['principal_amount']) / divisor:.2f}",
+                "penalty_amount": line["penalty_amount"],
+            }
+            for line in self.client.get(f"/payments/{receipt['id']}/refundable-lines")
+        ]
+        with allow_refusal():
+            self._record_request(
+                cashier.request_refund(self.client, receipt, lines, is_bill_reopened)
+            )
+
+    @rule(amount=AMOUNTS, penalty_amount=st.sampled_from(["0", "1.11"]))
+    def waive_oldest_bill(self, amount, penalty_amount):
+        for bill in cashier.get_account(self.client, self.first_bill)["bills"][:1]:
+            with allow_refusal():
+                self._record_request(
+                    cashier.request_waiver(self.client, bill, amount, penalty_amount)
+                )
+
+    @rule(amount=AMOUNTS)
+    def refund_prepayment(self, amount):
+        with allow_refusal():
+            self._record_request(cashier.request_release(self.client, "/prepayments", amount))
 
     @rule()
     def bill_next_month(self):
@@ -127,8 +161,14 @@ class CashierMachine(RuleBasedStateMachine):
             "    WHERE estate_id = :id AND kind = 'prepayment')",
             id=int(self.client.estate_id),
         )
-        listed_amount = Decimal(self.client.get("/payments")["amount_totals"]["amount"])
+        totals = self.client.get("/payments/mode-totals")
+        listed_amount = sum(Decimal(total["net_amount"]) for total in totals)
         assert placed_amount == listed_amount == self.cash_flow
+
+    def _record_request(self, path):
+        request = self.client.get(path)
+        self.cash_flow -= Decimal(request["paid_out_amount"])
+        self.effect_counts[request["kind"]] += 1
 
     def _record_receipt(self, receipt):
         self.receipts.append(receipt)
@@ -146,6 +186,7 @@ def test_invariants_hold_after_every_operation(server, move_clock):
     )
     assert effect_counts.keys() >= {
         "void",
+        "payment_refund",
         "penalty_amount",
         "deposit_amount",
         "rule_discount_amount",

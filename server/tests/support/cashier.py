@@ -95,3 +95,30 @@ def charge_deposit(client, bill, amount, item_id=None):
         idempotency_key=uuid.uuid4().hex,
     )
     return max(list_bills(client, billing_item_id=item_id), key=lambda item: int(item["id"]))
+
+
+def submit_request(client, path, **fields):
+    """Request a refund or a waiver, and return its path."""
+    created = client.post(path, reason="业主申请", idempotency_key=uuid.uuid4().hex, **fields)
+    return f"/approval-requests/{created['id']}"
+
+
+def build_line(bill, principal_amount="0", penalty_amount="0"):
+    amounts = {"principal_amount": principal_amount, "penalty_amount": penalty_amount}
+    return {"bill_id": bill["id"], **amounts}
+
+
+def request_waiver(client, bill, *amounts):
+    lines = [build_line(bill, *amounts)]
+    return submit_request(client, "/waivers", party_id=bill["party_id"], lines=lines)
+
+
+def request_refund(client, receipt, lines, is_bill_reopened=True):
+    fields = {"payment_id": receipt["id"], "lines": lines, "payment_mode": CASH}
+    return submit_request(client, "/refunds", is_bill_reopened=is_bill_reopened, **fields)
+
+
+def request_release(client, list_path, amount, disposition="refund"):
+    """Request a release from the newest account of `list_path`."""
+    fields = {"account_id": client.list_items(list_path)[0]["id"], "amount": amount}
+    return submit_request(client, "/balance-releases", disposition=disposition, **fields)

@@ -9,3 +9,4 @@ def populate_estate(client):
     cashier.issue_coupon(client)
     factories.pay_bills(client, [bill], [cashier.build_tender(cashier.CASH, "1")])
     cashier.top_up(client, bill["party_id"], "100")
+    cashier.request_waiver(client, bill, "1")

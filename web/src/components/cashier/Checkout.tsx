@@ -7,12 +7,14 @@ import {
   useListPaymentModeOptionsQuery,
 } from '@/api/payments';
 import { CheckoutForm } from '@/components/cashier/CheckoutForm';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton } from '@/components/display/ActionButton';
 import { PageHeader } from '@/components/display/PageHeader';
 import { QueryContent } from '@/components/display/QueryContent';
 import { StatusChip } from '@/components/display/StatusChip';
 import { ReceiptDialog } from '@/components/receipts/ReceiptDialog';
 import { RelatedPaymentList } from '@/components/receipts/RelatedPaymentList';
+import { WaiverDialog } from '@/components/refunds/WaiverDialog';
 import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
 import { useLeavePage } from '@/hooks/useTabs';
@@ -35,12 +37,24 @@ export function Checkout() {
               backPath={CASHIER_PATH}
               details={<AccountSummary account={account} />}
               actions={
-                <ActionButton
-                  permission="bill.view"
-                  to={`/cost/bill-polymerized-info?id=${partyId}`}
-                >
-                  合并账单
-                </ActionButton>
+                <>
+                  {account.bills.length > 0 && (
+                    <DialogAction
+                      permission="refund.request"
+                      renderDialog={(onClose) => (
+                        <WaiverDialog account={account} onClose={onClose} />
+                      )}
+                    >
+                      申请减免
+                    </DialogAction>
+                  )}
+                  <ActionButton
+                    permission="bill.view"
+                    to={`/cost/bill-polymerized-info?id=${partyId}`}
+                  >
+                    合并账单
+                  </ActionButton>
+                </>
               }
             />
             {!paymentId && (

@@ -35,6 +35,7 @@ const settingsSchema = z
     receipt_prefix: createTextSchema(8).regex(/^[a-z-]*$/i, '只能使用英文字母和短横线'),
     receipt_digit_count: requireValue(createIntegerSchema(4, 10), '请输入位数').transform(Number),
     is_auto_settlement_enabled: z.boolean(),
+    is_review_deferred: z.boolean(),
   })
   .refine((values) => values.payment_modes.includes(values.default_payment_mode), {
     path: ['default_payment_mode'],
@@ -62,6 +63,7 @@ function SettingsForm({ settings }: { settings: PaymentSettingsDetail }) {
       receipt_prefix: settings.receipt_prefix ?? '',
       receipt_digit_count: String(settings.receipt_digit_count),
       is_auto_settlement_enabled: settings.is_auto_settlement_enabled,
+      is_review_deferred: settings.is_review_deferred,
     },
     onSubmit: (values) => {
       const paymentSettingsForm = { ...values, version: settings.version };
@@ -114,6 +116,12 @@ function SettingsForm({ settings }: { settings: PaymentSettingsDetail }) {
           <CheckboxInput name="is_auto_settlement_enabled" label="生成账单时自动用预存款抵扣" />
           <Typography color="textSecondary">
             余额不足时抵扣一部分。押金和此前的欠费不自动抵扣，自动抵扣不享受优惠。
+          </Typography>
+        </SectionCard>
+        <SectionCard title="退款与减免的审批">
+          <CheckboxInput name="is_review_deferred" label="审批人自己提交的申请先生效，事后复核" />
+          <Typography color="textSecondary">
+            适合只有一名财务的小区。不勾选时，每项申请都要由另一位同事同意后才生效。
           </Typography>
         </SectionCard>
       </Stack>

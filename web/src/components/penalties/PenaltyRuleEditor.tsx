@@ -112,7 +112,7 @@ function PenaltyRuleForm({ rule }: { rule?: PenaltyRuleRow }) {
           <Box sx={{ mt: 1 }}>
             <CheckboxInput name="is_retroactive" label="本次修改同时用于已出的未缴账单" />
             <Typography color="textSecondary">
-              不勾选时，已出的账单仍按原来的规则计算。已经缴过违约金的账单始终不变。
+              不勾选时，已出的账单仍按原来的规则计算。已经缴过或减免过违约金的账单始终不变。
             </Typography>
           </Box>
         )}

@@ -18,6 +18,10 @@ const KIND_LABELS: Record<MovementKind, string> = {
   collection: '收取押金',
   settlement: '抵扣账单',
   release: '账单调减',
+  return: '缴费退回',
+  refund: '退还',
+  forfeiture: '扣除',
+  transfer: '押金转预存款',
   void: '收据作废',
 };
 

@@ -4,7 +4,9 @@ import { InlineAction } from '@/components/display/ActionButton';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { StatementDialog } from '@/components/prepayments/StatementDialog';
 import { PropertyLink } from '@/components/properties/PropertyLink';
+import { BalanceReleaseDialog } from '@/components/refunds/BalanceReleaseDialog';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
+import { isZeroAmount } from '@/utilities/formatters';
 import { convertLabelsToOptions } from '@/utilities/options';
 
 export const BALANCE_STATUS_OPTIONS = convertLabelsToOptions({ held: '有余额', empty: '无余额' });
@@ -16,6 +18,7 @@ export function getTopUpPath(partyId: string): string {
 function createColumns(
   isDeposit: boolean,
   onOpen: (row: BalanceRow) => void,
+  onRelease: (row: BalanceRow) => void,
 ): Column<BalanceRow>[] {
   return [
     {
@@ -38,7 +41,7 @@ function createColumns(
     },
     { field: 'last_movement_date', label: '最近变动', width: 110 },
     createAmountColumn('balance', '余额', { isSortable: true }),
-    createActionColumn(isDeposit ? 64 : 110, (row) => (
+    createActionColumn(isDeposit ? 140 : 150, (row) => (
       <>
         <InlineAction onClick={() => onOpen(row)}>明细</InlineAction>
         {!isDeposit && (
@@ -46,22 +49,42 @@ function createColumns(
             充值
           </InlineAction>
         )}
+        {!isZeroAmount(row.balance) && (
+          <InlineAction permission="refund.request" onClick={() => onRelease(row)}>
+            {isDeposit ? '退还或扣除' : '退还'}
+          </InlineAction>
+        )}
       </>
     )),
   ];
 }
 
-/** Returns the columns of a list of accounts, and the statement that their action opens. */
+/** Returns the columns of a list of accounts, and the dialogs that their actions open. */
 export function useBalanceColumns(kind: 'prepayment' | 'deposit') {
   const isDeposit = kind === 'deposit';
   const [account, setAccount] = useState<BalanceRow | null>(null);
-  const columns = useMemo(() => createColumns(isDeposit, setAccount), [isDeposit]);
-  const dialog = account && (
-    <StatementDialog
-      title={`${account.party_name}的${isDeposit ? account.item_name : '预存款'}明细`}
-      accountId={account.id}
-      onClose={() => setAccount(null)}
-    />
+  const [releasedAccount, setReleasedAccount] = useState<BalanceRow | null>(null);
+  const columns = useMemo(
+    () => createColumns(isDeposit, setAccount, setReleasedAccount),
+    [isDeposit],
+  );
+  const dialog = (
+    <>
+      {account && (
+        <StatementDialog
+          title={`${account.party_name}的${isDeposit ? account.item_name : '预存款'}明细`}
+          accountId={account.id}
+          onClose={() => setAccount(null)}
+        />
+      )}
+      {releasedAccount && (
+        <BalanceReleaseDialog
+          account={releasedAccount}
+          isDeposit={isDeposit}
+          onClose={() => setReleasedAccount(null)}
+        />
+      )}
+    </>
   );
   return { columns, dialog };
 }

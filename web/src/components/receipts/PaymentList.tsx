@@ -3,6 +3,7 @@ import { omit } from 'lodash-es';
 import { useListDiscountRuleOptionsQuery } from '@/api/discounts';
 import {
   type ListPaymentsApiArg,
+  type ModeTotal,
   useListCashiersQuery,
   useListModeTotalsQuery,
   useListPaymentsQuery,
@@ -17,7 +18,7 @@ import { SelectFilter } from '@/components/table/SelectFilter';
 import { type ListState, useUrlListState } from '@/components/table/useListState';
 import { getErrorMessage } from '@/store/apiError';
 import { attachFlags } from '@/store/requestFlags';
-import { formatAmount, formatCount, getCurrentDate } from '@/utilities/formatters';
+import { formatAmount, formatCount, getCurrentDate, isZeroAmount } from '@/utilities/formatters';
 import { convertLabelsToOptions, convertRowsToOptions } from '@/utilities/options';
 
 const STATUS_OPTIONS = convertLabelsToOptions({ valid: '正常', void: '已作废' });
@@ -103,6 +104,12 @@ function PaymentFilters({ list }: { list: ListState<ListPaymentsApiArg> }) {
   );
 }
 
+function describeTotal({ receipt_count: count, amount, refunded_amount: refunded }: ModeTotal) {
+  const countText = `${formatCount(count)} 笔`;
+  if (isZeroAmount(refunded)) return countText;
+  return `${countText}收 ${formatAmount(amount)}，退 ${formatAmount(refunded)}`;
+}
+
 function ModeTotals({ args }: { args: ListPaymentsApiArg }) {
   const { data, error } = useListModeTotalsQuery(omit(args, 'page', 'pageSize', 'sort'));
   return (
@@ -122,9 +129,10 @@ function ModeTotals({ args }: { args: ListPaymentsApiArg }) {
       {!error &&
         data?.map((total) => (
           <Typography key={total.payment_mode}>
-            {PAYMENT_MODE_LABELS[total.payment_mode]} <strong>{formatAmount(total.amount)}</strong>
+            {PAYMENT_MODE_LABELS[total.payment_mode]}{' '}
+            <strong>{formatAmount(total.net_amount)}</strong>
             <Typography component="span" variant="body2" color="textSecondary">
-              （{formatCount(total.receipt_count)} 笔）
+              （{describeTotal(total)}）
             </Typography>
           </Typography>
         ))}

@@ -10,6 +10,7 @@ import { PrintArea } from '@/components/display/PrintArea';
 import { QueryContent } from '@/components/display/QueryContent';
 import { ReceiptSheet } from '@/components/receipts/ReceiptSheet';
 import { VoidReceiptDialog } from '@/components/receipts/VoidReceiptDialog';
+import { PaymentRefundDialog } from '@/components/refunds/PaymentRefundDialog';
 import { formatAmount, isZeroAmount } from '@/utilities/formatters';
 import { readStoredValue, writeStoredValue } from '@/utilities/storage';
 
@@ -63,6 +64,17 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
           </ToggleButton>
         ))}
       </ToggleButtonGroup>
+      {!isNew && query.data?.voided_at === null && (
+        <DialogAction
+          permission="refund.request"
+          variant="text"
+          renderDialog={(onCloseRefund) =>
+            query.data && <PaymentRefundDialog receipt={query.data} onClose={onCloseRefund} />
+          }
+        >
+          申请退款
+        </DialogAction>
+      )}
       {query.data?.is_voidable && (
         <DialogAction
           permission="payment.void"

@@ -80,6 +80,8 @@ function listNotes(receipt: Receipt): string[] {
       `优惠券：${receipt.coupon_name} ${formatAmount(receipt.coupon_discount_amount)} 元`,
     !isZeroAmount(receipt.deposit_amount) && `其中押金：${formatAmount(receipt.deposit_amount)} 元`,
     receipt.prepayment_balance && `预存款余额：${formatAmount(receipt.prepayment_balance)} 元`,
+    !isZeroAmount(receipt.refunded_amount) &&
+      `此后已退款：${formatAmount(receipt.refunded_amount)} 元`,
     receipt.remark && `备注：${receipt.remark}`,
   ];
   return compact(notes);

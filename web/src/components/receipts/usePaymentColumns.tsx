@@ -42,7 +42,7 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
         row.payment_modes.map((mode) => PAYMENT_MODE_LABELS[mode]).join('、') || '全额抵扣'
       ),
   },
-  createAmountColumn('amount', '实收', { isSortable: true }),
+  createAmountColumn('amount', '收款', { isSortable: true }),
   createAmountColumn('penalty_amount', '违约金', { width: 110 }),
   createAmountColumn('discount_amount', '优惠', { width: 100 }),
   createAmountColumn('deposit_amount', '押金', { isHiddenByDefault: true }),

@@ -1,0 +1,58 @@
+"""Refunds of prepayments, and refunds, forfeitures and transfers of deposits."""
+
+from jubo.core.dates import get_current_date
+from jubo.core.errors import RefusalError
+from jubo.core.scope import EstateScope
+from jubo.ledger.accounts import FUNDS_ACCOUNTS, Account, PaymentMode
+from jubo.ledger.service import Posting, post_entries
+from jubo.payments.approval_models import ApprovalRequest, RequestKind
+from jubo.payments.balance_models import BalanceAccount, BalanceKind, MovementKind
+from jubo.payments.balances import LEDGER_ACCOUNTS, AccountKey, Movement, apply_movements
+
+_DEPOSIT_KINDS = {
+    "refund": RequestKind.DEPOSIT_REFUND,
+    "forfeiture": RequestKind.DEPOSIT_FORFEITURE,
+    "transfer": RequestKind.DEPOSIT_TRANSFER,
+}
+_CASHLESS_RELEASES = {
+    RequestKind.DEPOSIT_FORFEITURE: (MovementKind.FORFEITURE, Account.INCOME),
+    RequestKind.DEPOSIT_TRANSFER: (MovementKind.TRANSFER, Account.PREPAYMENT),
+}
+
+
+def get_release_kind(account: BalanceAccount, disposition: str) -> RequestKind:
+    if account.kind == BalanceKind.DEPOSIT:
+        return _DEPOSIT_KINDS[disposition]
+    if disposition != "refund":
+        raise RefusalError(
+            f"disposition {disposition!r} needs a deposit account",
+            user_message="预存款只能退还",
+            field="disposition",
+        )
+    return RequestKind.PREPAYMENT_REFUND
+
+
+def apply_release(scope: EstateScope, request: ApprovalRequest) -> None:
+    is_prepayment = request.kind == RequestKind.PREPAYMENT_REFUND
+    kind = BalanceKind.PREPAYMENT if is_prepayment else BalanceKind.DEPOSIT
+    if request.payment_mode is None:
+        movement_kind, destination = _CASHLESS_RELEASES[request.kind]
+    else:
+        movement_kind = MovementKind.REFUND
+        destination = FUNDS_ACCOUNTS[PaymentMode(request.payment_mode)]
+    key = AccountKey(kind, request.party_id, request.property_id, request.billing_item_id)
+    movements = [Movement(key, movement_kind, -request.amount)]
+    if destination == Account.PREPAYMENT:
+        prepayment_key = AccountKey(BalanceKind.PREPAYMENT, request.party_id)
+        movements.append(Movement(prepayment_key, movement_kind, request.amount))
+    apply_movements(scope, get_current_date(), movements)
+    posting = Posting(
+        LEDGER_ACCOUNTS[kind],
+        destination,
+        request.amount,
+        source_type=ApprovalRequest.__tablename__,
+        source_id=request.id,
+        party_id=request.party_id,
+        property_id=request.property_id,
+    )
+    post_entries(scope, get_current_date(), [posting])
