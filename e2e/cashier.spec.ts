@@ -139,3 +139,38 @@ test('an Enter ahead of the quote pays by prepayment and cash, with change', asy
   await expect(page.getByRole('row', { name: /抵扣账单/ })).toContainText('-250.000.00');
   await expectAccessible(page);
 });
+
+test('a waiver and a refund take effect ahead of their review', async ({ page }) => {
+  await openPage(page, '设置', '收款设置');
+  await page.getByRole('checkbox', { name: '事后复核' }).check();
+  await expectAccessible(page);
+  await page.getByRole('button', { name: '保存' }).click();
+
+  await openCheckout(page);
+  await page.getByRole('button', { name: '申请减免' }).click();
+  await page.getByRole('textbox', { name: '减免原因' }).fill('渗水');
+  await page.getByRole('textbox', { name: /2025-01-31本金/ }).fill('50');
+  await expectAccessible(page);
+  await page.keyboard.press('Enter');
+  await page.getByRole('button', { name: '确认收款 550.00 元' }).click();
+  await page.getByRole('button', { name: '完成' }).click();
+
+  await openPage(page, '账单', '收支明细');
+  await page.getByRole('button', { name: '收据', exact: true }).click();
+  await page.getByRole('button', { name: '申请退款' }).click();
+  await page.getByRole('textbox', { name: '退款原因' }).fill('多收一个月');
+  await chooseOption(page, '账单处理', '恢复为未缴，以后再收');
+  await page.getByRole('textbox', { name: /2025-03-31本金/ }).fill('200');
+  await page.keyboard.press('Enter');
+  await expect(getReceipt(page)).toContainText('此后已退款：200.00 元');
+  await page.getByRole('button', { name: '关闭', exact: true }).click();
+  await expect(page.getByRole('group', { name: '各支付方式合计' })).toContainText('现金 350.00');
+
+  await openPage(page, '收费', '退款与减免');
+  await page
+    .getByRole('row', { name: /缴费退款/ })
+    .getByRole('link', { name: '详情' })
+    .click();
+  await expect(page.getByText('须由另一位同事复核')).toBeVisible();
+  await expectAccessible(page);
+});

@@ -1,4 +1,4 @@
-"""What happens to prepayments when bills are issued or corrected."""
+"""What happens to prepayments and penalties when bills are issued, corrected or voided."""
 
 from collections import defaultdict
 from collections.abc import Mapping, Sequence
@@ -8,6 +8,7 @@ from sqlalchemy import ColumnElement, select
 
 from jubo.audit.service import record_audit
 from jubo.billing.models import Bill, BillingItem, BillingKind
+from jubo.billing.voiding import SettledBillError
 from jubo.core.bulk import match_ids
 from jubo.core.dates import get_current_date
 from jubo.core.money import ZERO
@@ -26,6 +27,7 @@ from jubo.payments.balances import (
 from jubo.payments.checkout_schemas import CheckoutInput
 from jubo.payments.discount_calculation import Offers
 from jubo.payments.payables import load_payables
+from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.quoting import calculate_settlement
 from jubo.payments.recording import DraftPayment, record_payments
 from jubo.payments.settings import get_settings
@@ -109,3 +111,11 @@ def release_overpayments(scope: EstateScope, amounts: Mapping[Bill, Decimal]) ->
         for (bill, movement), row in zip(releases, rows, strict=True)
     ]
     post_entries(scope, get_current_date(), postings)
+
+
+def refuse_paid_penalties(scope: EstateScope, bill_ids: Sequence[int]) -> None:
+    """A bill whose principal was refunded may still hold the penalty that it received."""
+    penalized_bills = select(Bill).join(BillPenalty, BillPenalty.bill_id == Bill.id)
+    query = penalized_bills.where(match_ids(Bill.id, bill_ids), BillPenalty.paid_amount > 0)
+    if bill := scope.session.scalar(query.limit(1)):
+        raise SettledBillError(bill)

@@ -1,5 +1,5 @@
 from jubo.auth.menu import ChildPage, MenuPage
-from jubo.billing.hooks import IssueHook, OverpaymentHandler
+from jubo.billing.hooks import IssueHook, OverpaymentHandler, VoidHook
 from jubo.parties.merging import PartyReference
 from jubo.payments import (
     approval_router,
@@ -12,7 +12,7 @@ from jubo.payments import (
 from jubo.payments.approval_models import ApprovalRequest
 from jubo.payments.balance_models import BalanceAccount
 from jubo.payments.balances import merge_accounts
-from jubo.payments.bill_hooks import release_overpayments, settle_new_bills
+from jubo.payments.bill_hooks import refuse_paid_penalties, release_overpayments, settle_new_bills
 from jubo.payments.discount_models import Coupon
 from jubo.payments.exports import EXPORT_TYPES
 from jubo.payments.reconciliation import PAYMENT_CHECKS
@@ -92,6 +92,7 @@ COMPONENTS = (
     *EXPORT_TYPES,
     *PAYMENT_CHECKS,
     IssueHook(settle_new_bills),
+    VoidHook(refuse_paid_penalties),
     OverpaymentHandler(release_overpayments),
     PartyReference(BalanceAccount.party_id, "预存款与押金账户", move_rows=merge_accounts),
     PartyReference(ApprovalRequest.party_id, "退款与减免"),

@@ -175,7 +175,7 @@ def _load_remainders(scope: EstateScope, payment_id: int) -> dict[int, _Remainde
         .order_by(Bill.property_id, Bill.billing_item_id, Bill.start_date)
         .execution_options(populate_existing=True)
     )
-    return {row[0].id: _Remainder(*row) for row in rows}
+    return {row.Bill.id: _Remainder._make(row) for row in rows}
 
 
 def _build_bill_change(request: ApprovalRequest, line: ApprovalLine) -> BillChange:

@@ -211,3 +211,9 @@ def test_deposit_is_not_refunded_through_its_receipt(client, bills):
     deposit = charge_deposit(client, bills[0], "2000")
     with expect_refusal(409, "押金"):
         request_refund(client, pay_bills(client, [deposit]), [build_line(deposit, "1")])
+
+
+def test_bill_that_holds_a_paid_penalty_cannot_be_voided(client, late_bill, approve):
+    approve(request_refund(client, pay_bills(client, [late_bill]), [build_line(late_bill, "200")]))
+    with expect_refusal(409, "已有收款"):
+        client.post(f"/bills/{late_bill['id']}/void", reason="开错了")

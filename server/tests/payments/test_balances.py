@@ -158,3 +158,11 @@ def test_receipt_whose_money_was_released_cannot_be_voided(client, bills, item_i
     cut_january_price(client, item_id)
     with expect_refusal(409, "调低了金额"):
         void_receipt(client, receipt)
+
+
+def test_merge_adds_up_prepayments(client, bills, party_id):
+    duplicate_id = create_home(client, property_number="102", owner={"name": "张叁"})["owner"]["id"]
+    top_up(client, party_id, "100")
+    top_up(client, duplicate_id, "30")
+    client.post(f"/parties/{party_id}/merge", duplicate_id=duplicate_id)
+    assert list_statement(client) == [("top_up", "100.00", "100.00"), ("top_up", "30.00", "130.00")]

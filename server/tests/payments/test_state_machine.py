@@ -119,6 +119,8 @@ class CashierMachine(RuleBasedStateMachine):
             }
             for line in self.client.get(f"/payments/{receipt['id']}/refundable-lines")
         ]
+        if not lines:
+            return
         with allow_refusal():
             self._record_request(
                 cashier.request_refund(self.client, receipt, lines, is_bill_reopened)

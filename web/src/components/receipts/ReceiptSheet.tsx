@@ -1,6 +1,7 @@
 import { compact } from 'lodash-es';
 import { styled } from 'styled-components';
 import type { Receipt } from '@/api/payments';
+import { RuledSheet } from '@/components/display/RuledSheet';
 import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
 import { formatAmount, formatPeriod, formatTime, isZeroAmount } from '@/utilities/formatters';
 
@@ -13,47 +14,17 @@ const AMOUNT_COLUMNS = [
   { field: 'paid_amount', label: '本次缴纳（元）', isOptional: false },
 ] as const;
 
-// Black rules and no tints, for dot-matrix printers.
-const Sheet = styled.article`
-  color: #000;
-  font-size: 13px;
-
-  h3 {
-    margin: 0;
-    font-size: 20px;
-    text-align: center;
-  }
-  p {
-    display: flex;
-    justify-content: space-between;
-    gap: 16px;
-    margin: 6px 0;
-  }
-  table {
-    width: 100%;
-    border-collapse: collapse;
-  }
-  tr,
+const Sheet = styled(RuledSheet)`
   footer {
     break-inside: avoid;
   }
   th,
-  td {
-    padding: 2px 6px;
-    border: 1px solid #000;
-    text-align: left;
+  .period {
+    white-space: nowrap;
   }
   .particulars {
     padding: 0;
     border: 0;
-  }
-  .amount {
-    text-align: right;
-  }
-  th,
-  .amount,
-  .period {
-    white-space: nowrap;
   }
   @media print {
     font-size: 12px;
