@@ -1,5 +1,6 @@
 """Writing of audit records: one for each write, and one for each bulk operation."""
 
+import re
 from collections.abc import Mapping
 from typing import Any
 
@@ -14,6 +15,7 @@ _OMITTED_COLUMNS = frozenset(
     {"id", "estate_id", "created_at", "created_by_id", "updated_at", "updated_by_id", "version"}
 )
 _OMITTED_SUFFIXES = ("_hash", "sort_key")
+_EMBEDDED_ID_NUMBER = re.compile(r"(?<![0-9A-Za-z])[0-9]{6}(19|20)[0-9]{9}[0-9Xx](?![0-9A-Za-z])")
 
 
 def record_audit(
@@ -30,7 +32,7 @@ def record_audit(
             estate_id=scope.estate_id if isinstance(scope, EstateScope) else None,
             actor_name=scope.actor.name,
             action=action,
-            subject=subject,
+            subject=_mask_id_numbers(subject),
             entity_type=entity.__tablename__ if entity else None,
             entity_id=entity.id if entity else None,
             before=_redact_values(before),
@@ -98,7 +100,18 @@ def _redact_values(values: Mapping[str, Any] | None) -> dict[str, Any] | None:
     if values is None:
         return None
     return {
-        name: mask_id_number(value) if name == "id_number" and value else to_jsonable_python(value)
+        name: mask_id_number(value)
+        if name == "id_number" and value
+        else _mask_id_numbers(to_jsonable_python(value))
         for name, value in values.items()
         if name not in _OMITTED_COLUMNS and not name.endswith(_OMITTED_SUFFIXES)
     }
+
+
+def _mask_id_numbers(value: Any) -> Any:
+    """Mask the ID numbers anywhere in a JSON value, such as in a remark or a search keyword."""
+    if isinstance(value, str):
+        return _EMBEDDED_ID_NUMBER.sub(lambda match: mask_id_number(match[0]), value)
+    if isinstance(value, dict):
+        return {name: _mask_id_numbers(item) for name, item in value.items()}
+    return list(map(_mask_id_numbers, value)) if isinstance(value, list) else value

@@ -6,6 +6,8 @@ import openpyxl
 import pytest
 import time_machine
 
+from jubo.audit.changes import ChangeFormatter
+from jubo.audit.glossary import Glossary
 from jubo.audit.service import record_audit
 from jubo.auth.permissions import ShippedRole
 from jubo.core.dates import BUSINESS_TIME_ZONE
@@ -73,6 +75,19 @@ def test_id_of_another_estate_is_not_named(server, client):
 def test_value_is_shown_as_text(server, client, value, expected_text):
     record_values(server, client, 示例=value)
     assert list_latest_changes(client) == {"示例": (None, expected_text)}
+
+
+def test_id_number_is_masked_inside_nested_text(server, client):
+    record_values(server, client, 示例=[{"备注": "证件11010519491231002X已核对"}])
+    assert list_latest_changes(client) == {"示例": (None, "备注：证件1101**********002X已核对")}
+
+
+def test_hidden_and_nested_labels_apply():
+    glossary = Glossary({"digest": None, "lines": "明细", "lines.amount": "缴纳"}, [], {}, {})
+    changes = ChangeFormatter(glossary).list_changes(
+        {}, {"digest": "a", "lines": [{"amount": "1"}]}
+    )
+    assert [(change.label, change.after) for change in changes] == [("明细", "缴纳：1")]
 
 
 def test_record_of_another_estate_is_not_found(server, client):

@@ -13,7 +13,7 @@ import { StatusChip } from '@/components/display/StatusChip';
 import { MenuEntryDialog } from '@/components/menus/MenuEntryDialog';
 import { MenuIcon } from '@/components/menus/MenuIcon';
 import { useAppDispatch } from '@/store/hooks';
-import { loadSession } from '@/store/sessionThunks';
+import { refreshSession } from '@/store/sessionThunks';
 
 export function MenuEditor() {
   const query = useListMenuEntriesQuery();
@@ -56,7 +56,7 @@ function EntryList({ label, entries, parentId, onEdit }: EntryListProps) {
     const entryIds = siblings.map((entry) => entry.id);
     entryIds.splice(index + offset, 0, ...entryIds.splice(index, 1));
     const { error } = await reorderEntries({ menuOrderForm: { entry_ids: entryIds } });
-    if (!error) await dispatch(loadSession());
+    if (!error) await dispatch(refreshSession());
   };
   return (
     <Box component="ul" aria-label={label} sx={{ m: 0, p: 0, listStyle: 'none' }}>

@@ -12,7 +12,7 @@ import { isUploadedIcon, MenuIcon } from '@/components/menus/MenuIcon';
 import { MENU_ICON_LABELS } from '@/constants/menuIcons';
 import { useAppDispatch } from '@/store/hooks';
 import { attachFlags } from '@/store/requestFlags';
-import { loadSession } from '@/store/sessionThunks';
+import { refreshSession } from '@/store/sessionThunks';
 import { createTextSchema, requireValue } from '@/utilities/fieldSchemas';
 
 const entrySchema = z.object({
@@ -32,7 +32,7 @@ export function MenuEntryDialog({ entry, onClose }: { entry: MenuEntryRow; onClo
     const [icon = built_in_icon] = await uploadFiles(values.icon);
     const args = { entryId: entry.id, menuEntryForm: { ...values, icon, version: entry.version } };
     await updateEntry(attachFlags(args, { msg: true })).unwrap();
-    await dispatch(loadSession());
+    await dispatch(refreshSession());
   };
   return (
     <FormDialog

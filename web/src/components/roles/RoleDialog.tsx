@@ -10,7 +10,7 @@ import { TextInput } from '@/components/form/TextInput';
 import { PermissionTree, PermissionTreeInput } from '@/components/roles/PermissionTreeInput';
 import { useAppDispatch } from '@/store/hooks';
 import { attachFlags } from '@/store/requestFlags';
-import { loadSession } from '@/store/sessionThunks';
+import { refreshSession } from '@/store/sessionThunks';
 import { createTextSchema, nameSchema, requireValue } from '@/utilities/fieldSchemas';
 
 const DIALOG_WIDTH = 960;
@@ -38,7 +38,7 @@ export function RoleDialog({ role, copiedKeys = [], onClose }: RoleDialogProps) 
     const args = { roleId: role.id, roleUpdateForm: { ...values, version: role.version } };
     await updateRole(attachFlags(args, { msg: true })).unwrap();
     // The user may hold this role.
-    return dispatch(loadSession());
+    return dispatch(refreshSession());
   };
   return (
     <FormDialog

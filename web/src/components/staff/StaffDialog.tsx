@@ -10,7 +10,7 @@ import { newPasswordSchema, PasswordInput } from '@/components/staff/PasswordInp
 import { Stack } from '@mui/material';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { attachFlags } from '@/store/requestFlags';
-import { loadSession } from '@/store/sessionThunks';
+import { refreshSession } from '@/store/sessionThunks';
 import { createTextSchema, phoneSchema, requireValue } from '@/utilities/fieldSchemas';
 import { convertRowsToOptions } from '@/utilities/options';
 
@@ -71,7 +71,7 @@ export function EditStaffDialog({ staff, onClose }: { staff: StaffRow; onClose: 
   const saveStaff = async (values: z.output<typeof staffSchema>) => {
     const args = { userId: staff.id, staffUpdateForm: { ...values, version: staff.version } };
     await updateStaff(attachFlags(args, { msg: true })).unwrap();
-    if (isSelf) await dispatch(loadSession());
+    if (isSelf) await dispatch(refreshSession());
   };
   return (
     <FormDialog
