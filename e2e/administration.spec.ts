@@ -50,7 +50,8 @@ test('a new account works with its role, and is out as soon as it is disabled', 
 
   await findRow(page, '周宁').getByRole('button', { name: '停用' }).click();
   await page.getByRole('dialog').getByRole('button', { name: '停用' }).click();
-  await expect(staffPage.getByText('登录超时，请重新登录')).toBeVisible();
+  await expect(staffPage.getByRole('dialog')).toContainText('登录超时，请重新登录');
+  await staffPage.close();
 
   await openPage(page, '系统', '日志');
   await page.getByRole('button', { name: '系统日志' }).click();
@@ -65,7 +66,7 @@ test('a cashier sees neither the pages nor the buttons of other roles', async ({
   await expect(page.getByRole('link', { name: '新增住宅' })).toHaveCount(0);
   for (const path of ['/system/staff', '/system/role', '/system/menu', '/system/log']) {
     await page.goto(path);
-    await expect(page).toHaveTitle(/首页/);
+    await expect(page).toHaveTitle(/没有权限打开这个页面/);
   }
 });
 

@@ -28,6 +28,8 @@ class ChangeFormatter:
         self, before: Mapping[str, Any], after: Mapping[str, Any]
     ) -> list[FieldChange]:
         """Describe each field that is not hidden and has a value on either side."""
+        if not before:
+            after = _omit_zero_amounts(after)
         changes = (
             FieldChange(
                 label=label,
@@ -45,11 +47,11 @@ class ChangeFormatter:
                 f"{change.label}：{change.before or '空'} → {change.after or '空'}"
                 for change in self.list_changes(before, after)
             )
-        # The subject names what was added or deleted; the detail has ids, zeros and line items.
+        # The subject names what was added or deleted; the detail has ids and line items.
         values = {
             name: f"{len(value)} 项" if _is_object_list(value) else value
-            for name, value in (after or before).items()
-            if name not in self.glossary.referenced_models and value != "0.00"
+            for name, value in _omit_zero_amounts(after or before).items()
+            if name not in self.glossary.referenced_models
         }
         return self._format_object(values)
 
@@ -94,3 +96,8 @@ class ChangeFormatter:
 
 def _is_object_list(value: Any) -> bool:
     return isinstance(value, list) and any(isinstance(item, dict) for item in value)
+
+
+def _omit_zero_amounts(values: Mapping[str, Any]) -> dict[str, Any]:
+    """A receipt has a dozen amounts, most of them zero."""
+    return {name: value for name, value in values.items() if value != "0.00"}

@@ -82,6 +82,12 @@ def test_id_number_is_masked_inside_nested_text(server, client):
     assert list_latest_changes(client) == {"示例": (None, "备注：证件1101**********002X已核对")}
 
 
+def test_zero_amount_is_shown_only_as_a_change():
+    formatter = ChangeFormatter(Glossary({}, [], {}, {}))
+    assert formatter.list_changes({}, {"找零": "0.00"}) == []
+    assert formatter.summarize_changes({"租金": "9.00"}, {"租金": "0.00"}) == "租金：9.00 → 0.00"
+
+
 def test_hidden_and_nested_labels_apply():
     glossary = Glossary({"digest": None, "lines": "明细", "lines.amount": "缴纳"}, [], {}, {})
     changes = ChangeFormatter(glossary).list_changes(

@@ -25,6 +25,7 @@ export function EstateAuditList() {
       list={list}
       query={useListAuditRecordsQuery(list.args)}
       exportTarget={{ exportType: 'audit_records', permission: 'log.export' }}
+      search={{ placeholder: '操作类型、房号、收据号、姓名', width: 270 }}
       emptyHint="本小区的每一次新增、修改、删除和导出都会记录在这里。"
       Dialog={EstateAuditDialog}
     />
@@ -39,6 +40,7 @@ export function SystemAuditList() {
       list={list}
       query={useListSystemAuditRecordsQuery(list.args)}
       exportTarget={{ exportType: 'system_audit_records', permission: 'log.system' }}
+      search={{ placeholder: '操作类型、员工、角色' }}
       emptyHint="员工、角色和菜单的变动会记录在这里。"
       Dialog={SystemAuditDialog}
     />
@@ -74,8 +76,8 @@ function AuditList({ Dialog, ...pageProps }: AuditListProps) {
     () => [
       createTimeColumn('created_at'),
       { field: 'actor_name', label: '操作人', width: 110 },
-      { field: 'action', label: '操作类型', width: 120 },
-      { field: 'subject', label: '对象', width: 280 },
+      { field: 'action', label: '操作类型', width: 140 },
+      { field: 'subject', label: '对象', width: 260 },
       { field: 'summary', label: '内容', width: 380 },
       createDetailColumn<AuditRow>(setRecord),
     ],
@@ -86,7 +88,6 @@ function AuditList({ Dialog, ...pageProps }: AuditListProps) {
       <ListPage
         {...pageProps}
         columns={columns}
-        search={{ placeholder: '操作类型、房号、收据号、姓名', width: 270 }}
         filters={
           <>
             <SelectFilter
