@@ -1,7 +1,19 @@
 import functools
+from datetime import date
 from typing import Any
 
-from sqlalchemy import ColumnElement, Select, and_, case, literal_column, or_, select
+from sqlalchemy import (
+    ColumnElement,
+    Date,
+    Select,
+    and_,
+    case,
+    func,
+    literal,
+    literal_column,
+    or_,
+    select,
+)
 
 from jubo.billing.bill_schemas import BillCreditRow, BillDetail, BillFilters, BillRow, BillStatus
 from jubo.billing.models import SINGLE_CHARGE_KINDS, Bill, BillCalculation, BillCredit
@@ -118,12 +130,19 @@ def _build_conditions(scope: EstateScope, filters: BillFilters) -> list[ColumnEl
         property_ids = select(Property.id).where(Property.building_id == filters.building_id)
         conditions.append(match_selected_ids(Bill.property_id, property_ids))
     if filters.start_month:
-        conditions.append(Bill.end_date >= parse_month(filters.start_month))
+        conditions.append(_match_ending_from(scope, parse_month(filters.start_month)))
     if filters.end_month:
         conditions.append(Bill.start_date <= get_month_end(parse_month(filters.end_month)))
     if filters.keyword:
         conditions.append(match_bill_keyword(scope, filters.keyword))
     return conditions
+
+
+def _match_ending_from(scope: EstateScope, day: date) -> ColumnElement[bool]:
+    """Match `end_date >= day`, with the bound on `start_date` that lets the list's index serve."""
+    longest_length = select(func.max(Bill.end_date - Bill.start_date)).where(scope.owns(Bill))
+    earliest_start_date = literal(day, Date) - longest_length.correlate(None).scalar_subquery()
+    return and_(Bill.end_date >= day, Bill.start_date >= earliest_start_date)
 
 
 def _match_status(status: BillStatus | None) -> ColumnElement[bool]:

@@ -239,6 +239,7 @@ class Bill(CreationColumns, EstateEntity):
             where=text("meter_id IS NOT NULL AND voided_at IS NULL AND adjusted_bill_id IS NULL"),
             name="bill_meter_overlap_excl",
         ),
+        Index("bill_period_length_idx", "estate_id", text("(end_date - start_date)")),
         Index("bill_list_idx", "estate_id", text("start_date DESC"), "id", "end_date"),
         Index(
             "bill_outstanding_list_idx",

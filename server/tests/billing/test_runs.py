@@ -157,3 +157,10 @@ def test_bill_keeps_its_inputs_after_later_edits(client):
     )
 
     assert client.get(f"/bills/{bill['id']}") == bill
+
+
+def test_month_filter_finds_a_bill_that_began_months_earlier(client):
+    run_bills(client, set_up_fee(client, standard_fields={"cycle_months": 6}), "2026-01", "2026-12")
+    assert list_periods(client, start_month="2026-06", end_month="2026-06") == [
+        ("2026-01-01", "2026-06-30", "1200.00")
+    ]
