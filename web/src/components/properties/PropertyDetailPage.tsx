@@ -15,10 +15,10 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AttachmentList } from '@/components/files/AttachmentList';
 import { OccupancyCard } from '@/components/households/OccupancyCard';
+import { PropertyMeterList } from '@/components/meters/PropertyMeterList';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { CollectButton } from '@/components/properties/CollectButton';
 import { getStateStyle, MERCHANT_TYPE, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
-import { PropertyMeters } from '@/components/properties/PropertyMeters';
 import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
 import { TagChips } from '@/components/tags/TagChips';
 import { Permitted } from '@/guards/Permitted';
@@ -42,7 +42,7 @@ export function PropertyDetailPage() {
             <AssignmentList title="收费标准" filter={{ propertyId }} />
           </Permitted>
           <Permitted permission="meter.view">
-            <PropertyMeters propertyId={propertyId} />
+            <PropertyMeterList propertyId={propertyId} />
           </Permitted>
         </Stack>
       )}

@@ -23,8 +23,13 @@ export function SearchBox(props: SearchBoxOptions & { list: ListState }) {
   const [draft, setDraft] = useState<string | null>(null);
   const [isComposing, setIsComposing] = useState(false);
 
+  // `keyword` lags behind an update, and a second update would undo a navigation by `onEnter`.
+  const isAppliedRef = useRef(false);
+
   const applyDraft = () => {
-    if (draft !== null && draft.trim() !== keyword) list.update({ keyword: draft.trim() });
+    if (isAppliedRef.current || draft === null || draft.trim() === keyword) return;
+    isAppliedRef.current = true;
+    list.update({ keyword: draft.trim() });
   };
   const applyDraftAfterPause = useEffectEvent(applyDraft);
   useEffect(() => {
@@ -44,7 +49,10 @@ export function SearchBox(props: SearchBoxOptions & { list: ListState }) {
       inputRef={inputRef}
       placeholder={placeholder}
       value={draft ?? keyword}
-      onChange={(event) => setDraft(event.target.value)}
+      onChange={(event) => {
+        isAppliedRef.current = false;
+        setDraft(event.target.value);
+      }}
       onCompositionStart={() => setIsComposing(true)}
       onCompositionEnd={() => setIsComposing(false)}
       onBlur={() => {
