@@ -1,5 +1,10 @@
 from jubo.audit.glossary import AuditLabels
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.payments.approval_models import (
+    REQUEST_KIND_LABELS,
+    REQUEST_STATUS_LABELS,
+    ApprovalRequest,
+)
 from jubo.payments.discount_models import DISCOUNT_MODE_LABELS
 from jubo.payments.discount_schemas import COUPON_STATUS_LABELS
 from jubo.payments.models import Payment, PaymentSettings
@@ -39,6 +44,18 @@ COMPONENTS = (
         PaymentSettings,
         values=dict.fromkeys(["payment_modes", "default_payment_mode"], PAYMENT_MODE_LABELS),
     ),
+    AuditLabels(
+        ApprovalRequest,
+        fields={
+            "subject": "内容",
+            "created_by_name": "申请人",
+            "payout_amount": "退给住户",
+            "is_bill_reopened": "账单恢复为未缴",
+            "decision_note": "处理意见",
+        },
+        values={"status": REQUEST_STATUS_LABELS},
+    ),
+    AuditLabels(values={"kind": REQUEST_KIND_LABELS, "status": REQUEST_STATUS_LABELS}),
     AuditLabels(PenaltyRule, fields={"item_names": "收费项目"}),
     AuditLabels(
         fields={"payment_mode": "支付方式"},

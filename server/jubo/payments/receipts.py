@@ -3,13 +3,14 @@
 from collections.abc import Iterable, Sequence
 from typing import Any
 
-from sqlalchemy import ColumnElement, Select, case, func, or_, select
+from sqlalchemy import ColumnElement, Select, bindparam, case, func, or_, select
 
 from jubo.audit.service import record_audit
 from jubo.auth.models import User
 from jubo.billing.models import Bill
 from jubo.core.dates import ONE_DAY
 from jubo.core.envelope import SelectOption
+from jubo.core.errors import NotFoundError
 from jubo.core.lists import ListQuery, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
@@ -28,7 +29,7 @@ from jubo.payments.schemas import (
     Receipt,
 )
 from jubo.payments.settings import RECEIPT_PREFIX_CHARACTERS
-from jubo.payments.voiding import is_voidable
+from jubo.payments.voiding import is_issued_today
 from jubo.properties.models import Property
 from jubo.properties.queries import select_matching_property_ids
 
@@ -46,7 +47,22 @@ _AMOUNT_COLUMNS = {
         "prepayment_added_amount": Payment.prepayment_added_amount,
     }.items()
 }
-_REFUNDED_AMOUNT = select(REFUNDED_AMOUNT).select_from(Payment)
+_RECEIPT = select(*Payment.__table__.c, REFUNDED_AMOUNT.label("refunded_amount")).where(
+    Payment.estate_id == bindparam("estate_id"), Payment.id == bindparam("payment_id")
+)
+_RECEIPT_LINES = (
+    select(Bill.property_name, Bill.item_name, Bill.start_date, Bill.end_date)
+    .add_columns(Bill.amount.label("bill_amount"), *PaymentAllocation.__table__.c)
+    .add_columns((PaymentAllocation.amount + PaymentAllocation.penalty_amount).label("paid_amount"))
+    .join(PaymentAllocation, _ALLOCATED_BILL)
+    .where(PaymentAllocation.payment_id == bindparam("payment_id"))
+    .order_by(Bill.property_id, Bill.billing_item_id, Bill.start_date)
+)
+_RECEIPT_TENDERS = (
+    select(*PaymentTender.__table__.c)
+    .where(PaymentTender.payment_id == bindparam("payment_id"))
+    .order_by(PaymentTender.id)
+)
 _PAYMENT_ROWS = select(
     *(column for column in Payment.__table__.c if column.name not in _AMOUNT_COLUMNS),
     *(column.label(name) for name, column in _AMOUNT_COLUMNS.items()),
@@ -135,33 +151,19 @@ def list_cashiers(scope: EstateScope) -> list[SelectOption]:
 
 
 def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
-    payment = scope.get(Payment, payment_id)
-    refunded_amount = scope.session.scalar(_REFUNDED_AMOUNT.where(Payment.id == payment_id))
-    lines = scope.session.execute(
-        select(Bill.property_name, Bill.item_name, Bill.start_date, Bill.end_date)
-        .add_columns(Bill.amount.label("bill_amount"), *PaymentAllocation.__table__.c)
-        .add_columns(
-            (PaymentAllocation.amount + PaymentAllocation.penalty_amount).label("paid_amount")
-        )
-        .join(PaymentAllocation, _ALLOCATED_BILL)
-        .where(PaymentAllocation.payment_id == payment_id)
-        .order_by(Bill.property_id, Bill.billing_item_id, Bill.start_date)
-    ).all()
-    tenders = scope.session.scalars(
-        select(PaymentTender)
-        .where(PaymentTender.payment_id == payment_id)
-        .order_by(PaymentTender.id)
-    )
-    return Receipt.model_validate(
-        {
-            **{column.name: getattr(payment, column.name) for column in Payment.__table__.c},
-            "amount_in_capitals": format_amount_in_capitals(payment.amount),
-            "is_voidable": is_voidable(payment) and not refunded_amount,
-            "refunded_amount": refunded_amount,
-            "lines": lines,
-            "printed_lines": _join_periods(map(PrintedLine.model_validate, lines)),
-            "tenders": tenders.all(),
-        }
+    parameters = {"estate_id": scope.estate_id, "payment_id": payment_id}
+    payment = scope.session.execute(_RECEIPT, parameters).mappings().first()
+    if payment is None:
+        raise NotFoundError(Payment.__tablename__, payment_id, label=Payment.display_name)
+    lines = scope.session.execute(_RECEIPT_LINES, parameters).mappings().all()
+    is_intact = not (payment["voided_at"] or payment["refunded_amount"])
+    return Receipt(
+        **payment,
+        amount_in_capitals=format_amount_in_capitals(payment["amount"]),
+        is_voidable=is_intact and is_issued_today(payment["created_at"]),
+        lines=lines,
+        printed_lines=_join_periods(map(PrintedLine.model_validate, lines)),
+        tenders=scope.session.execute(_RECEIPT_TENDERS, parameters).mappings().all(),
     )
 
 

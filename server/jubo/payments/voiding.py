@@ -1,6 +1,7 @@
 """Voiding of a receipt that was taken by mistake."""
 
 from collections.abc import Sequence
+from datetime import datetime
 
 from sqlalchemy import select, update
 
@@ -28,9 +29,8 @@ class PaymentNotVoidableError(ConflictError):
         super().__init__(f"payment {payment.id} cannot be voided", user_message=reason)
 
 
-def is_voidable(payment: Payment) -> bool:
-    issue_date = convert_to_business_time(payment.created_at).date()
-    return payment.voided_at is None and issue_date == get_current_date()
+def is_issued_today(created_at: datetime) -> bool:
+    return convert_to_business_time(created_at).date() == get_current_date()
 
 
 def void_payment(scope: EstateScope, payment_id: int, reason: str) -> None:
@@ -63,7 +63,7 @@ def void_payment(scope: EstateScope, payment_id: int, reason: str) -> None:
 def _check_payment(scope: EstateScope, payment: Payment) -> None:
     if payment.voided_at:
         raise PaymentNotVoidableError(payment, "这张收据已经作废")
-    if not is_voidable(payment):
+    if not is_issued_today(payment.created_at):
         raise PaymentNotVoidableError(payment, "只能作废当天开出的收据")
     if scope.session.scalar(
         select(REFUNDED_AMOUNT).select_from(Payment).where(Payment.id == payment.id)
