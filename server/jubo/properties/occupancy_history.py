@@ -187,7 +187,8 @@ class OccupancyHistory(ChangeTracker):
         self.drafts.append(new_owner)
         event.added_drafts.append(new_owner)
         self.events.append(event)
-        self._update_rental_state(had_tenant)
+        is_resident_buyer = any(draft.occupant is new_owner.occupant for draft in ending_drafts)
+        self._update_rental_state(had_tenant, does_owner_move_in=is_resident_buyer)
 
     def add_co_owners(self, occupants: Iterable[ImportedPerson]) -> None:
         """Add co-owners as part of the delivery or transfer that was just made."""
@@ -267,10 +268,11 @@ class OccupancyHistory(ChangeTracker):
         tenants = (draft for draft in self.drafts if draft.role == OccupancyRole.TENANT)
         return any(item.days.start_date <= today < item.days.end_date for item in tenants)
 
-    def _update_rental_state(self, had_tenant: bool) -> None:
+    def _update_rental_state(self, had_tenant: bool, *, does_owner_move_in: bool = False) -> None:
         # An undelivered state decides who pays, so only a delivery changes it.
         has_tenant = self._has_tenant()
         if has_tenant and not had_tenant and self.state != PropertyState.UNDELIVERED:
             self.set_values(state=PropertyState.RENTED)
         elif had_tenant and not has_tenant and self.state == PropertyState.RENTED:
-            self.set_values(state=PropertyState.VACANT)
+            state = PropertyState.OWNER_OCCUPIED if does_owner_move_in else PropertyState.VACANT
+            self.set_values(state=state)

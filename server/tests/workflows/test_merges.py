@@ -165,5 +165,11 @@ def test_suspected_duplicates_are_paired(client):
     ]
 
 
+def test_namesakes_without_a_phone_each_have_a_counterpart(client):
+    first_id, _, last_id = (create_owner(client, number) for number in "123")
+    rows = client.list_items("/questionable-profiles")
+    assert [row["duplicate_id"] for row in rows] == [last_id, first_id, first_id]
+
+
 def test_every_reference_to_party_is_declared(server):
     assert list(map(str, list_undeclared_columns(server.context.registry))) == []

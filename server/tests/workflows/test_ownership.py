@@ -112,6 +112,7 @@ def test_tenant_who_buys_stops_being_a_tenant(client, home):
         ("李四", "tenant", "2026-01-01", "2026-02-28"),
         ("李四", "owner", "2026-03-01", None),
     ]
+    assert get_ownership(client, home)["state"] == "owner_occupied"
 
 
 def test_seller_can_stay_as_a_co_owner(client, home):

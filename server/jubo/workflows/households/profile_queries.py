@@ -63,20 +63,25 @@ def build_profile_query(scope: EstateScope, filters: ProfileFilters) -> ListQuer
 
 def _select_duplicate_pairs(scope: EstateScope) -> Any:
     """Pair people with one ID number, and namesakes whose phones and ID numbers do not differ."""
-    first, second = aliased(Party), aliased(Party)
-    pairs = select(first.id.label("party_id"), second.id.label("duplicate_id")).where(
-        first.id != second.id,
-        *(
-            and_(scope.owns(side), side.merged_into_id.is_(None), side.kind == PartyKind.PERSON)
-            for side in (first, second)
-        ),
+    is_person = and_(scope.owns(Party), IS_UNMERGED, Party.kind == PartyKind.PERSON)
+    # Equal profiles form one row, or a thousand owners named 未售 would make a million pairs.
+    others = (
+        select(Party.name, Party.phone, Party.id_number)
+        .add_columns(func.min(Party.id).label("first_id"), func.max(Party.id).label("last_id"))
+        .where(is_person)
+        .group_by(Party.name, Party.phone, Party.id_number)
+        .cte()
+    )
+    duplicate_id = func.coalesce(func.nullif(others.c.first_id, Party.id), others.c.last_id)
+    pairs = select(Party.id.label("party_id"), duplicate_id.label("duplicate_id")).where(
+        is_person, duplicate_id != Party.id
     )
     namesakes = pairs.where(
-        first.name == second.name,
-        func.coalesce(first.phone == second.phone, True),
-        func.coalesce(first.id_number == second.id_number, True),
+        Party.name == others.c.name,
+        func.coalesce(Party.phone == others.c.phone, True),
+        func.coalesce(Party.id_number == others.c.id_number, True),
     )
-    return union_all(pairs.where(first.id_number == second.id_number), namesakes).subquery()
+    return union_all(pairs.where(Party.id_number == others.c.id_number), namesakes).cte()
 
 
 def build_tenant_bill_query(scope: EstateScope, owner_id: int) -> ListQuery[BillRow]:

@@ -25,11 +25,14 @@ export function PartyPicker(props: PartyPickerProps) {
   const { name, kind, excludedId, helperText, ...fieldProps } = props;
   const field = useFieldState<string>(name);
   const [isOpen, setIsOpen] = useState(false);
+  const [typedText, setTypedText] = useState('');
   const [keyword, setKeyword] = useState('');
   const setKeywordAfterPause = useMemo(() => debounce(setKeyword, DEBOUNCE_DELAY_MS), []);
   const search = useSearchPartiesQuery(
     isOpen ? attachFlags({ keyword, kind }, SILENT_FLAGS) : skipToken,
   );
+  // Options of an earlier keyword are withheld, so that Enter cannot choose one of them.
+  const options = typedText === keyword ? search.currentData : undefined;
   const [selectedOption, setChosenOption] = useSelectedOption(field.value);
 
   return (
@@ -39,9 +42,9 @@ export function PartyPicker(props: PartyPickerProps) {
       open={isOpen}
       onOpen={() => setIsOpen(true)}
       onClose={() => setIsOpen(false)}
-      options={search.currentData?.filter((option) => option.id !== excludedId) ?? []}
-      filterOptions={(options) => options}
-      loading={search.isFetching}
+      options={options?.filter((option) => option.id !== excludedId) ?? []}
+      filterOptions={(serverOptions) => serverOptions}
+      loading={options === undefined && !search.error}
       noOptionsText={search.error ? getErrorMessage(search.error) : '没有找到'}
       getOptionKey={(option) => option.id}
       getOptionLabel={formatPartyOption}
@@ -51,9 +54,11 @@ export function PartyPicker(props: PartyPickerProps) {
         setChosenOption(option);
         field.setValue(option?.id ?? '');
       }}
-      onInputChange={(_event, text, reason) =>
-        setKeywordAfterPause(reason === 'input' ? text.trim().slice(0, 100) : '')
-      }
+      onInputChange={(_event, text, reason) => {
+        const newText = reason === 'input' ? text.trim().slice(0, 100) : '';
+        setTypedText(newText);
+        setKeywordAfterPause(newText);
+      }}
       onBlur={field.markTouched}
       renderOption={({ key, ...optionProps }, option) => (
         <li key={key} {...optionProps}>
