@@ -8,6 +8,7 @@ from jubo.core.registry import Registry
 from jubo.parties.merging import PartyReference, list_undeclared_columns
 from jubo.workflows.households.merges import merge_parties
 from tests.support.api import ApiError, expect_refusal
+from tests.support.cashier import charge_deposit, issue_coupon, top_up, void_receipt
 from tests.support.factories import create_billed_home, create_home, list_bills, pay_bills
 from tests.support.households import create_company, list_history, move_in
 from tests.support.server import run_concurrently
@@ -49,6 +50,38 @@ def test_debts_and_receipts_move_and_keep_their_names(server, client, billed_pai
 def test_survivor_pays_the_moved_debt(server, client, billed_pair):
     merge(client, *billed_pair)
     assert pay_bills(client, list_bills(client, status="unpaid"))["amount"] == "400.00"
+    assert server.reconcile(client) == []
+
+
+def test_prepayments_of_both_parties_pay_the_survivors_bills(server, client, billed_pair):
+    top_up(client, billed_pair[0], "150")
+    top_up(client, billed_pair[1], "100")
+    merge(client, *billed_pair)
+    assert server.reconcile(client) == []
+    receipt = pay_bills(client, list_bills(client, status="unpaid"), is_prepayment_used=True)
+    assert (receipt["prepayment_used_amount"], receipt["amount"]) == ("250.00", "150.00")
+    assert server.reconcile(client) == []
+
+
+def test_duplicates_receipts_can_be_voided_after_the_merge(server, client, billed_pair):
+    top_up(client, billed_pair[1], "100")
+    [bill_receipt] = client.list_items("/payments", party_id=billed_pair[0])
+    top_up_receipt = top_up(client, billed_pair[0], "150")
+    merge(client, *billed_pair)
+    void_receipt(client, top_up_receipt)
+    void_receipt(client, bill_receipt)
+    bills = list_bills(client, party_id=billed_pair[1], status="unpaid")
+    assert pay_bills(client, bills, is_prepayment_used=True)["amount"] == "500.00"
+    assert server.reconcile(client) == []
+
+
+def test_deposit_and_coupon_move(server, client, billed_pair):
+    pay_bills(client, [charge_deposit(client, list_bills(client)[0], "2000")])
+    issue_coupon(client, party_id=billed_pair[0])
+    merge(client, *billed_pair)
+    assert client.list_items("/coupons")[0]["party_id"] == billed_pair[1]
+    [deposit] = client.list_items("/deposits", party_id=billed_pair[1])
+    assert deposit["balance"] == "2000.00"
     assert server.reconcile(client) == []
 
 

@@ -3,7 +3,7 @@ import { AssignmentList } from '@/components/billing/AssignmentList';
 import { ChargeDialog } from '@/components/bills/ChargeDialog';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
-import { MoveInDialog } from '@/components/households/MoveInDialog';
+import { MoveInAction } from '@/components/households/MoveInDialog';
 import { OCCUPANCY_COLUMNS } from '@/components/households/occupancyColumns';
 import { RelatedOccupancyList } from '@/components/households/RelatedOccupancyList';
 import { ProfileCard } from '@/components/parties/ProfileCard';
@@ -62,20 +62,13 @@ export function CompanySections({ company }: { company: PartyProfile }) {
           company.is_developer ? '未交付的房产自动由开发商缴费，不必在这里关联。' : undefined
         }
         actions={
-          <DialogAction
-            isInline
+          <MoveInAction
+            label="关联商铺"
+            subject={company.name}
             permission="company.edit"
-            renderDialog={(onClose) => (
-              <MoveInDialog
-                title={`关联商铺：${company.name}`}
-                roles={['tenant', 'owner', 'co_owner']}
-                partyId={company.id}
-                onClose={onClose}
-              />
-            )}
-          >
-            关联商铺
-          </DialogAction>
+            roles={['tenant', 'owner', 'co_owner']}
+            partyId={company.id}
+          />
         }
       />
       {merchantProperty && <StaffList company={company} merchantPropertyId={merchantProperty.id} />}
@@ -105,20 +98,13 @@ function StaffList({
       filter={{ listing: 'staff', companyId: company.id }}
       columns={STAFF_COLUMNS}
       actions={
-        <DialogAction
-          isInline
+        <MoveInAction
+          label="新增员工"
+          subject={company.name}
           permission="company.edit"
-          renderDialog={(onClose) => (
-            <MoveInDialog
-              title={`新增员工：${company.name}`}
-              roles={['employee']}
-              propertyId={merchantPropertyId}
-              onClose={onClose}
-            />
-          )}
-        >
-          新增员工
-        </DialogAction>
+          roles={['employee']}
+          propertyId={merchantPropertyId}
+        />
       }
     />
   );

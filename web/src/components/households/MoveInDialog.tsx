@@ -3,6 +3,7 @@ import { useFormikContext } from 'formik';
 import * as z from 'zod';
 import { useListCompanyOptionsQuery } from '@/api/companies';
 import { type OccupancyRole, useCreateOccupancyMutation } from '@/api/parties';
+import { DialogAction } from '@/components/dialog/DialogAction';
 import { FieldGrid } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { SelectInput } from '@/components/form/SelectInput';
@@ -35,6 +36,28 @@ interface MoveInDialogProps {
   partyId?: string;
   isForCompany?: boolean;
   onClose: () => void;
+}
+
+interface MoveInActionProps extends Omit<MoveInDialogProps, 'title' | 'onClose'> {
+  label: string;
+  /** The name of the property or party whose page this is. */
+  subject: string;
+  permission: string;
+}
+
+/** The action of a detail page's card that opens `MoveInDialog`. */
+export function MoveInAction({ label, subject, permission, ...dialogProps }: MoveInActionProps) {
+  return (
+    <DialogAction
+      isInline
+      permission={permission}
+      renderDialog={(onClose) => (
+        <MoveInDialog title={`${label}：${subject}`} {...dialogProps} onClose={onClose} />
+      )}
+    >
+      {label}
+    </DialogAction>
+  );
 }
 
 export function MoveInDialog(props: MoveInDialogProps) {

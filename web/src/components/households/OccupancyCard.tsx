@@ -3,7 +3,7 @@ import type { PropertyType } from '@/api/parties';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { QueryContent } from '@/components/display/QueryContent';
 import { RoomAccountAction } from '@/components/households/AccountDialog';
-import { MoveInDialog } from '@/components/households/MoveInDialog';
+import { MoveInAction } from '@/components/households/MoveInDialog';
 import { OCCUPANCY_COLUMNS } from '@/components/households/occupancyColumns';
 import { OwnershipChangeList } from '@/components/households/OwnershipChangeList';
 import { DeliveryDialog, TransferDialog } from '@/components/households/OwnershipDialogs';
@@ -54,38 +54,22 @@ function OccupancyActions({
     <>
       <RoomAccountAction propertyId={property.id} />
       {!isResidence && (
-        <DialogAction
-          isInline
+        <MoveInAction
+          label="商户入驻"
+          subject={property.full_name}
           permission="company.edit"
-          renderDialog={(onClose) => (
-            <MoveInDialog
-              title={`商户入驻：${property.full_name}`}
-              roles={['tenant']}
-              propertyId={property.id}
-              isForCompany
-              onClose={onClose}
-            />
-          )}
-        >
-          商户入驻
-        </DialogAction>
+          roles={['tenant']}
+          propertyId={property.id}
+          isForCompany
+        />
       )}
-      <DialogAction
-        isInline
+      <MoveInAction
+        label="办理入住"
+        subject={property.full_name}
         permission="party.edit"
-        renderDialog={(onClose) => (
-          <MoveInDialog
-            title={`办理入住：${property.full_name}`}
-            roles={
-              isResidence ? ['family', 'tenant', 'co_owner'] : ['tenant', 'family', 'co_owner']
-            }
-            propertyId={property.id}
-            onClose={onClose}
-          />
-        )}
-      >
-        办理入住
-      </DialogAction>
+        roles={isResidence ? ['family', 'tenant', 'co_owner'] : ['tenant', 'family', 'co_owner']}
+        propertyId={property.id}
+      />
       {(!hasOwner || ownership.state === 'undelivered') && (
         <DialogAction
           isInline

@@ -9,7 +9,7 @@ import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
 import { AccountDialog } from '@/components/households/AccountDialog';
-import { MoveInDialog } from '@/components/households/MoveInDialog';
+import { MoveInAction } from '@/components/households/MoveInDialog';
 import { OCCUPANCY_COLUMNS } from '@/components/households/occupancyColumns';
 import { RelatedOccupancyList } from '@/components/households/RelatedOccupancyList';
 import { ProfileCard } from '@/components/parties/ProfileCard';
@@ -52,20 +52,13 @@ export function PersonSections({ person }: { person: PartyProfile }) {
         filter={{ partyId: person.id }}
         columns={COLUMNS}
         actions={
-          <DialogAction
-            isInline
+          <MoveInAction
+            label="办理入住"
+            subject={person.name}
             permission="party.edit"
-            renderDialog={(onClose) => (
-              <MoveInDialog
-                title={`办理入住：${person.name}`}
-                roles={['tenant', 'family', 'co_owner', 'owner']}
-                partyId={person.id}
-                onClose={onClose}
-              />
-            )}
-          >
-            办理入住
-          </DialogAction>
+            roles={['tenant', 'family', 'co_owner', 'owner']}
+            partyId={person.id}
+          />
         }
       />
     </>
