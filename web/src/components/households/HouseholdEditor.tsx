@@ -74,7 +74,7 @@ function NewHouseholdForm() {
       <SectionCard title="入住">
         <Stack spacing={2}>
           <FieldGrid>
-            <PropertyPicker name="property_id" required />
+            <PropertyPicker name="property_id" propertyType="rooms" required />
             <MoveInFields roles={HOUSEHOLD_ROLES} />
           </FieldGrid>
           <MoveInNotice />
