@@ -103,7 +103,8 @@ async function collectAndPrint(page: Page) {
   await page.getByRole('button', { name: '完成' }).click();
 }
 
-async function expectTotalAndExport(page: Page, total: string, fileName: RegExp) {
+async function expectTotalAndExport(page: Page, title: string, total: string, fileName: RegExp) {
+  await expect(page.getByRole('heading', { name: title, exact: true })).toBeVisible();
   await expect(page.getByRole('row', { name: /^合计/ })).toContainText(total);
   const download = page.waitForEvent('download');
   await page.getByRole('button', { name: '导出' }).click();
@@ -120,9 +121,9 @@ test('import homes, bill them, take a payment and print the receipt', async ({ p
   await collectAndPrint(page);
 
   await page.getByRole('searchbox').clear();
-  await expectTotalAndExport(page, '1,151.70', /^欠费清单.*xlsx$/);
+  await expectTotalAndExport(page, '收银台', '1,151.70', /^欠费清单.*xlsx$/);
   await openPage(page, '账单', '收支明细');
-  await expectTotalAndExport(page, '300.00', /^收支明细.*xlsx$/);
+  await expectTotalAndExport(page, '收支明细', '300.00', /^收支明细.*xlsx$/);
   await openPage(page, '账单', '账单');
-  await expectTotalAndExport(page, '1,451.70300.001,151.70', /^账单.*xlsx$/);
+  await expectTotalAndExport(page, '账单', '1,451.70300.001,151.70', /^账单.*xlsx$/);
 });
