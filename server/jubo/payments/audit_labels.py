@@ -65,6 +65,7 @@ COMPONENTS = (
             "status": {
                 **COUPON_STATUS_LABELS,
                 "valid": "有效",
+                "open": "待处理",
                 "held": "有余额",
                 "empty": "无余额",
             },
