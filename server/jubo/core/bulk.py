@@ -6,19 +6,21 @@ from typing import Any
 
 import psycopg
 from psycopg import sql
+from pydantic_core import to_json
 from sqlalchemy import (
     BigInteger,
     ColumnElement,
     SQLColumnExpression,
     any_,
-    bindparam,
+    cast,
     func,
     literal,
+    literal_column,
     select,
     text,
     update,
 )
-from sqlalchemy.dialects.postgresql import ARRAY
+from sqlalchemy.dialects.postgresql import ARRAY, JSONB
 from sqlalchemy.orm import Session
 
 from jubo.core.dates import get_current_time
@@ -75,18 +77,21 @@ def update_rows(
 ) -> None:
     """Write each row's values, and no other column, to an editable `model`."""
     table = Base.metadata.tables[model.__tablename__]
-    statement = (
-        update(table)
-        .where(table.c.estate_id == scope.estate_id, table.c.id == bindparam("row_id"))
-        .values(
-            version=table.c.version + 1,
-            updated_at=get_current_time(),
-            updated_by_id=scope.actor.user_id,
-        )
-    )
-    # One executemany call takes one set of columns.
+    # One statement sets one set of columns.
     batches = defaultdict(list)
     for row_id, values in sorted(values_by_id.items()):
-        batches[frozenset(values)].append({"row_id": row_id, **values})
-    for batch in batches.values():
-        scope.session.execute(statement, batch)
+        batches[tuple(values)].append({"id": row_id, **values})
+    for names, batch in batches.items():
+        source = func.jsonb_populate_recordset(
+            literal_column(f'NULL::"{table.name}"'), cast(literal(to_json(batch).decode()), JSONB)
+        ).table_valued("id", *names)
+        scope.session.execute(
+            update(table)
+            .where(table.c.estate_id == scope.estate_id, table.c.id == source.c.id)
+            .values({name: source.c[name] for name in names})
+            .values(
+                version=table.c.version + 1,
+                updated_at=get_current_time(),
+                updated_by_id=scope.actor.user_id,
+            )
+        )
