@@ -103,6 +103,7 @@ def _store_meters(scope: EstateScope, entries: Sequence[_Entry]) -> ImportSummar
     stored_rows = scope.session.execute(select(*Meter.__table__.c).where(scope.owns(Meter)))
     stored_meters = {(row.meter_number, row.meter_type): row for row in stored_rows}
     unique_entries = _drop_repeated_entries(entries)
+    _reject_replaced_meters(scope, unique_entries)
     new_keys = [key for key in unique_entries if key not in stored_meters]
     meter_ids = dict(zip(new_keys, reserve_ids(scope.session, Meter, len(new_keys)), strict=True))
     summary = ImportSummary(created_count=len(new_keys))
@@ -138,6 +139,22 @@ def _drop_repeated_entries(entries: Sequence[_Entry]) -> dict[_Key, _Entry]:
         if (values, _get_initial_reading(row)) != (first_values, _get_initial_reading(first_row)):
             row.reject(f"表号「{record.meter_number}」与{first_row.location}重复，且内容不一致")
     return unique_entries
+
+
+def _reject_replaced_meters(scope: EstateScope, entries: dict[_Key, _Entry]) -> None:
+    """An outdated register must not bring a removed device back as a second meter."""
+    replacements = scope.session.execute(
+        select(
+            MeterReading.replaced_number, Meter.meter_type, Meter.property_id, Meter.meter_number
+        )
+        .join(Meter, Meter.id == MeterReading.meter_id)
+        .where(scope.owns(MeterReading), MeterReading.replaced_number != Meter.meter_number)
+    )
+    for old_number, meter_type, property_id, new_number in replacements:
+        if old_number and (entry := entries.get((old_number, meter_type))):
+            row, values = entry
+            if values.get("property_id") == property_id:
+                row.reject(f"表号「{old_number}」已换为「{new_number}」，请改用新表号")
 
 
 def _get_initial_reading(row: ImportRow[Any]) -> tuple[date | None, Decimal | None]:

@@ -7,7 +7,7 @@ from jubo.meters.reading_import import READING_IMPORT
 from tests.support.api import expect_refusal
 from tests.support.factories import create_home, run_bills
 from tests.support.file_forms import build_equivalent_files, build_refused_files
-from tests.support.meters import create_meter, create_usage_standard, record_reading
+from tests.support.meters import create_meter, create_usage_standard, record_reading, replace_meter
 from tests.support.spreadsheets import describe_failure, read_xlsx, run_export, run_import
 
 METER_HEADER = ["楼栋", "单元", "房号", "表号", "仪表类型", "倍率", "底数", "底数日期"]
@@ -119,6 +119,18 @@ def test_meter_import_rejects_conflicting_row(client, meter_id, rows, message):
     create_home(client, property_number="102")
     header = ["房号", "表号", "仪表类型", "底数", "底数日期"]
     assert message in describe_failure(run_import(client, "meters", [header, *rows]))
+
+
+def test_outdated_register_does_not_restore_replaced_device(client, meter_id):
+    replace_meter(client, meter_id, "2026-01-10", "104")
+    rows = [["房号", "表号", "仪表类型"], ["101", "W101", "水表"]]
+    assert "已换为「NEW」" in describe_failure(run_import(client, "meters", rows))
+
+
+@pytest.mark.parametrize("number", [3.330001000100123e21, "3.33E+21"])
+def test_meter_number_rounded_by_excel_is_refused(client, home, number):
+    rows = [["房号", "表号", "仪表类型"], ["101", number, "电表"]]
+    assert "15位之后已丢失" in describe_failure(run_import(client, "meters", rows))
 
 
 def test_exported_sheet_imports_when_partly_filled(client, meter_id):
