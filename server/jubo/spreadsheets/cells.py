@@ -33,7 +33,7 @@ _YEAR_FIRST_DATE = re.compile(
 _COMPACT_DATE = re.compile(r"([0-9]{4})([0-9]{2})([0-9]{2})")
 _YEAR_LAST_DATE = re.compile(r"[0-9]{1,2}[-/.][0-9]{1,2}[-/.][0-9]{2,4}" + _TIME_OF_DAY)
 _YEAR_AND_MONTH = re.compile(r"([0-9]{4})[-/年]([0-9]{1,2})月?")
-_SCIENTIFIC_NUMBER = re.compile(r"[0-9](\.[0-9]+)?E\+?[0-9]+")
+_SCIENTIFIC_NUMBER = re.compile(r"[0-9](\.[0-9]+)?[Ee]\+[0-9]+")
 _IDENTIFIER_WRAPPER = re.compile(r'="([^"]*)"|\'(.+)|([0-9]{1,15})\.0+')
 _DATE_EXPECTATION = "应为有效的日期，如 2026-03-05"
 
@@ -73,9 +73,6 @@ def parse_phone(value: CellValue) -> str:
 
 def parse_id_number(value: CellValue) -> str:
     text = _format_identifier(value)
-    is_rounded = len(text) > EXCEL_DIGIT_COUNT and not isinstance(value, str)
-    if is_rounded or _SCIENTIFIC_NUMBER.fullmatch(text.upper()):
-        raise CellError("被 Excel 存成了数字，15位之后已丢失，请把该列设为文本后重新填写")
     id_number = identifiers.normalize_id_number(text)
     if id_number is None:
         raise CellError(identifiers.ID_NUMBER_MESSAGE)
@@ -137,6 +134,10 @@ def create_choice_parser(labels: Mapping[ChoiceT, str]) -> Callable[[CellValue],
 def _format_identifier(value: CellValue) -> str:
     """Format `value` as 101 if it is `="101"`, `'101` or `101.0`, as CSV exports write it."""
     text = format_cell(value)
+    if _SCIENTIFIC_NUMBER.fullmatch(text):
+        raise CellError("被 Excel 存成了科学计数法，末几位已丢失，请把该列设为文本后重新填写")
+    if len(text) > EXCEL_DIGIT_COUNT and isinstance(value, int | float):
+        raise CellError("被 Excel 存成了数字，15位之后已丢失，请把该列设为文本后重新填写")
     match = _IDENTIFIER_WRAPPER.fullmatch(text)
     return "".join(match.groups("")) if match else text
 

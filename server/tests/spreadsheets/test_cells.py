@@ -53,8 +53,8 @@ def test_parser_understands_spelling(parse, value, expected):
         (cells.parse_amount, "1.005", "最多2位小数"),
         (cells.parse_area, -1, "不能为负数"),
         (cells.parse_id_number, 3.70101190102039e17, "15位"),
-        (cells.parse_id_number, "3.70101E+17", "15位"),
-        (cells.parse_phone, "1.38E+10", "11位手机号"),
+        (cells.parse_id_number, "3.70101E+17", "科学计数法"),
+        (cells.parse_phone, "1.38E+10", "科学计数法"),
         (cells.parse_code, DATE_CELL, "当成了日期"),
     ],
 )
@@ -66,3 +66,13 @@ def test_parser_refuses_ambiguous_value(parse, value, expectation):
 @pytest.mark.parametrize("text", ['="101"', "'101", "101.0"])
 def test_code_is_read_without_its_csv_wrapping(text):
     assert cells.parse_code(text) == "101"
+
+
+@pytest.mark.parametrize("value", ["1.23457E+11", 1.234567890123456e17])
+def test_code_that_excel_shortened_is_refused(value):
+    with pytest.raises(CellError, check=lambda error: "已丢失" in error.expectation):
+        cells.parse_code(value)
+
+
+def test_code_that_only_resembles_an_exponent_is_kept():
+    assert cells.parse_code("1E2") == "1E2"
