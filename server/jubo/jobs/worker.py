@@ -10,6 +10,7 @@ from sqlalchemy.exc import OperationalError
 from sqlalchemy.orm import Session
 
 from jubo.auth.sessions import load_user_access
+from jubo.core.bulk import analyze_loaded_tables
 from jubo.core.context import ServerContext
 from jubo.core.dates import get_current_time
 from jubo.core.error_handlers import convert_to_refusal
@@ -58,6 +59,7 @@ def run_claimed_job(context: ServerContext, job: Job) -> None:
         if _record_outcome(session, job, outcome):
             _announce_outcome(context, session, job, outcome)
             session.commit()
+            analyze_loaded_tables(session)
         else:
             logger.warning("attempt %s no longer owns job %s", job.attempt_count, job.id)
 

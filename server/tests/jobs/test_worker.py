@@ -7,6 +7,7 @@ from jubo.jobs.worker import run_claimed_job
 from tests.support import factories
 from tests.support.api import expect_refusal
 from tests.support.server import finish_job
+from tests.support.spreadsheets import run_import
 
 
 @pytest.fixture
@@ -65,3 +66,9 @@ def test_job_is_hidden_from_colleagues(server, client, job_reference):
     colleague = server.create_client(ShippedRole.ADMINISTRATOR, client.estate_id)
     with expect_refusal(404):
         colleague.get(f"/jobs/{job_reference['job_id']}")
+
+
+def test_large_import_refreshes_planner_statistics(server, client):
+    rows = [["楼栋", "房号", "建筑面积"], *(["1", number, 90] for number in range(600))]
+    run_import(client, "residences", rows)
+    assert server.execute("SELECT reltuples FROM pg_class WHERE relname = 'property'") == [(600,)]
