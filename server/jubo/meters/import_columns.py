@@ -18,15 +18,6 @@ _parse_type_label = cells.create_choice_parser(METER_TYPE_LABELS)
 parse_yes_no = cells.create_choice_parser(YES_NO_LABELS)
 
 
-def parse_meter_number(value: CellValue) -> str:
-    """Electricity meters have numbers of up to 22 digits, which a numeric cell cannot hold."""
-    number = cells.parse_code(value)
-    is_rounded = len(number) > cells.EXCEL_DIGIT_COUNT and not isinstance(value, str)
-    if is_rounded or "E+" in number:
-        raise CellError("被 Excel 存成了数字，15位之后已丢失，请把该列设为文本后重新填写")
-    return number
-
-
 def parse_meter_type(value: CellValue) -> MeterType:
     """Accept 水, 水表 and 智能水表 alike."""
     label = cells.parse_name(value).removeprefix("智能").removesuffix("表") + "表"
@@ -43,7 +34,7 @@ def parse_multiplier(value: CellValue) -> Decimal:
 NUMBER_COLUMN = ImportColumn(
     "meter_number",
     "表号",
-    parse_meter_number,
+    cells.parse_code,
     "W20260301",
     ("表编号", "仪表编号", "表具编号", "水表号", "电表号", "表地址"),
     is_required=True,

@@ -24,8 +24,3 @@ def match_party_keyword(keyword: str) -> ColumnElement[bool]:
 
 def select_matching_party_ids(scope: EstateScope, keyword: str) -> Select[int]:
     return select(Party.id).where(scope.owns(Party), match_party_keyword(keyword))
-
-
-def select_merged_party_ids(party_id: int) -> Select[int]:
-    """Select `party_id` and the ids of the duplicates that were merged into it."""
-    return select(Party.id).where(or_(Party.id == party_id, Party.merged_into_id == party_id))

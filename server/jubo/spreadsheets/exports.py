@@ -1,6 +1,6 @@
 """The export job: a whole filtered list as a workbook."""
 
-from collections.abc import Sequence
+from collections.abc import Callable, Sequence
 from datetime import datetime
 from typing import Any, BinaryIO
 
@@ -18,7 +18,7 @@ from jubo.jobs.definitions import JobType, ProgressReporter
 from jubo.jobs.schemas import JobOutcome, JobReference
 from jubo.jobs.service import enqueue_job
 from jubo.spreadsheets.errors import EXPORT_ROW_LIMIT, ExportTooLargeError
-from jubo.spreadsheets.export_types import ExportColumn, ExportType
+from jubo.spreadsheets.export_types import CellFormat, ExportColumn, ExportType
 from jubo.spreadsheets.sheets import CellValue
 from jubo.spreadsheets.writer import SheetWriter, create_workbook
 
@@ -85,9 +85,10 @@ def _write_rows(
     writer.append_highlighted_row(column.header for column in columns)
     # Summed from the written rows, so that a payment made meanwhile cannot unbalance the sheet.
     totals = dict.fromkeys(query.total_columns, ZERO)
+    read_row = _create_row_reader(columns)
     row_count = 0
     for row_count, row in enumerate(stream_rows(scope, query, sort), start=1):
-        writer.append_row([_read_cell(row, column) for column in columns])
+        writer.append_row(read_row(row))
         for name in totals:
             totals[name] += getattr(row, name) or ZERO
         report_progress(row_count / max(expected_row_count, 1))
@@ -99,11 +100,27 @@ def _write_rows(
     return row_count
 
 
-def _read_cell(row: BaseModel, column: ExportColumn) -> CellValue:
-    value = getattr(row, column.field_name)
-    if isinstance(value, datetime):
-        return convert_to_business_time(value).replace(tzinfo=None, microsecond=0)
-    return column.convert(value) if column.convert and value is not None else value
+def _create_row_reader(columns: Sequence[ExportColumn]) -> Callable[[BaseModel], list[CellValue]]:
+    """Return a function that gives the cell values of one row of the list."""
+    names = [column.field_name for column in columns]
+    converters = {
+        index: column.convert or _convert_time
+        for index, column in enumerate(columns)
+        if column.convert or column.cell_format is CellFormat.TIME
+    }
+
+    def read_row(row: BaseModel) -> list[CellValue]:
+        values = [getattr(row, name) for name in names]
+        for index, convert in converters.items():
+            if values[index] is not None:
+                values[index] = convert(values[index])
+        return values
+
+    return read_row
+
+
+def _convert_time(value: datetime) -> datetime:
+    return convert_to_business_time(value).replace(tzinfo=None, microsecond=0)
 
 
 EXPORT_JOB = JobType("export", ExportParameters, run_export)

@@ -6,7 +6,7 @@ from datetime import date
 from typing import Any
 
 from openpyxl import Workbook
-from openpyxl.cell import WriteOnlyCell
+from openpyxl.cell import Cell, WriteOnlyCell
 from openpyxl.cell.cell import ILLEGAL_CHARACTERS_RE
 from openpyxl.styles import Font, PatternFill
 from openpyxl.utils import get_column_letter
@@ -48,7 +48,18 @@ class SheetWriter:
                 self._formatted_cells[index].number_format = number_format
 
     def append_row(self, values: Iterable[CellValue]) -> None:
-        self.sheet.append([self._convert_value(index, value) for index, value in enumerate(values)])
+        """A cell object costs twice the time of a plain value, so it is used only if needed."""
+        row = list(values)
+        for index, value in enumerate(row):
+            if isinstance(value, str) and (
+                value.startswith(_FORMULA_PREFIXES) or not value.isprintable()
+            ):
+                row[index] = self._create_cell(index, value)
+        for index, cell in self._formatted_cells.items():
+            if index < len(row) and _needs_number_format(row[index]):
+                cell.value = row[index]
+                row[index] = cell
+        self.sheet.append(row)
 
     def append_highlighted_row(self, values: Iterable[CellValue]) -> None:
         """Append a header or total row."""
@@ -57,20 +68,6 @@ class SheetWriter:
             cell.font = Font(name="Calibri", size=11, bold=True)
             cell.fill = _HEADER_FILL
         self.sheet.append(cells)
-
-    def _convert_value(self, index: int, value: CellValue) -> Any:
-        """A cell object costs twice the time of a plain value, so it is used only if needed."""
-        if value is None or type(value) is date:
-            return value
-        if isinstance(value, str) and (
-            value.startswith(_FORMULA_PREFIXES) or not value.isprintable()
-        ):
-            return self._create_cell(index, value)
-        cell = self._formatted_cells.get(index)
-        if cell is None or (isinstance(value, str) and _LOSSLESS_DIGITS.fullmatch(value)):
-            return value
-        cell.value = value
-        return cell
 
     def _create_cell(self, index: int, value: CellValue) -> Any:
         cell = WriteOnlyCell(self.sheet)
@@ -84,3 +81,10 @@ class SheetWriter:
         else:
             cell.value = value
         return cell
+
+
+def _needs_number_format(value: CellValue) -> bool:
+    if isinstance(value, str):
+        return not _LOSSLESS_DIGITS.fullmatch(value)
+    # openpyxl gives a date its format by itself.
+    return not (value is None or type(value) is date or isinstance(value, Cell))
