@@ -17,6 +17,7 @@ from jubo.properties.residence_import import RESIDENCE_IMPORT
 from jubo.properties.search import SEARCH_PROVIDERS
 from jubo.properties.service import ATTACHMENT_POLICY
 from jubo.properties.shop_import import SHOP_IMPORT
+from jubo.properties.state_updates import STATE_UPDATE_TASK
 
 
 def _declare_page(
@@ -58,6 +59,7 @@ COMPONENTS = (
     ATTACHMENT_POLICY,
     RESIDENCE_IMPORT,
     SHOP_IMPORT,
+    STATE_UPDATE_TASK,
     *PAGES,
     *EXPORTS,
     *SEARCH_PROVIDERS,
