@@ -178,6 +178,20 @@ class Property(EditableColumns, EstateEntity):
     sort_key: Mapped[SortKeyColumn]
 
 
+class PropertyCountChange(EstateEntity):
+    """How one statement changed the number of properties of a type. Triggers write these rows.
+
+    Their sum is exact in every transaction, and spares the unfiltered list a scan of the estate.
+    Rows are only appended, so writers do not wait for each other.
+    """
+
+    __tablename__ = "property_count_change"
+    __table_args__ = (Index(None, "estate_id", "property_type"),)
+
+    property_type: Mapped[SmallIntegerColumn]
+    difference: Mapped[int]
+
+
 class Occupancy(EditableColumns, EstateEntity):
     """A party's role in a property between two inclusive dates."""
 

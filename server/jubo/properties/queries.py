@@ -1,4 +1,4 @@
-from sqlalchemy import ColumnElement, Select, func, or_, select
+from sqlalchemy import ColumnElement, Integer, Select, cast, func, or_, select
 
 from jubo.core.dates import get_current_date
 from jubo.core.lists import ListQuery, build_output, match_keyword, match_selected_ids, match_values
@@ -13,6 +13,7 @@ from jubo.properties.models import (
     Building,
     Occupancy,
     Property,
+    PropertyCountChange,
     Region,
     Unit,
 )
@@ -54,6 +55,7 @@ _PROPERTY_COLUMNS = (
     .outerjoin(Occupancy, match_current_ownership())
     .outerjoin(Party, Party.id == Occupancy.party_id)
 )
+_RECORDED_COUNT = select(cast(func.coalesce(func.sum(PropertyCountChange.difference), 0), Integer))
 _DETAIL_COLUMNS = _PROPERTY_COLUMNS.add_columns(
     Property.layout_id, Property.monthly_rent, Property.attachments, ApartmentLayout.facilities
 )
@@ -73,6 +75,17 @@ def build_property_query(scope: EstateScope, filters: PropertyFilters) -> ListQu
             "usable_area": Property.usable_area,
             "delivery_date": Property.delivery_date,
         },
+        row_count=_select_recorded_count(scope, filters),
+    )
+
+
+def _select_recorded_count(scope: EstateScope, filters: PropertyFilters) -> Select[int] | None:
+    """Return None unless the type is the only filter."""
+    names = filters.model_dump(exclude_defaults=True, exclude={"page", "page_size", "sort"}).keys()
+    if names != {"property_type"}:
+        return None
+    return _RECORDED_COUNT.where(
+        scope.owns(PropertyCountChange), PropertyCountChange.property_type == filters.property_type
     )
 
 
