@@ -18,6 +18,9 @@ test('every menu page renders the demo accessibly', async ({ page }) => {
       await expect(page.getByRole('heading', { level: 1 })).toBeVisible();
       await expectAccessible(page);
     }
+    // Open tabs keep their pages in the document, and each makes the next check slower.
+    const closeButton = page.getByRole('button', { name: '关闭其他' });
+    if (await closeButton.isEnabled()) await closeButton.click();
   }
 });
 

@@ -56,7 +56,11 @@ export async function expectAccessible(page: Page): Promise<void> {
   await page.waitForFunction(() =>
     document.getAnimations().every((item) => item.playState !== 'running'),
   );
-  const { violations } = await new AxeBuilder({ page }).analyze();
+  // The app has no frames, which is all that the legacy mode gives up for being faster.
+  const { violations } = await new AxeBuilder({ page })
+    .setLegacyMode()
+    .options({ resultTypes: ['violations'] })
+    .analyze();
   const findings = violations
     .filter(({ impact }) => impact === 'serious' || impact === 'critical')
     .map(({ id, nodes }) => `${id}: ${nodes.map((node) => node.html).join(' ')}`);
