@@ -16,7 +16,13 @@ from sqlalchemy import (
 )
 
 from jubo.billing.bill_schemas import BillCreditRow, BillDetail, BillFilters, BillRow, BillStatus
-from jubo.billing.models import SINGLE_CHARGE_KINDS, Bill, BillCalculation, BillCredit
+from jubo.billing.models import (
+    FEN_EXPRESSIONS,
+    SINGLE_CHARGE_KINDS,
+    Bill,
+    BillCalculation,
+    BillCredit,
+)
 from jubo.billing.voiding import HAS_SETTLEMENT
 from jubo.core.dates import get_month_end, parse_month
 from jubo.core.lists import CURRENT_DATE, ListQuery, match_selected_ids, match_values
@@ -34,6 +40,9 @@ IS_CALCULATED = and_(
 )
 """Whether a standard gave the bill's amount."""
 OLDEST_FIRST = (Bill.start_date, Bill.due_date, Bill.id)
+_OUTSTANDING_TOTALS = select(
+    func.count(), *(literal_column(f"sum({fen}) * 0.01") for fen in FEN_EXPRESSIONS)
+).select_from(Bill)
 
 
 def match_overdue() -> ColumnElement[bool]:
@@ -60,14 +69,17 @@ def build_bill_query(scope: EstateScope, filters: BillFilters) -> ListQuery[Bill
         "paid_amount": Bill.paid_amount,
         "outstanding_amount": Bill.outstanding_amount,
     }
+    conditions = _build_conditions(scope, filters)
+    is_outstanding_only = filters.status in (BillStatus.UNPAID, BillStatus.OVERDUE)
     return ListQuery(
         row_type=BillRow,
         rows=select_bill_rows(),
         key=Bill.id,
-        conditions=_build_conditions(scope, filters),
+        conditions=conditions,
         default_order=(Bill.start_date.desc(), Bill.id),
         sort_columns={"start_date": Bill.start_date, "due_date": Bill.due_date, **amount_columns},
         total_columns=amount_columns,
+        totals=_OUTSTANDING_TOTALS.where(*conditions) if is_outstanding_only else None,
     )
 
 

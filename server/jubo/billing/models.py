@@ -206,6 +206,10 @@ class BillCalculation(EstateEntity):
 
 
 _IS_OUTSTANDING = text("outstanding_amount > 0")
+FEN_EXPRESSIONS = tuple(
+    f"(({name} * 100::numeric)::bigint)" for name in ("amount", "paid_amount", "outstanding_amount")
+)
+"""The amounts in fen. Read from an index, they sum much faster than the decimals do."""
 
 
 class Bill(CreationColumns, EstateEntity):
@@ -246,6 +250,7 @@ class Bill(CreationColumns, EstateEntity):
             "estate_id",
             text("start_date DESC"),
             "id",
+            *map(text, FEN_EXPRESSIONS),
             postgresql_include=["due_date", "amount", "paid_amount", "outstanding_amount"],
             postgresql_where=_IS_OUTSTANDING,
         ),

@@ -81,8 +81,8 @@ class ListQuery(Generic[RowT]):
     """Must be a total order, so it usually ends with `key`."""
     sort_columns: Mapping[str, Column] = field(default_factory=dict)
     total_columns: Mapping[str, Column] = field(default_factory=dict)
-    row_count: Select[int] | None = None
-    """A cheaper select of the exact row count, for a list without `total_columns`."""
+    totals: AnySelect | None = None
+    """A cheaper select of the exact row count and the sums of `total_columns`, filters included."""
 
     def build_order(self, sort: str | None) -> Sequence[Column]:
         if sort is None:
@@ -97,7 +97,7 @@ class ListQuery(Generic[RowT]):
 
 def fetch_totals(scope: Scope, query: ListQuery[Any]) -> tuple[int, dict[str, Decimal]]:
     """Return the row count and the sums of `query.total_columns`."""
-    statement = _select_filtered_totals(query) if query.row_count is None else query.row_count
+    statement = _select_filtered_totals(query) if query.totals is None else query.totals
     row_count, *totals = _execute(scope, statement).one()
     return row_count, _name_totals(query, totals)
 

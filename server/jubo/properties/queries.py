@@ -75,7 +75,7 @@ def build_property_query(scope: EstateScope, filters: PropertyFilters) -> ListQu
             "usable_area": Property.usable_area,
             "delivery_date": Property.delivery_date,
         },
-        row_count=_select_recorded_count(scope, filters),
+        totals=_select_recorded_count(scope, filters),
     )
 
 
