@@ -25,7 +25,7 @@ from jubo.billing.models import (
 )
 from jubo.billing.voiding import HAS_SETTLEMENT
 from jubo.core.dates import get_month_end, parse_month
-from jubo.core.lists import CURRENT_DATE, ListQuery, match_selected_ids, match_values
+from jubo.core.lists import CURRENT_DATE, AnySelect, ListQuery, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
 from jubo.properties.models import Property
@@ -40,7 +40,7 @@ IS_CALCULATED = and_(
 )
 """Whether a standard gave the bill's amount."""
 OLDEST_FIRST = (Bill.start_date, Bill.due_date, Bill.id)
-_OUTSTANDING_TOTALS = select(
+_OUTSTANDING_TOTALS: AnySelect = select(
     func.count(), *(literal_column(f"sum({fen}) * 0.01") for fen in FEN_EXPRESSIONS)
 ).select_from(Bill)
 
