@@ -12,13 +12,14 @@ from jubo.core.settings import Settings
 LAYERS = (
     ("core",),
     ("audit", "auth", "estates", "files", "jobs", "messages", "push", "search", "spreadsheets"),
-    ("tags",),
+    ("mail", "tags"),
     ("parties",),
     ("properties",),
     ("ledger",),
     ("billing",),
     ("meters", "payments"),
-    ("notices",),
+    ("assets", "devices", "dunning", "notices"),
+    ("finance", "leases", "parking", "work_orders"),
     ("home", "reports", "workflows"),
 )
 COMPONENT_MODULES = ("components", "audit_labels")

@@ -1,0 +1,1 @@
+"""Devices: keys, events, commands and online state, and each kind of equipment."""

@@ -1,0 +1,1 @@
+"""Collection of arrears: contacts, notices and mail."""

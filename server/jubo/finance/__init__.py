@@ -1,0 +1,1 @@
+"""Bank statements, tax invoices, bad debts, public income and vouchers."""

@@ -1,0 +1,1 @@
+"""Outgoing mail, sent over SMTP by a job."""

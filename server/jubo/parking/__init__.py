@@ -1,0 +1,1 @@
+"""Spaces, vehicles, permits, tariffs, gates and parking sessions."""
