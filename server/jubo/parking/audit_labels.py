@@ -1,0 +1,3 @@
+from jubo.parking.lots import audit_labels as lots
+
+COMPONENTS = (*lots.COMPONENTS,)
