@@ -1,6 +1,7 @@
 import { defineConfig } from '@playwright/test';
 import which from 'which';
 
+// With JUBO_E2E_PORT set, a development server that already listens on that port is used as it is.
 const port = Number(process.env.JUBO_E2E_PORT ?? 3100);
 
 export default defineConfig({
@@ -18,11 +19,16 @@ export default defineConfig({
     timezoneId: 'America/Los_Angeles',
     actionTimeout: 15_000,
     screenshot: 'only-on-failure',
-    launchOptions: { executablePath: process.env.CHROMIUM_PATH ?? which.sync('chromium') },
+    launchOptions: {
+      executablePath: process.env.CHROMIUM_PATH ?? which.sync('chromium'),
+      // Without a GPU, Chromium would emulate one, which costs more than drawing in software.
+      args: ['--disable-gpu'],
+    },
   },
   webServer: {
     command: `server/.venv/bin/python -m dev e2e ${port}`,
     port,
+    reuseExistingServer: Boolean(process.env.JUBO_E2E_PORT),
     timeout: 300_000,
     gracefulShutdown: { signal: 'SIGINT', timeout: 5000 },
   },

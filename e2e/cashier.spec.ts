@@ -1,37 +1,7 @@
 import type { Page } from '@playwright/test';
-import {
-  chooseOption,
-  createEstate,
-  expectAccessible,
-  fillDate,
-  logIn,
-  openPage,
-} from './support/actions';
+import { chooseOption, expectAccessible, fillDate, openPage } from './support/actions';
+import { billFirstQuarter, createHome } from './support/api';
 import { expect, test } from './support/fixtures';
-
-/** Gives 张三 a home of 200.00 a month, billed from 2025-01 to 2025-03, through the API. */
-async function createBilledHome(page: Page) {
-  const listRequest = page.waitForRequest(/\/api\/arrears\?/);
-  await openPage(page, '收费');
-  const request = await listRequest;
-  const estateId = new URL(request.url()).searchParams.get('estate_id') ?? '';
-  const headers = { authorization: request.headers().authorization ?? '' };
-  const post = async (path: string, fields: Record<string, string>) => {
-    const multipart = { estate_id: estateId, ...fields };
-    const response = await page.request.post(`/api${path}`, { headers, multipart });
-    await expect(response).toBeOK();
-    return (await response.json()).data.id as string;
-  };
-  const home = { building_name: '1栋', property_number: '101', building_area: '100' };
-  await post('/properties', { ...home, owner: JSON.stringify({ name: '张三' }) });
-  const item = { billing_item_id: await post('/billing-items', { name: '物业费' }) };
-  const prices = [{ effective_date: '2025-01-01', unit_price: '2' }];
-  const rule = JSON.stringify({ formula: 'building_area', prices });
-  const standardId = await post('/billing-standards', { ...item, name: '住宅', rule });
-  await post('/billing-assignments', { billing_standard_id: standardId, start_date: '2025-01-01' });
-  await post('/bill-runs', { ...item, start_month: '2025-01', end_month: '2025-03' });
-  await expect(page.getByRole('row', { name: /张三/ })).toContainText('600.00');
-}
 
 async function openCheckout(page: Page) {
   await openPage(page, '收费', '收银台');
@@ -43,10 +13,10 @@ async function openCheckout(page: Page) {
 const getAmountDue = (page: Page) => page.getByRole('group', { name: '应缴' });
 const getReceipt = (page: Page) => page.getByRole('article', { name: '收据' });
 
-test.beforeEach(async ({ page }, { testId, retry, repeatEachIndex }) => {
-  await logIn(page);
-  await createEstate(page, `收银测试${testId.slice(-6)}${retry}${repeatEachIndex}`);
-  await createBilledHome(page);
+test.beforeEach(async ({ page, api }) => {
+  await createHome(api);
+  await billFirstQuarter(api);
+  await page.goto('/cost/index');
 });
 
 test('a penalty, a discount and a coupon meet in one checkout, which is then voided', async ({

@@ -1,16 +1,35 @@
 import AxeBuilder from '@axe-core/playwright';
 import { expect, type Locator, type Page } from '@playwright/test';
-import accounts from '../../dev/accounts.json' with { type: 'json' };
+import { type Account, ApiClient, CAPTCHA_CODE, findAccount } from './api';
 
-const CAPTCHA_CODE = '1234';
-
-export async function logIn(page: Page, role = '管理员'): Promise<void> {
-  const account = accounts.find((item) => item.role === role);
-  if (!account) throw new Error(`dev/accounts.json has no role ${role}`);
-  await logInAs(page, account);
+/** Gives the browser the session and estate of `api`. The next `page.goto` opens the app in them. */
+export async function adoptSession(page: Page, { token, estateId }: ApiClient): Promise<void> {
+  // Any file of the app's origin gives access to its storage.
+  await page.goto('/logo.svg');
+  await page.evaluate(
+    (values) => {
+      sessionStorage.clear();
+      localStorage.clear();
+      for (const [key, content] of Object.entries(values)) {
+        localStorage.setItem(`xfy-pjwy-${key}`, JSON.stringify({ content }));
+      }
+    },
+    { token_user: token, 'estate-id': estateId },
+  );
 }
 
-export async function logInAs(page: Page, account: { username: string; password: string }) {
+/** Opens `path` in the first demo estate, without the login form. */
+export async function openDemo(page: Page, path = '/', role = '管理员'): Promise<void> {
+  await adoptSession(page, await new ApiClient(page.request).logIn(findAccount(role)));
+  await page.goto(path);
+  await expect(page.getByRole('navigation', { name: '主菜单' })).toBeVisible();
+}
+
+export async function logIn(page: Page, role = '管理员'): Promise<void> {
+  await logInAs(page, findAccount(role));
+}
+
+export async function logInAs(page: Page, account: Account) {
   await page.goto('/login');
   await expect(page.getByRole('button', { name: '换一张验证码' }).locator('img')).toBeVisible();
   await page.getByRole('textbox', { name: '账号' }).fill(account.username);
