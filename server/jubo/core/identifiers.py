@@ -1,4 +1,4 @@
-"""Phone numbers, ID numbers, credit codes and plates: normalization, shape and masking.
+"""Phones, email addresses, ID numbers, credit codes and plates: normalization, shape and masking.
 
 A wrong check digit is a warning, never a refusal: issued documents with one exist.
 """
@@ -40,8 +40,10 @@ _PLATE_PATTERN = re.compile(
     re.VERBOSE,
 )
 _PLATE_SEPARATORS = re.compile("[·•.-]")
+_EMAIL_PATTERN = re.compile(r"[\w'+-]+(\.[\w'+-]+)*@([A-Za-z0-9-]+\.)+[A-Za-z]{2,}", re.ASCII)
 
 PHONE_MESSAGE = "应为11位手机号，或带区号的固定电话"
+EMAIL_MESSAGE = "应为一个电子邮箱，如 name@example.com"
 ID_NUMBER_MESSAGE = "应为18位身份证号"
 CREDIT_CODE_MESSAGE = "应为18位统一社会信用代码"
 PLATE_MESSAGE = "应为有效的车牌号"
@@ -73,6 +75,12 @@ def normalize_plate(text: str) -> str | None:
     """Return the stored form of a vehicle plate, or None if `text` is not one."""
     compact = _PLATE_SEPARATORS.sub("", normalize_code(text))
     return compact if _PLATE_PATTERN.fullmatch(compact) else None
+
+
+def normalize_email(text: str) -> str | None:
+    """Return the stored form of one bare ASCII address, or None if `text` is not one."""
+    compact = unicodedata.normalize("NFKC", text).strip().replace("。", ".")
+    return compact if _EMAIL_PATTERN.fullmatch(compact) else None
 
 
 def has_wrong_id_check_digit(id_number: str) -> bool:
@@ -120,3 +128,6 @@ Phone = Annotated[_Identifier, _create_validator(normalize_phone, PHONE_MESSAGE)
 IdNumber = Annotated[_Identifier, _create_validator(normalize_id_number, ID_NUMBER_MESSAGE)]
 CreditCode = Annotated[_Identifier, _create_validator(normalize_credit_code, CREDIT_CODE_MESSAGE)]
 Plate = Annotated[_Identifier, _create_validator(normalize_plate, PLATE_MESSAGE)]
+Email = Annotated[
+    str, StringConstraints(max_length=100), _create_validator(normalize_email, EMAIL_MESSAGE)
+]

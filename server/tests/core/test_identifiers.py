@@ -2,7 +2,7 @@ import pytest
 from pydantic import TypeAdapter, ValidationError
 
 from jubo.core import identifiers
-from jubo.core.identifiers import CreditCode, IdNumber, Phone, Plate
+from jubo.core.identifiers import CreditCode, Email, IdNumber, Phone, Plate
 
 VALID_VALUES = [
     (Plate, "京A12345 京AD92035 甘G23459F 粤AP00000 冀A1234挂 京A1234警 京A1234学 粤Z1234港"),
@@ -10,12 +10,14 @@ VALID_VALUES = [
     (IdNumber, "11010519491231002X 370101190102039973 110105194912310021 1101**********002X"),
     (CreditCode, "91110000600037341L 121200004013590816 91310115MA1K3BTP2B 91110000600037341N"),
     (Phone, "13612345678 19151751717 010-12345678 01012345678 0755-7654321"),
+    (Email, "12345678@example.com Li.Na+fees@mail.example.com.cn"),
 ]
 INVALID_VALUES = [
     (Plate, "京A123 京A1234567 哈A12345 京112345 京A12I45 浙苏H6F681"),
     (IdNumber, "520323197802318856 11010519491231002 110105174912310021"),
     (CreditCode, "9111000060003IOZSV 12345"),
     (Phone, "12038389438 136123456781 010-889931081 0755-7654.321"),
+    (Email, "li@example li..na@example.com a@example.com,b@example.com 李娜@example.com"),
 ]
 
 

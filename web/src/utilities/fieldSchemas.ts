@@ -107,6 +107,10 @@ export const monthSchema = createOptionalSchema(
   '请输入完整、有效的月份',
 );
 export const phoneSchema = createPhoneSchema('either');
+export const emailSchema = createOptionalSchema(
+  (text) => z.regexes.email.test(text),
+  '请输入有效的电子邮箱',
+);
 export const idNumberSchema = createOptionalSchema(isIdNumber, '请输入18位身份证号');
 export const creditCodeSchema = createOptionalSchema(isCreditCode, '请输入18位统一社会信用代码');
 export const plateSchema = createOptionalSchema(isPlate, '请输入有效的车牌号');

@@ -1,0 +1,33 @@
+import { Box, Stack, Tab, Tabs } from '@mui/material';
+import type { ReactNode } from 'react';
+import { useSearchParams } from 'react-router';
+
+export interface View {
+  /** The value of the URL's `view` parameter. */
+  name: string;
+  label: string;
+  content: ReactNode;
+}
+
+/** Several lists on one page. The first is the default, and switching clears the filters. */
+export function ViewTabs({ label, views }: { label: string; views: [View, ...View[]] }) {
+  const [searchParams, setSearchParams] = useSearchParams();
+  const shownView = views.find((view) => view.name === searchParams.get('view')) ?? views[0];
+  return (
+    <Stack spacing={1} sx={{ height: '100%' }}>
+      <Tabs
+        value={shownView.name}
+        aria-label={label}
+        onChange={(_event, view: string) => setSearchParams({ view }, { replace: true })}
+        sx={{ minHeight: 36, flexShrink: 0 }}
+      >
+        {views.map((view) => (
+          <Tab key={view.name} value={view.name} label={view.label} sx={{ minHeight: 36, py: 0 }} />
+        ))}
+      </Tabs>
+      <Box key={shownView.name} sx={{ flex: 1, minHeight: 0 }}>
+        {shownView.content}
+      </Box>
+    </Stack>
+  );
+}
