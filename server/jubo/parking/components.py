@@ -1,0 +1,3 @@
+from jubo.parking.lots import components as lots
+
+COMPONENTS = (*lots.COMPONENTS,)

@@ -1,0 +1,1 @@
+export { ParkingLotEditor as default } from '@/components/parkingLots/ParkingLotEditor';

@@ -1,0 +1,1 @@
+export { ParkingLotList as default } from '@/components/parkingLots/ParkingLotList';
