@@ -50,6 +50,13 @@ def outsider(populated_server):
 def test_operation_declares_its_access(operation):
     declarations = [operation.definition.get("x-access"), operation.definition.get("security")]
     assert sum(map(bool, declarations)) == 1
+    assert operation.is_for_devices == operation.path.startswith("/api/device-api/")
+
+
+@parametrize_operations(lambda operation: operation.is_for_devices)
+def test_device_operation_refuses_request_without_device_key(populated_server, outsider, operation):
+    for client in (populated_server.anonymous, outsider):
+        assert send_sample_request(client, operation).status_code == 401
 
 
 @parametrize_operations(lambda operation: "security" in operation.definition)

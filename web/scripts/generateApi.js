@@ -18,7 +18,9 @@ const document = JSON.parse(await readFile('../server/openapi.json', 'utf8'), (_
     ? { type: 'string', format: 'binary' }
     : value,
 );
-const operations = Object.values(document.paths).flatMap((methods) => Object.values(methods));
+const operations = Object.values(document.paths)
+  .flatMap((methods) => Object.values(methods))
+  .filter((operation) => operation['x-access'] !== 'device');
 const operationsByTag = groupBy(operations, (operation) => operation.tags[0]);
 const downloadNames = [];
 

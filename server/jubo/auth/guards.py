@@ -3,6 +3,7 @@
 | Endpoint is for | Declaration |
 |---|---|
 | anyone | `openapi_extra=PUBLIC_ACCESS` |
+| a device, under `/device-api/` | `openapi_extra=DEVICE_ACCESS`, with `jubo.devices.guards` |
 | any user | a parameter `Annotated[Scope, require_user()]` |
 | holders of a permission | `Annotated[Scope, require_user(PERMISSION)]` |
 | any user of the estate | `Annotated[EstateScope, require_estate()]` |
@@ -28,6 +29,7 @@ from jubo.core.scope import EstateScope, Scope
 from jubo.core.types import Id
 
 PUBLIC_ACCESS: dict[str, Any] = {"x-access": "public"}
+DEVICE_ACCESS: dict[str, Any] = {"x-access": "device"}
 ESTATE_SECURITY_SCOPE = "estate"
 
 _bearer_scheme = HTTPBearer(auto_error=False, scheme_name="token")

@@ -48,6 +48,14 @@ class MenuButton:
     permission: Permission
 
 
+@dataclass(frozen=True)
+class MenuChild:
+    """A child page that a domain adds to a page of another domain."""
+
+    page_path: str
+    child: ChildPage
+
+
 # In menu order. A section is installed only if it has a page.
 SECTIONS = (
     MenuSection("/home", "首页", "home"),

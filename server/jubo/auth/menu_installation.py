@@ -1,12 +1,12 @@
 """Installation of the declared menu and the shipped roles, after each migration."""
 
 from collections.abc import Iterator
-from dataclasses import dataclass
+from dataclasses import dataclass, replace
 
 from sqlalchemy import delete, select
 from sqlalchemy.orm import Session
 
-from jubo.auth.menu import SECTIONS, MenuButton, MenuPage
+from jubo.auth.menu import SECTIONS, MenuButton, MenuChild, MenuPage
 from jubo.auth.models import MenuEntry, MenuEntryKind, Role, RolePermission
 from jubo.auth.permissions import SHIPPED_ROLE_NAMES, SHIPPED_ROLE_REMARKS, Permission, ShippedRole
 from jubo.core.registry import Registry
@@ -88,15 +88,19 @@ def _list_declarations(registry: Registry) -> Iterator[_Declaration]:
                 is_hidden=section.is_hidden,
             )
     for page in pages:
-        added_buttons = [
-            button.permission
-            for button in registry.get_all(MenuButton)
-            if button.page_path == page.path
-        ]
-        yield from _list_page_declarations(page, [*page.buttons, *added_buttons])
+        yield from _list_page_declarations(_extend_page(registry, page))
 
 
-def _list_page_declarations(page: MenuPage, buttons: list[Permission]) -> Iterator[_Declaration]:
+def _extend_page(registry: Registry, page: MenuPage) -> MenuPage:
+    """Return `page` with the buttons and children that other domains add to it."""
+    buttons = [
+        item.permission for item in registry.get_all(MenuButton) if item.page_path == page.path
+    ]
+    children = [item.child for item in registry.get_all(MenuChild) if item.page_path == page.path]
+    return replace(page, buttons=[*page.buttons, *buttons], children=[*page.children, *children])
+
+
+def _list_page_declarations(page: MenuPage) -> Iterator[_Declaration]:
     yield _Declaration(
         page.path,
         MenuEntryKind.PAGE,
@@ -116,5 +120,5 @@ def _list_page_declarations(page: MenuPage, buttons: list[Permission]) -> Iterat
             child.permission,
             is_hidden=True,
         )
-    for index, button in enumerate(buttons):
+    for index, button in enumerate(page.buttons):
         yield _Declaration(button.key, MenuEntryKind.BUTTON, page.path, button.label, index, button)

@@ -11,7 +11,11 @@ from jubo.core.error_handlers import build_error_response
 
 MEGABYTE = 1024 * 1024
 DEFAULT_BODY_LIMIT_MEGABYTES = 1
-BODY_LIMIT_MEGABYTES_BY_PREFIX = {"/api/imports": 20, "/api/file/uploadFile": 20}
+BODY_LIMIT_MEGABYTES_BY_PREFIX = {
+    "/api/device-api/": 5,
+    "/api/imports": 20,
+    "/api/file/uploadFile": 20,
+}
 
 # styled-components writes its rules into inline <style> elements.
 CONTENT_SECURITY_POLICY = (

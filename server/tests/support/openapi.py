@@ -31,6 +31,10 @@ class Operation:
         return next((item["token"] for item in requirements if "token" in item), None)
 
     @property
+    def is_for_devices(self):
+        return self.definition.get("x-access") == "device"
+
+    @property
     def is_estate_scoped(self):
         return "estate" in (self.scopes or [])
 

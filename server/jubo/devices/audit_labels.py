@@ -1,0 +1,18 @@
+from jubo.audit.glossary import AuditLabels
+from jubo.devices.doors.kind import DOOR_KIND
+from jubo.devices.kinds import build_kind_labels
+from jubo.devices.models import Device, DeviceAlarm
+from jubo.devices.presence import ONLINE_STATE_LABELS
+
+COMPONENTS = (
+    AuditLabels(Device, fields={"last_seen_at": None, "poll_count": None}),
+    AuditLabels(DeviceAlarm, row_name=DeviceAlarm.message),
+    AuditLabels(
+        fields={"online_state": "在线状态", "alarm_status": "告警状态"},
+        values={
+            "online_state": ONLINE_STATE_LABELS,
+            "alarm_status": {"open": "未解除", "resolved": "已解除"},
+        },
+    ),
+    *build_kind_labels(DOOR_KIND),
+)

@@ -1,0 +1,26 @@
+from jubo.auth.menu import MenuPage
+from jubo.devices import interface_router, permissions, router
+from jubo.devices.doors.kind import DOOR_KIND
+from jubo.devices.monitoring import MONITORING_TASK
+
+EQUIPMENT_PAGE = MenuPage(
+    "/equipment/index",
+    "设备总览",
+    permissions.VIEW_DEVICES,
+    sort_order=10,
+    buttons=[
+        permissions.EDIT_DEVICES,
+        permissions.ISSUE_DEVICE_KEYS,
+        permissions.EDIT_DEVICE_MODELS,
+        permissions.RESOLVE_ALARMS,
+        permissions.EXPORT_DEVICES,
+    ],
+)
+
+COMPONENTS = (
+    router.router,
+    interface_router.router,
+    EQUIPMENT_PAGE,
+    MONITORING_TASK,
+    DOOR_KIND,
+)

@@ -1,0 +1,1 @@
+"""Door controllers, and who may open them."""
