@@ -8,7 +8,7 @@ from typing import NamedTuple
 
 from sqlalchemy import func, or_, select
 
-from jubo.billing.hooks import OverpaymentHandler
+from jubo.billing.hooks import OverpaymentHandler, run_settlement_hooks
 from jubo.billing.issuing import (
     DraftBill,
     DraftCalculation,
@@ -166,3 +166,4 @@ def _store_credits(scope: EstateScope, credits: Sequence[_Credit], reason: str) 
     column_names = ("id", "bill_id", "calculation_id", "amount", "released_amount", "reason")
     copy_rows(scope, BillCredit, column_names, rows)
     post_entries(scope, get_current_date(), postings)
+    run_settlement_hooks(scope, [credit.bill.id for credit in credits])

@@ -21,6 +21,15 @@ class VoidHook:
 
 
 @dataclass(frozen=True)
+class SettlementHook:
+    handle: Callable[[EstateScope, Sequence[int]], None]
+    """Takes the ids of locked bills whose settled amounts just changed, or that were voided.
+
+    Loaded `Bill` objects may be stale, so it selects the columns that it needs.
+    """
+
+
+@dataclass(frozen=True)
 class OverpaymentHandler:
     release: Callable[[EstateScope, Mapping[Bill, Decimal]], None]
     """Takes each amount off its locked bill's `paid_amount`, into the payer's prepayment."""
@@ -30,3 +39,9 @@ def run_issue_hooks(scope: EstateScope, item: BillingItem, bill_ids: Sequence[in
     if bill_ids:
         for hook in scope.context.registry.get_all(IssueHook):
             hook.handle(scope, item, bill_ids)
+
+
+def run_settlement_hooks(scope: EstateScope, bill_ids: Sequence[int]) -> None:
+    if bill_ids:
+        for hook in scope.context.registry.get_all(SettlementHook):
+            hook.handle(scope, bill_ids)

@@ -288,6 +288,8 @@ class Bill(CreationColumns, EstateEntity):
     """Arrears from before the estate used Jubo. They post against opening balance."""
     penalty_start_date: Mapped[date | None]
     """The first day on which an opening bill accrues a penalty. Without it, it accrues none."""
+    cutoff_date: Mapped[date | None]
+    """The day from which a change of payer took the period off this bill, by a credit."""
     remark: Mapped[str | None]
 
     # The names at the time of issue.
@@ -299,6 +301,8 @@ class Bill(CreationColumns, EstateEntity):
     paid_amount: Mapped[Decimal] = mapped_column(server_default="0")
     discounted_amount: Mapped[Decimal] = mapped_column(server_default="0")
     waived_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    relief_amount: Mapped[Decimal] = mapped_column(server_default="0")
+    """The part of `waived_amount` that is vacancy relief."""
     credited_amount: Mapped[Decimal] = mapped_column(server_default="0")
     written_off_amount: Mapped[Decimal] = mapped_column(server_default="0")
     outstanding_amount: Mapped[Decimal] = mapped_column(

@@ -6,7 +6,7 @@ from typing import NamedTuple
 
 from sqlalchemy import ColumnElement, func, or_, select, update
 
-from jubo.billing.hooks import VoidHook
+from jubo.billing.hooks import VoidHook, run_settlement_hooks
 from jubo.billing.issuing import get_billing_account
 from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill
@@ -88,6 +88,7 @@ def void_locked_bills(
     if bill_ids:
         for hook in scope.context.registry.get_all(VoidHook):
             hook.handle(scope, bill_ids)
+    run_settlement_hooks(scope, bill_ids)
     return BillTotals(len(bill_ids), sum((posting.amount for posting in postings), ZERO))
 
 

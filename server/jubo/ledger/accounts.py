@@ -22,10 +22,34 @@ PAYMENT_MODE_LABELS = {
 }
 
 
+class ExpenseType(StrEnum):
+    MAINTENANCE = "maintenance"
+    CLEANING = "cleaning"
+    ENERGY = "energy"
+    LABOUR = "labour"
+    OFFICE = "office"
+    TAXES = "taxes"
+    MISCELLANEOUS = "miscellaneous"
+
+
+EXPENSE_TYPE_LABELS = {
+    ExpenseType.MAINTENANCE: "维修养护",
+    ExpenseType.CLEANING: "保洁绿化",
+    ExpenseType.ENERGY: "公共能耗",
+    ExpenseType.LABOUR: "人工劳务",
+    ExpenseType.OFFICE: "办公费用",
+    ExpenseType.TAXES: "税费与手续费",
+    ExpenseType.MISCELLANEOUS: "杂项支出",
+}
+
+
 class Account(StrEnum):
     RECEIVABLE = "receivable"
     INCOME = "income"
     PENALTY_INCOME = "penalty_income"
+    OTHER_INCOME = "other_income"
+    """Income that belongs to no bill."""
+    EXPENSE = "expense"
     DISCOUNT = "discount"
     WAIVER = "waiver"
     FUNDS_CASH = "funds_cash"

@@ -1,6 +1,7 @@
 from datetime import date, datetime
 from decimal import Decimal
 from enum import StrEnum
+from typing import Any
 
 from sqlalchemy import CheckConstraint, Index, UniqueConstraint
 from sqlalchemy.orm import Mapped
@@ -62,7 +63,7 @@ class ApprovalRequest(CreationColumns, EstateEntity):
         build_estate_reference("payment_id", "payment"),
         build_estate_reference("property_id", "property"),
         build_estate_reference("billing_item_id", "billing_item"),
-        CheckConstraint("amount > 0 AND payout_amount BETWEEN 0 AND amount", name="amounts"),
+        CheckConstraint("payout_amount BETWEEN 0 AND amount", name="amounts"),
         CheckConstraint("status <> 'approved' OR decided_by_id <> created_by_id", name="approver"),
         Index(None, "party_id"),
         Index(None, "payment_id"),
@@ -71,7 +72,9 @@ class ApprovalRequest(CreationColumns, EstateEntity):
 
     kind: Mapped[RequestKind]
     status: Mapped[RequestStatus]
-    party_id: Mapped[int]
+    party_id: Mapped[int | None]
+    counterparty_name: Mapped[str | None]
+    """The payer or the payee of a document that has no party."""
     payment_id: Mapped[int | None]
     property_id: Mapped[int | None]
     """With `billing_item_id`, the key of the balance account."""
@@ -82,6 +85,10 @@ class ApprovalRequest(CreationColumns, EstateEntity):
     """The money that leaves in `payment_mode`."""
     payment_mode: Mapped[SmallIntegerColumn | None]
     is_bill_reopened: Mapped[bool]
+    terms: Mapped[dict[str, Any] | None]
+    """The inputs of a kind that the columns and the lines do not describe."""
+    statement: Mapped[dict[str, Any] | None]
+    """A `Statement` of what those terms come to."""
     reason: Mapped[str]
     created_by_name: Mapped[str]
     business_date: Mapped[date | None]

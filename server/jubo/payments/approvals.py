@@ -50,7 +50,9 @@ def request_waiver(scope: EstateScope, form: WaiverForm) -> int:
     return _submit_request(scope, request, lines, form.reason)
 
 
-def request_payment_refund(scope: EstateScope, form: PaymentRefundForm) -> int:
+def request_payment_refund(
+    scope: EstateScope, form: PaymentRefundForm, *, is_imported: bool = False
+) -> int:
     payment = scope.get(Payment, form.payment_id)
     lines = plan_refund(scope, payment.id, form.lines)
     request = ApprovalRequest(
@@ -62,10 +64,12 @@ def request_payment_refund(scope: EstateScope, form: PaymentRefundForm) -> int:
         is_bill_reopened=form.is_bill_reopened,
     )
     _add_up_lines(request, lines)
-    return _submit_request(scope, request, lines, form.reason)
+    return _submit_request(scope, request, lines, form.reason, is_imported=is_imported)
 
 
-def request_balance_release(scope: EstateScope, form: BalanceReleaseForm) -> int:
+def request_balance_release(
+    scope: EstateScope, form: BalanceReleaseForm, *, is_imported: bool = False
+) -> int:
     account = scope.get(BalanceAccount, form.account_id)
     label = BALANCE_KIND_LABELS[account.kind]
     if form.amount > account.balance:
@@ -84,7 +88,7 @@ def request_balance_release(scope: EstateScope, form: BalanceReleaseForm) -> int
         payment_mode=form.payment_mode if is_refund else None,
         is_bill_reopened=False,
     )
-    return _submit_request(scope, request, [], form.reason)
+    return _submit_request(scope, request, [], form.reason, is_imported=is_imported)
 
 
 def decide_request(
@@ -123,11 +127,19 @@ def _add_up_lines(request: ApprovalRequest, lines: Sequence[ApprovalLine]) -> No
 
 
 def _submit_request(
-    scope: EstateScope, request: ApprovalRequest, lines: Sequence[ApprovalLine], reason: str
+    scope: EstateScope,
+    request: ApprovalRequest,
+    lines: Sequence[ApprovalLine],
+    reason: str,
+    *,
+    is_imported: bool = False,
 ) -> int:
+    """An imported request always waits for approval, and its import sends the message."""
     _take_locks(scope, request, lines)
-    is_immediate = get_settings(scope).is_review_deferred and APPROVE_REFUNDS.is_held_by(
-        scope.actor
+    is_immediate = (
+        not is_imported
+        and get_settings(scope).is_review_deferred
+        and APPROVE_REFUNDS.is_held_by(scope.actor)
     )
     request.status = RequestStatus.UNREVIEWED if is_immediate else RequestStatus.PENDING
     request.reason = reason
@@ -140,7 +152,10 @@ def _submit_request(
     if is_immediate:
         _carry_out_request(scope, request, lines)
     title = REQUEST_KIND_LABELS[request.kind] + REQUEST_STATUS_LABELS[request.status]
-    send_message(scope, APPROVE_REFUNDS, title, f"{summary}：{reason}", link=_build_link(request))
+    if not is_imported:
+        send_message(
+            scope, APPROVE_REFUNDS, title, f"{summary}：{reason}", link=_build_link(request)
+        )
     return request.id
 
 
@@ -148,7 +163,8 @@ def _take_locks(
     scope: EstateScope, request: ApprovalRequest, lines: Sequence[ApprovalLine]
 ) -> None:
     lock_bills(scope, match_ids(Bill.id, (line.bill_id for line in lines)))
-    lock_party(scope, request.party_id)
+    if request.party_id is not None:
+        lock_party(scope, request.party_id)
 
 
 def _check_decision(scope: EstateScope, request: ApprovalRequest, status: RequestStatus) -> None:
@@ -187,7 +203,9 @@ def _carry_out_request(
 
 
 def _summarize_request(scope: EstateScope, request: ApprovalRequest) -> str:
-    return f"{scope.get(Party, request.party_id).name} {request.subject} {request.amount:,.2f} 元"
+    party_id = request.party_id
+    name = request.counterparty_name if party_id is None else scope.get(Party, party_id).name
+    return f"{name} {request.subject} {request.amount:,.2f} 元"
 
 
 def _build_link(request: ApprovalRequest) -> str:

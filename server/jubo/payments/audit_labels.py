@@ -1,4 +1,5 @@
 from jubo.audit.glossary import AuditLabels
+from jubo.billing.models import INCOME_TYPE_LABELS
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
 from jubo.payments.approval_models import (
     REQUEST_KIND_LABELS,
@@ -34,12 +35,13 @@ _PAYMENT_FIELDS = {
     "lines": "账单明细",
     "lines.amount": "本次缴纳",
     "lines.bill_id": None,
+    "subject": "摘要",
     "void_reason": "作废原因",
     "digest": None,
 }
 
 COMPONENTS = (
-    AuditLabels(Payment, _PAYMENT_FIELDS),
+    AuditLabels(Payment, _PAYMENT_FIELDS, values={"income_type": INCOME_TYPE_LABELS}),
     AuditLabels(
         PaymentSettings,
         values=dict.fromkeys(["payment_modes", "default_payment_mode"], PAYMENT_MODE_LABELS),

@@ -17,6 +17,8 @@ BALANCE_KIND_LABELS = {BalanceKind.PREPAYMENT: "预存款", BalanceKind.DEPOSIT:
 
 
 class MovementKind(StrEnum):
+    OPENING = "opening"
+    """A balance from before the estate used Jubo."""
     TOP_UP = "top_up"
     EXCESS = "excess"
     """An overpayment that was kept."""

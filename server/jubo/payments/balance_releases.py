@@ -33,6 +33,7 @@ def get_release_kind(account: BalanceAccount, disposition: str) -> RequestKind:
 
 
 def apply_release(scope: EstateScope, request: ApprovalRequest) -> None:
+    assert request.party_id is not None
     is_prepayment = request.kind == RequestKind.PREPAYMENT_REFUND
     kind = BalanceKind.PREPAYMENT if is_prepayment else BalanceKind.DEPOSIT
     if request.payment_mode is None:

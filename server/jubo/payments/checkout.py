@@ -13,7 +13,7 @@ from jubo.core.dates import get_current_date
 from jubo.core.errors import RefusalError
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
-from jubo.ledger.accounts import PAYMENT_MODE_LABELS, PaymentMode
+from jubo.ledger.accounts import PaymentMode
 from jubo.ledger.idempotency import run_once
 from jubo.parties.models import Party
 from jubo.parties.service import lock_party
@@ -62,9 +62,8 @@ def _record_payment(scope: EstateScope, form: PaymentForm) -> Payment:
     [payment] = record_payments(
         scope, settings, business_date, [draft._replace(remark=form.remark)]
     )
-    subject = f"收据 {payment.receipt_number} {party.name} {payment.amount:,.2f} 元"
     details = {"business_date": business_date, **quote.model_dump(mode="json")}
-    record_audit(scope, "收款", subject, entity=payment, after=details)
+    record_audit(scope, "收款", payment.description, entity=payment, after=details)
     return payment
 
 
@@ -85,7 +84,7 @@ def _prepare_checkout(
     scope: EstateScope, party: Party, checkout: CheckoutInput, *, is_locking: bool
 ) -> _PreparedCheckout:
     settings = get_settings(scope)
-    _check_modes(checkout, settings)
+    settings.check_modes(tender.payment_mode for tender in checkout.tenders)
     _check_references(scope, checkout)
     business_date = _get_business_date(checkout)
     future_bills = plan_future_bills(scope, party.id, checkout.advance) if checkout.advance else {}
@@ -97,15 +96,6 @@ def _prepare_checkout(
         raise EmptyCheckoutError
     draft = DraftPayment(party, settlement, sum(prepayments.values(), ZERO))
     return _PreparedCheckout(settings, business_date, draft, future_bills)
-
-
-def _check_modes(checkout: CheckoutInput, settings: PaymentSettingsDetail) -> None:
-    for tender in checkout.tenders:
-        if tender.payment_mode not in settings.payment_modes:
-            raise RefusalError(
-                f"payment_mode {tender.payment_mode} is disabled",
-                user_message=f"本小区没有启用「{PAYMENT_MODE_LABELS[tender.payment_mode]}」",
-            )
 
 
 def _check_references(scope: EstateScope, checkout: CheckoutInput) -> None:

@@ -1,10 +1,20 @@
 from datetime import date, datetime
 from decimal import Decimal
 
-from sqlalchemy import CheckConstraint, ForeignKey, Index, SmallInteger, UniqueConstraint, text
+from sqlalchemy import (
+    BigInteger,
+    CheckConstraint,
+    Computed,
+    ForeignKey,
+    Index,
+    SmallInteger,
+    UniqueConstraint,
+    text,
+)
 from sqlalchemy.dialects.postgresql import ARRAY
 from sqlalchemy.orm import Mapped, mapped_column
 
+from jubo.billing.models import IncomeType
 from jubo.core.models import (
     Base,
     CreationColumns,
@@ -24,6 +34,7 @@ class ReceiptCounter(Base):
 
     estate_id: Mapped[int] = mapped_column(ForeignKey("estate.id"), primary_key=True)
     last_sequence: Mapped[int]
+    last_payout_sequence: Mapped[int] = mapped_column(server_default="0")
 
 
 class PaymentSettings(EditableColumns, EstateEntity):
@@ -54,18 +65,34 @@ class Payment(CreationColumns, EstateEntity):
         build_estate_reference("party_id", "party"),
         UniqueConstraint("estate_id", "receipt_sequence"),
         build_estate_reference("discount_rule_id", "discount_rule"),
+        build_estate_reference("replaced_payment_id", "payment"),
         CheckConstraint("amount >= 0 AND change_amount >= 0", name="amounts"),
+        CheckConstraint("party_id IS NOT NULL OR income_type IS NOT NULL", name="payer"),
+        Index(None, "source_id", postgresql_where=text("source_id IS NOT NULL")),
+        Index(
+            None, "replaced_payment_id", postgresql_where=text("replaced_payment_id IS NOT NULL")
+        ),
         Index(None, "discount_rule_id", postgresql_where=text("discount_rule_id IS NOT NULL")),
         Index(None, "estate_id", "business_date"),
-        Index(None, "estate_id", "created_by_id"),
+        Index(None, "estate_id", "posting_date"),
+        Index(None, "estate_id", "created_by_id", "receipt_sequence"),
         Index(None, "party_id"),
     )
     display_name = "收据"
 
     receipt_sequence: Mapped[int]
     receipt_number: Mapped[str]
-    party_id: Mapped[int]
+    party_id: Mapped[int | None]
     business_date: Mapped[date]
+    deferred_posting_date: Mapped[date | None]
+    """Set if `business_date` was closed when the receipt was issued."""
+    posting_date: Mapped[date] = mapped_column(
+        Computed("coalesce(deferred_posting_date, business_date)", persisted=True)
+    )
+    billing_item_ids: Mapped[list[int]] = mapped_column(ARRAY(BigInteger), server_default="{}")
+    """The items of its bills. A filter by item would otherwise join most of the bills."""
+    replaced_payment_id: Mapped[int | None]
+    """The reversed receipt whose money this one moves to other bills. No money came in."""
     amount: Mapped[Decimal]
     """The money kept: what was handed over, less the change."""
     change_amount: Mapped[Decimal]
@@ -82,6 +109,12 @@ class Payment(CreationColumns, EstateEntity):
     remark: Mapped[str | None]
     print_count: Mapped[int] = mapped_column(server_default="0")
 
+    # Only income that belongs to no bill has these.
+    income_type: Mapped[IncomeType | None]
+    subject: Mapped[str | None]
+    source_type: Mapped[str | None]
+    source_id: Mapped[int | None]
+
     # The names at the time of payment.
     estate_name: Mapped[str]
     operator_name: Mapped[str | None]
@@ -94,6 +127,16 @@ class Payment(CreationColumns, EstateEntity):
     voided_at: Mapped[datetime | None]
     voided_by_name: Mapped[str | None]
     void_reason: Mapped[str | None]
+    is_reversed: Mapped[bool] = mapped_column(server_default="false")
+    """Cancelled after its shift was closed. It stays in the totals, and payouts offset it."""
+
+    @property
+    def description(self) -> str:
+        return f"收据 {self.receipt_number} {self.payer_name} {self.amount:,.2f} 元"
+
+
+IS_BOOKED = Payment.voided_at.is_(None) | Payment.is_reversed
+"""Whether the receipt counts in the totals of its posting date."""
 
 
 class PaymentTender(EstateEntity):

@@ -40,6 +40,7 @@ def build_postings(payment: Payment, settlement: Settlement) -> Iterator[Posting
 
 def build_movements(payment: Payment, settlement: Settlement) -> Iterator[Movement]:
     party_id = payment.party_id
+    assert party_id is not None
     for key, amount in settlement.withdrawals.items():
         yield Movement(key, MovementKind.SETTLEMENT, -amount, payment.id)
     if top_up := settlement.top_up:

@@ -8,7 +8,7 @@ from decimal import Decimal
 from jubo.core.money import ZERO
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS, PaymentMode
 from jubo.payments.balances import AccountKey
-from jubo.payments.checkout_schemas import CheckoutInput, Tender
+from jubo.payments.checkout_schemas import CheckoutInput, Tender, TenderInput
 from jubo.payments.discount_calculation import Discounts, Offers, calculate_discounts
 from jubo.payments.errors import (
     LineExceedsBillError,
@@ -84,7 +84,9 @@ def _pay_lines(
     withdrawals = _use_prepayments(checkout, ordered_lines, prepayments)
     top_up_amount = checkout.top_up.amount if checkout.top_up else ZERO
     due_amount = sum((line.uncovered_amount for line in lines), top_up_amount)
-    tenders, change_amount = _settle_tenders(checkout, due_amount)
+    tenders, change_amount = settle_tenders(
+        checkout.tenders, due_amount, is_excess_kept=checkout.is_excess_kept
+    )
     received_amount = sum((tender.amount for tender in tenders), ZERO)
     if top_up_amount and received_amount < due_amount:
         raise UncoveredTopUpError(received_amount, due_amount)
@@ -127,13 +129,14 @@ def _use_prepayments(
     return {key: amount for key, amount in withdrawals.items() if amount}
 
 
-def _settle_tenders(checkout: CheckoutInput, due_amount: Decimal) -> tuple[list[Tender], Decimal]:
+def settle_tenders(
+    inputs: Sequence[TenderInput], due_amount: Decimal, *, is_excess_kept: bool = False
+) -> tuple[list[Tender], Decimal]:
     """Return what is kept in each mode, and the change."""
-    inputs = checkout.tenders
     stated_amount = sum((item.amount for item in inputs if item.amount), ZERO)
     if due_amount == stated_amount == 0:
         return [], ZERO
-    change_amount = ZERO if checkout.is_excess_kept else max(stated_amount - due_amount, ZERO)
+    change_amount = ZERO if is_excess_kept else max(stated_amount - due_amount, ZERO)
     cash_amount = sum(
         item.amount or ZERO for item in inputs if item.payment_mode == PaymentMode.CASH
     )

@@ -7,6 +7,7 @@ from sqlalchemy import ColumnElement, Select, bindparam, case, func, or_, select
 
 from jubo.audit.service import record_audit
 from jubo.auth.models import User
+from jubo.auth.permissions import check_permission
 from jubo.billing.models import Bill
 from jubo.core.dates import ONE_DAY
 from jubo.core.envelope import SelectOption
@@ -18,6 +19,7 @@ from jubo.parties.queries import select_matching_party_ids
 from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalRequest
 from jubo.payments.approval_queries import match_business_dates
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
+from jubo.payments.permissions import COLLECT_PAYMENTS, VIEW_PAYMENTS
 from jubo.payments.refunds import REFUNDED_AMOUNT
 from jubo.payments.schemas import (
     LineAmounts,
@@ -148,6 +150,12 @@ def list_cashiers(scope: EstateScope) -> list[SelectOption]:
         select(User.id, User.nickname.label("label")).where(has_receipts.exists()).order_by(User.id)
     )
     return [SelectOption.model_validate(row) for row in rows]
+
+
+def check_receipt_access(scope: EstateScope, payment_id: int) -> None:
+    """A gate attendant has neither permission, and may still print what they issued."""
+    if scope.get(Payment, payment_id).created_by_id != scope.user_id:
+        check_permission(scope.actor, VIEW_PAYMENTS, COLLECT_PAYMENTS)
 
 
 def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:

@@ -93,7 +93,12 @@ def _find_breakdown_differences(scope: EstateScope) -> Iterator[str]:
         .outerjoin(tenders, tenders.c.payment_id == Payment.id)
         .outerjoin(lines, lines.c.payment_id == Payment.id)
     )
-    paid_amount = Payment.amount + Payment.prepayment_used_amount - Payment.prepayment_added_amount
+    paid_amount = case(
+        (
+            Payment.income_type.is_(None),
+            Payment.amount + Payment.prepayment_used_amount - Payment.prepayment_added_amount,
+        )
+    )
     comparisons = {
         "实收金额": (Payment.amount, tenders.c.amount),
         "缴费金额": (paid_amount, lines.c.paid),
@@ -108,11 +113,13 @@ def _find_posting_differences(scope: EstateScope) -> Iterator[str]:
     tenders = _sum_tenders(scope)
     prepayment_change = Payment.prepayment_added_amount - Payment.prepayment_used_amount
     discount_amount = Payment.rule_discount_amount + Payment.coupon_discount_amount
+    other_amount = case((Payment.income_type.is_not(None), Payment.amount))
     # The label, the account, the stored amount, and 1 if the account is credited or -1 if debited.
     amounts: list[tuple[str, Account, Column, int]] = [
         *((PAYMENT_MODE_LABELS[mode], x, tenders.c[x], -1) for mode, x in FUNDS_ACCOUNTS.items()),
         ("优惠", Account.DISCOUNT, discount_amount, -1),
         ("违约金", Account.PENALTY_INCOME, Payment.penalty_amount, 1),
+        ("其他收入", Account.OTHER_INCOME, other_amount, 1),
         ("押金", Account.DEPOSIT, Payment.deposit_amount, 1),
         ("预存款变动", Account.PREPAYMENT, prepayment_change, 1),
     ]

@@ -8,17 +8,19 @@ from typing import NamedTuple
 from sqlalchemy import bindparam, update
 from sqlalchemy.dialects.postgresql import insert
 
+from jubo.billing.hooks import run_settlement_hooks
 from jubo.billing.models import Bill
-from jubo.core.bulk import copy_rows
+from jubo.core.bulk import copy_rows, reserve_ids
 from jubo.core.models import Base
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
-from jubo.estates.models import Estate
 from jubo.estates.service import get_estate
 from jubo.ledger.service import post_entries
 from jubo.parties.models import Party
 from jubo.payments.balances import apply_movements
-from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
+from jubo.payments.checkout_schemas import Tender
+from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
+from jubo.payments.numbering import take_sequences
 from jubo.payments.payables import Payable
 from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.postings import build_movements, build_postings
@@ -34,6 +36,7 @@ _SETTLE_BILL = (
         discounted_amount=_BILLS.c.discounted_amount + bindparam("discount"),
         waived_amount=_BILLS.c.waived_amount + bindparam("waived"),
         credited_amount=_BILLS.c.credited_amount + bindparam("credited"),
+        written_off_amount=_BILLS.c.written_off_amount + bindparam("written_off"),
     )
 )
 
@@ -52,6 +55,7 @@ class BillChange(NamedTuple):
     discount: Decimal = ZERO
     waived: Decimal = ZERO
     credited: Decimal = ZERO
+    written_off: Decimal = ZERO
 
 
 class PenaltyChange(NamedTuple):
@@ -66,8 +70,13 @@ def record_payments(
     settings: PaymentSettingsDetail,
     business_date: date,
     drafts: Sequence[DraftPayment],
+    *,
+    is_numbered: bool = True,
 ) -> list[Payment]:
-    """Store `drafts`, one for each party. The caller holds the locks of parties and bills."""
+    """Store `drafts`, no two for one bill. The caller holds the locks of parties and bills.
+
+    Without `is_numbered` the sequences are negative, and the caller numbers them before the commit.
+    """
     if not drafts:
         return []
     lines = [line for draft in drafts for line in draft.settlement.settled_lines]
@@ -77,29 +86,62 @@ def record_payments(
     change_penalties(
         scope, [PenaltyChange(x.payable, x.remaining_amount > 0, x.penalty_amount) for x in lines]
     )
-    estate = get_estate(scope)
-    payments = [_build_payment(scope, estate, draft) for draft in drafts]
-    for payment, sequence in zip(payments, _take_sequences(scope, len(drafts)), strict=True):
-        payment.business_date = business_date
-        payment.heading = settings.receipt_heading
-        payment.receipt_sequence = sequence
-        payment.receipt_number = settings.format_receipt_number(sequence)
-    scope.session.add_all(payments)
-    scope.session.flush()
+    posting_date = business_date
+    payments = [_build_payment(draft) for draft in drafts]
+    store_receipts(scope, settings, payments, business_date, posting_date, is_numbered=is_numbered)
     pairs = [(payment, draft.settlement) for payment, draft in zip(payments, drafts, strict=True)]
     for payment, settlement in pairs:
         if settlement.discounts.coupon:
             settlement.discounts.coupon.payment_id = payment.id
     _store_breakdowns(scope, pairs)
     apply_movements(scope, business_date, [x for pair in pairs for x in build_movements(*pair)])
-    post_entries(scope, business_date, [x for pair in pairs for x in build_postings(*pair)])
+    postings = [x for pair in pairs for x in build_postings(*pair)]
+    post_entries(scope, business_date, postings)
     return payments
+
+
+def store_receipts(
+    scope: EstateScope,
+    settings: PaymentSettingsDetail,
+    payments: Sequence[Payment],
+    business_date: date,
+    posting_date: date,
+    *,
+    is_numbered: bool = True,
+) -> None:
+    """Number `payments`, add what all receipts of the actor share, and insert them."""
+    estate = get_estate(scope)
+    sequences: Sequence[int] = (
+        take_sequences(scope, len(payments))
+        if is_numbered
+        else [-key for key in reserve_ids(scope.session, Payment, len(payments))]
+    )
+    for payment, sequence in zip(payments, sequences, strict=True):
+        payment.estate_id, payment.estate_name = scope.estate_id, estate.name
+        payment.created_by_id, payment.cashier_name = scope.actor.user_id, scope.actor.name
+        payment.operator_name, payment.heading = estate.operator_name, settings.receipt_heading
+        payment.business_date = business_date
+        payment.deferred_posting_date = None if posting_date == business_date else posting_date
+        payment.receipt_sequence = sequence
+        payment.receipt_number = settings.format_receipt_number(sequence)
+    scope.session.add_all(payments)
+    scope.session.flush()
+
+
+def store_tenders(scope: EstateScope, pairs: Sequence[tuple[Payment, Sequence[Tender]]]) -> None:
+    rows = [
+        (payment.id, tender.payment_mode.value, tender.amount, tender.reference)
+        for payment, tenders in pairs
+        for tender in tenders
+    ]
+    copy_rows(scope, PaymentTender, ("payment_id", "payment_mode", "amount", "reference"), rows)
 
 
 def change_bills(scope: EstateScope, changes: Sequence[BillChange]) -> None:
     """Add to the settled amounts of locked bills."""
     if changes:
         scope.session.execute(_SETTLE_BILL, [change._asdict() for change in changes])
+        run_settlement_hooks(scope, [change.bill_id for change in changes if change.bill_id])
 
 
 def change_penalties(scope: EstateScope, changes: Sequence[PenaltyChange]) -> None:
@@ -126,21 +168,7 @@ def change_penalties(scope: EstateScope, changes: Sequence[PenaltyChange]) -> No
         scope.session.execute(statement.on_conflict_do_update(None, ["bill_id"], set_=values), rows)
 
 
-def _take_sequences(scope: EstateScope, count: int) -> range:
-    """Lock the estate's counter until the commit; take it after every other lock."""
-    last_sequence = scope.session.scalars(
-        insert(ReceiptCounter)
-        .values(estate_id=scope.estate_id, last_sequence=count)
-        .on_conflict_do_update(
-            index_elements=[ReceiptCounter.estate_id],
-            set_={"last_sequence": ReceiptCounter.last_sequence + count},
-        )
-        .returning(ReceiptCounter.last_sequence)
-    ).one()
-    return range(last_sequence - count + 1, last_sequence + 1)
-
-
-def _build_payment(scope: EstateScope, estate: Estate, draft: DraftPayment) -> Payment:
+def _build_payment(draft: DraftPayment) -> Payment:
     settlement, discounts = draft.settlement, draft.settlement.discounts
     used_amount, added_amount = (
         settlement.prepayment_used_amount,
@@ -148,9 +176,8 @@ def _build_payment(scope: EstateScope, estate: Estate, draft: DraftPayment) -> P
     )
     balance = draft.prepayment_balance - used_amount + added_amount
     return Payment(
-        estate_id=scope.estate_id,
-        created_by_id=scope.actor.user_id,
         party_id=draft.party.id,
+        billing_item_ids=sorted({x.payable.billing_item_id for x in settlement.settled_lines}),
         amount=settlement.received_amount,
         change_amount=settlement.change_amount,
         prepayment_used_amount=used_amount,
@@ -164,24 +191,12 @@ def _build_payment(scope: EstateScope, estate: Estate, draft: DraftPayment) -> P
         coupon_name=discounts.coupon.name if discounts.coupon else None,
         coupon_discount_amount=discounts.coupon_amount,
         remark=draft.remark,
-        estate_name=estate.name,
-        operator_name=estate.operator_name,
         payer_name=draft.party.name,
-        cashier_name=scope.actor.name,
     )
 
 
 def _store_breakdowns(scope: EstateScope, pairs: Sequence[tuple[Payment, Settlement]]) -> None:
-    copy_rows(
-        scope,
-        PaymentTender,
-        ("payment_id", "payment_mode", "amount", "reference"),
-        [
-            (payment.id, tender.payment_mode.value, tender.amount, tender.reference)
-            for payment, settlement in pairs
-            for tender in settlement.tenders
-        ],
-    )
+    store_tenders(scope, [(payment, settlement.tenders) for payment, settlement in pairs])
     names = ("penalty_amount", "discount_amount", "prior_amount", "remaining_amount", "is_advance")
     copy_rows(
         scope,

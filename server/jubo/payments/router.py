@@ -37,7 +37,7 @@ ArrearsScope = Annotated[EstateScope, require_estate(VIEW_ARREARS)]
 CollectScope = Annotated[EstateScope, require_estate(COLLECT_PAYMENTS)]
 ListScope = Annotated[EstateScope, require_estate(VIEW_PAYMENTS)]
 SettingsScope = Annotated[EstateScope, require_estate(EDIT_PAYMENT_SETTINGS)]
-ReceiptScope = Annotated[EstateScope, require_estate(VIEW_PAYMENTS, COLLECT_PAYMENTS)]
+AnyUserScope = Annotated[EstateScope, require_estate()]
 
 
 @router.get("/arrears")
@@ -86,12 +86,15 @@ def list_cashiers(scope: ListScope) -> Envelope[list[SelectOption]]:
 
 
 @router.get("/payments/{payment_id}")
-def get_receipt(scope: ReceiptScope, payment_id: Id) -> Envelope[Receipt]:
+def get_receipt(scope: AnyUserScope, payment_id: Id) -> Envelope[Receipt]:
+    """For the receipt's issuer, and for users who may view or collect payments."""
+    receipts.check_receipt_access(scope, payment_id)
     return Envelope(data=receipts.get_receipt(scope, payment_id))
 
 
 @router.post("/payments/{payment_id}/prints")
-def record_receipt_print(scope: ReceiptScope, payment_id: Id) -> Envelope[Receipt]:
+def record_receipt_print(scope: AnyUserScope, payment_id: Id) -> Envelope[Receipt]:
+    receipts.check_receipt_access(scope, payment_id)
     return Envelope(data=receipts.record_receipt_print(scope, payment_id))
 
 
@@ -106,9 +109,7 @@ def void_payment(
 
 
 @router.get("/commonSelect/getEstateIdPaymentMethods")
-def list_payment_mode_options(
-    scope: Annotated[EstateScope, require_estate()],
-) -> Envelope[list[SelectOption]]:
+def list_payment_mode_options(scope: AnyUserScope) -> Envelope[list[SelectOption]]:
     """The enabled payment modes, the default one first."""
     stored = settings.get_settings(scope)
     modes = sorted(stored.payment_modes, key=lambda mode: mode != stored.default_payment_mode)

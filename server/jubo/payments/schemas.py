@@ -6,6 +6,7 @@ from typing import Literal
 from pydantic import Field
 
 from jubo.billing.bill_schemas import BillRow
+from jubo.billing.models import IncomeType
 from jubo.core.envelope import OutputModel, SelectOption
 from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
@@ -97,8 +98,12 @@ class PaymentSummary(OutputModel):
     receipt_number: str
     created_at: BusinessTime
     business_date: date
-    party_id: Id
+    posting_date: date
+    party_id: Id | None
     payer_name: str
+    income_type: IncomeType | None
+    """Null unless the income belongs to no bill."""
+    subject: str | None
     amount: SignedAmount
     penalty_amount: SignedAmount
     deposit_amount: SignedAmount

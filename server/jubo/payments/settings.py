@@ -1,16 +1,17 @@
 """An estate's payment settings."""
 
+from collections.abc import Iterable
 from typing import Annotated, Self
 
 from pydantic import AfterValidator, Field, model_validator
 
 from jubo.audit.service import add_audited, update_audited
 from jubo.core.envelope import OutputModel
-from jubo.core.errors import StaleVersionError
+from jubo.core.errors import RefusalError, StaleVersionError
 from jubo.core.inputs import RequestInput
 from jubo.core.scope import EstateScope
 from jubo.core.types import Name, create_value_error
-from jubo.ledger.accounts import PaymentMode
+from jubo.ledger.accounts import PAYMENT_MODE_LABELS, PaymentMode
 from jubo.payments.models import PaymentSettings
 
 RECEIPT_PREFIX_CHARACTERS = "ABCDEFGHIJKLMNOPQRSTUVWXYZ-"
@@ -37,6 +38,14 @@ class PaymentSettingsDetail(OutputModel):
 
     def format_receipt_number(self, sequence: int) -> str:
         return f"{self.receipt_prefix or ''}{sequence:0{self.receipt_digit_count}d}"
+
+    def check_modes(self, modes: Iterable[PaymentMode]) -> None:
+        for mode in modes:
+            if mode not in self.payment_modes:
+                raise RefusalError(
+                    f"payment_mode {mode} is disabled",
+                    user_message=f"本小区没有启用「{PAYMENT_MODE_LABELS[mode]}」",
+                )
 
 
 class PaymentSettingsForm(RequestInput):

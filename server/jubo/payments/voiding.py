@@ -18,6 +18,7 @@ from jubo.ledger.service import reverse_entries
 from jubo.parties.service import lock_party
 from jubo.payments.balances import apply_movements, list_opposite_movements
 from jubo.payments.discount_models import Coupon
+from jubo.payments.hooks import CancellationHook
 from jubo.payments.models import Payment, PaymentAllocation
 from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.recording import BillChange, change_bills
@@ -40,7 +41,8 @@ def void_payment(scope: EstateScope, payment_id: int, reason: str) -> None:
         select(PaymentAllocation).where(PaymentAllocation.payment_id == payment_id)
     ).all()
     lock_bills(scope, match_ids(Bill.id, (allocation.bill_id for allocation in allocations)))
-    lock_party(scope, party_id)
+    if party_id is not None:
+        lock_party(scope, party_id)
     payment = scope.lock(Payment, payment_id)
     _check_payment(scope, payment)
     payment.voided_at = get_current_time()
@@ -56,8 +58,12 @@ def void_payment(scope: EstateScope, payment_id: int, reason: str) -> None:
         scope, LedgerEntry.source_type == Payment.__tablename__, LedgerEntry.source_id == payment_id
     )
     _withdraw_future_bills(scope, payment, allocations)
-    subject = f"收据 {payment.receipt_number} {payment.payer_name} {payment.amount:,.2f} 元"
-    record_audit(scope, "作废收据", subject, entity=payment, after={"void_reason": reason})
+    for hook in scope.context.registry.get_all(CancellationHook):
+        if hook.source_type == payment.source_type:
+            hook.handle(scope, payment)
+    record_audit(
+        scope, "作废收据", payment.description, entity=payment, after={"void_reason": reason}
+    )
 
 
 def _check_payment(scope: EstateScope, payment: Payment) -> None:

@@ -31,6 +31,7 @@ def apply_waiver(
     scope: EstateScope, request: ApprovalRequest, lines: Sequence[ApprovalLine]
 ) -> None:
     """A penalty enters the ledger only when it is paid, so its waiver has no entry."""
+    assert request.party_id is not None
     pairs = list(zip(lines, _load_checked_payables(scope, request.party_id, lines), strict=True))
     change_bills(scope, [BillChange(line.bill_id, waived=line.principal_amount) for line in lines])
     change_penalties(

@@ -13,6 +13,7 @@ import { ListBody } from '@/components/table/ListBody';
 import { useLocalListState } from '@/components/table/useListState';
 
 const KIND_LABELS: Record<MovementKind, string> = {
+  opening: '期初余额',
   top_up: '充值',
   excess: '多收转存',
   collection: '收取押金',

@@ -64,7 +64,7 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
           </ToggleButton>
         ))}
       </ToggleButtonGroup>
-      {!isNew && query.data?.voided_at === null && (
+      {!isNew && query.data?.voided_at === null && query.data.lines.length > 0 && (
         <DialogAction
           permission="refund.request"
           variant="text"

@@ -113,18 +113,26 @@ function LineTable({ receipt }: { receipt: Receipt }) {
             </p>
           </td>
         </tr>
-        <tr>
-          <th>房产</th>
-          <th>收费项目</th>
-          <th>计费期间</th>
-          {columns.map(({ field, label }) => (
-            <th key={field} className="amount">
-              {label}
-            </th>
-          ))}
-        </tr>
+        {receipt.subject ? (
+          <tr>
+            <th colSpan={columns.length + 2}>收款事由</th>
+            <th className="amount">金额（元）</th>
+          </tr>
+        ) : (
+          <tr>
+            <th>房产</th>
+            <th>收费项目</th>
+            <th>计费期间</th>
+            {columns.map(({ field, label }) => (
+              <th key={field} className="amount">
+                {label}
+              </th>
+            ))}
+          </tr>
+        )}
       </thead>
       <tbody>
+        {receipt.subject && renderSumRow(receipt.subject, '', receipt.amount)}
         {lines.map((line, index) => (
           <tr key={index}>
             <td>{line.property_name}</td>

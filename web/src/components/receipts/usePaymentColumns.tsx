@@ -21,15 +21,18 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
     field: 'payer_name',
     label: '缴费人',
     width: 90,
-    render: (row) => (
-      <PageLink to={`/cost/index-info?id=${row.party_id}`}>{row.payer_name}</PageLink>
-    ),
+    render: (row) =>
+      row.party_id ? (
+        <PageLink to={`/cost/index-info?id=${row.party_id}`}>{row.payer_name}</PageLink>
+      ) : (
+        row.payer_name
+      ),
   },
   {
     field: 'property_names',
-    label: '房产',
+    label: '房产或摘要',
     width: 140,
-    render: (row) => row.property_names.join('、') || null,
+    render: (row) => row.subject ?? (row.property_names.join('、') || null),
   },
   {
     field: 'payment_modes',
