@@ -17,6 +17,7 @@ _FIELD_HEADERS = {
     "id_number": "身份证号",
     "address": "通讯地址",
     "emergency_contact": "紧急联系人",
+    "email": "电子邮箱",
 }
 _COLUMN_NAMES = ("id", "name", *_FIELD_HEADERS)
 get_person_values = attrgetter(*_COLUMN_NAMES)
@@ -40,6 +41,7 @@ class ImportedPerson:
     id_number: str | None
     address: str | None = None
     emergency_contact: str | None = None
+    email: str | None = None
     changes: dict[str, str] = field(default_factory=dict)
     locations: dict[str, str] = field(default_factory=dict)
     """The row that first gave each field, by field name."""

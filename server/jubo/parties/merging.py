@@ -22,6 +22,7 @@ _IDENTITY_LABELS = {"id_number": "身份证号", "credit_code": "统一社会信
 _FILLED_FIELD_NAMES = (
     *_IDENTITY_LABELS,
     "phone",
+    "email",
     "address",
     "emergency_contact",
     "contact_name",

@@ -46,6 +46,7 @@ class Party(EditableColumns, EstateEntity):
     kind: Mapped[PartyKind] = mapped_column(server_default=PartyKind.PERSON)
     name: Mapped[str]
     phone: Mapped[str | None]
+    email: Mapped[str | None]
     id_number: Mapped[str | None]
     is_developer: Mapped[bool] = mapped_column(server_default=false())
     """The developer pays for each property until its delivery date."""

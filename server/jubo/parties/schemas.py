@@ -3,7 +3,7 @@ from typing import Annotated
 from pydantic import AfterValidator, Field, ValidationInfo
 
 from jubo.core.envelope import OutputModel
-from jubo.core.identifiers import CreditCode, IdNumber, Phone, mask_id_number
+from jubo.core.identifiers import CreditCode, Email, IdNumber, Phone, mask_id_number
 from jubo.core.inputs import ObjectInput, RequestInput
 from jubo.core.scope import Actor
 from jubo.core.text import normalize_name
@@ -34,6 +34,7 @@ class PersonInput(ObjectInput):
 
 
 class PartyFields(RequestInput):
+    email: Email | None = Field(default=None, title="电子邮箱")
     address: DetailText | None = Field(default=None, title="通讯地址")
     remark: Remark | None = Field(default=None, title="备注")
     tag_ids: TagIds = Field(default=[])

@@ -71,6 +71,13 @@ def parse_phone(value: CellValue) -> str:
     return phone
 
 
+def parse_email(value: CellValue) -> str:
+    email = identifiers.normalize_email(_check_length(format_cell(value), 100))
+    if email is None:
+        raise CellError(identifiers.EMAIL_MESSAGE)
+    return email
+
+
 def parse_id_number(value: CellValue) -> str:
     text = _format_identifier(value)
     id_number = identifiers.normalize_id_number(text)

@@ -79,6 +79,7 @@ PARTY_EXPORTS = (
             _PHONE_COLUMN,
             _ID_NUMBER_COLUMN,
             *_create_date_columns("入住日期", "迁出日期"),
+            ExportColumn("email", "电子邮箱", width=24),
             _ADDRESS_COLUMN,
             ExportColumn("emergency_contact", "紧急联系人", width=22),
             _TAG_COLUMN,

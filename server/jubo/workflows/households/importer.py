@@ -36,6 +36,7 @@ class OccupancyRecord(PropertyReference):
     id_number: str | None = None
     address: str | None = None
     emergency_contact: str | None = None
+    email: str | None = None
     relationship: str | None = None
     deal_mode: DealMode | None = None
     start_date: date | None = None
@@ -120,6 +121,7 @@ class OccupancyImporter:
             record.id_number,
             address=record.address,
             emergency_contact=record.emergency_contact,
+            email=record.email,
         )
         draft = _find_draft(record, history, occupant)
         if draft is not None and draft in self._first_rows:

@@ -115,6 +115,7 @@ HOUSEHOLD_IMPORT = ImportType(
             ("入住日期", "入住时间", "迁入日期", "迁入时间"),
             ("迁出日期", "迁出时间", "搬离日期", "退租日期"),
         ),
+        ImportColumn("email", "电子邮箱", cells.parse_email, "", ("邮箱", "电子邮件", "Email")),
         ADDRESS_COLUMN,
         ImportColumn("emergency_contact", "紧急联系人", parse_short_text, "李四 13900139000"),
         _REMARK_COLUMN,

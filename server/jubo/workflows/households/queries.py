@@ -58,6 +58,7 @@ _OCCUPANCY_ROWS = (
         Party.name.label("party_name"),
         Party.phone,
         Party.id_number,
+        Party.email,
         Party.address,
         Party.emergency_contact,
         build_tags_column(TagCategory.HOUSEHOLD, Party.id),

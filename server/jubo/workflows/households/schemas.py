@@ -95,6 +95,7 @@ class OccupancyRow(OutputModel):
     party_name: str
     phone: str | None
     id_number: MaskedIdNumber | None
+    email: str | None
     address: str | None
     emergency_contact: str | None
     tags: list[TagSummary]
@@ -157,6 +158,7 @@ class ProfileRow(OutputModel):
 
 
 class PartyProfile(PartyDetail):
+    email: str | None
     address: str | None
     emergency_contact: str | None
     credit_code: str | None

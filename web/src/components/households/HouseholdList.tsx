@@ -32,6 +32,7 @@ const COLUMNS: Column<OccupancyRow>[] = [
   { ...startDate, label: '入住日期', width: 105 },
   { ...endDate, label: '迁出日期', width: 105 },
   { field: 'tags', label: '标签', width: 90, render: (row) => <TagChips tags={row.tags} /> },
+  { field: 'email', label: '电子邮箱', width: 180, isHiddenByDefault: true },
   { field: 'address', label: '通讯地址', width: 180, isHiddenByDefault: true },
   { field: 'emergency_contact', label: '紧急联系人', width: 160, isHiddenByDefault: true },
   { ...remark, isHiddenByDefault: true },

@@ -21,6 +21,7 @@ export function ProfileCard({ party, fields, actions }: ProfileCardProps) {
           columnCount={3}
           fields={{
             ...fields,
+            电子邮箱: party.email,
             通讯地址: party.address,
             标签: <TagChips tags={party.tags} />,
             备注: party.remark,
