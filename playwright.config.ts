@@ -15,6 +15,7 @@ export default defineConfig({
     baseURL: `http://127.0.0.1:${port}`,
     viewport: { width: 1366, height: 768 },
     locale: 'zh-CN',
+    contextOptions: { reducedMotion: 'reduce' },
     // Far from Asia/Shanghai, so that a date taken from the browser's zone fails a test.
     timezoneId: 'America/Los_Angeles',
     actionTimeout: 15_000,

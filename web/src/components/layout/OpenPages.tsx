@@ -1,5 +1,5 @@
 import { Box } from '@mui/material';
-import { Activity, memo, type ReactNode, Suspense, useEffect } from 'react';
+import { Activity, memo, type ReactNode, Suspense, use, useEffect } from 'react';
 import { Route, Routes } from 'react-router';
 import { PageScrollArea } from '@/components/layout/PageScrollArea';
 import { CrashBoundary } from '@/components/logs/CrashBoundary';
@@ -32,13 +32,13 @@ export function OpenPages({ activeTab, children }: OpenPagesProps) {
     <Box component="main" sx={{ flex: 1, minHeight: 0 }}>
       {[...tabs.values()].map(({ key, path, fullPath, query }) => {
         const route = routes.get(path);
+        const isActive = key === activeTab?.key;
         return (
           route && (
-            <Activity
-              key={`${key}#${query.id}`}
-              mode={key === activeTab?.key ? 'visible' : 'hidden'}
-            >
-              <TabPage route={route} tabKey={key} fullPath={fullPath} />
+            <Activity key={`${key}#${query.id}`} mode={isActive ? 'visible' : 'hidden'}>
+              <RenderGate isOpen={isActive}>
+                <TabPage route={route} tabKey={key} fullPath={fullPath} />
+              </RenderGate>
             </Activity>
           )
         );
@@ -46,6 +46,13 @@ export function OpenPages({ activeTab, children }: OpenPagesProps) {
       {!activeTab && children}
     </Box>
   );
+}
+
+const PENDING_PROMISE = new Promise<never>(() => undefined);
+
+/** Suspends a hidden page, which each navigation would otherwise render again for its links. */
+function RenderGate({ isOpen, children }: { isOpen: boolean; children: ReactNode }) {
+  return isOpen ? children : use(PENDING_PROMISE);
 }
 
 interface TabPageProps {

@@ -1,7 +1,9 @@
 import { styled } from '@mui/material/styles';
 import { DataGrid, type GridColDef, type GridSortModel } from '@mui/x-data-grid';
 import { zhCN } from '@mui/x-data-grid/locales';
-import { useMemo } from 'react';
+import { dequal } from 'dequal';
+import { omit } from 'lodash-es';
+import { createContext, memo, use, useCallback, useEffect, useRef } from 'react';
 import { ACTION_FIELD, type Column, renderCell } from '@/components/table/columns';
 import { colors } from '@/themes/theme';
 import { EMPTY_TEXT, formatAmount } from '@/utilities/formatters';
@@ -37,6 +39,8 @@ const StyledGrid = styled(DataGrid)({
   },
 });
 
+type GridRow = Record<string, unknown>;
+
 interface RowGridProps<Row> {
   label: string;
   columns: Column<Row>[];
@@ -46,25 +50,59 @@ interface RowGridProps<Row> {
   onSortChange: (sort: string | undefined) => void;
 }
 
-/** One page of rows, followed by a total row if any of the columns has a sum. */
+/** What the grid needs of a column. It has no functions, so it can be compared by value. */
+type ColumnLayout = Omit<Column<GridRow>, 'render'>;
+
+interface CellSource {
+  columns: Column<GridRow>[];
+  amountTotals: Record<string, string>;
+}
+
+const CellSourceContext = createContext<CellSource>({ columns: [], amountTotals: {} });
+
+/**
+ * One page of rows, followed by a total row if any of the columns has a sum.
+ *
+ * The grid is slow to render, and a page makes new `columns` whenever it renders. So the grid gets
+ * only their layout, and the cells get their `render` functions from a context.
+ */
 export function RowGrid<Row extends { id: string }>(props: RowGridProps<Row>) {
-  const { label, columns, rows, amountTotals, sort, onSortChange } = props;
-  const hasTotals = columns.some((column) => column.field in amountTotals);
-  const gridRows = useMemo(() => (hasTotals ? [...rows, TOTAL_ROW] : rows), [rows, hasTotals]);
-  const gridColumns = useMemo(
-    () => columns.map((column, index) => convertColumn(column, index, amountTotals)),
-    [columns, amountTotals],
+  const { label, columns, rows, amountTotals, sort } = props;
+  const onSortChangeRef = useRef(props.onSortChange);
+  useEffect(() => {
+    onSortChangeRef.current = props.onSortChange;
+  });
+  const onSortChange = useCallback((value?: string) => onSortChangeRef.current(value), []);
+  return (
+    <CellSourceContext value={{ columns: columns as Column<GridRow>[], amountTotals }}>
+      <Grid
+        label={label}
+        layouts={columns.map((column) => omit(column, 'render'))}
+        rows={columns.some(({ field }) => field in amountTotals) ? [...rows, TOTAL_ROW] : rows}
+        sort={sort}
+        onSortChange={onSortChange}
+      />
+    </CellSourceContext>
   );
-  const sortModel = useMemo<GridSortModel>(
-    () => (sort ? [{ field: sort.replace('-', ''), sort: sort[0] === '-' ? 'desc' : 'asc' }] : []),
-    [sort],
-  );
+}
+
+interface GridProps extends Pick<
+  RowGridProps<GridRow>,
+  'label' | 'rows' | 'sort' | 'onSortChange'
+> {
+  layouts: ColumnLayout[];
+}
+
+const Grid = memo(function Grid({ label, layouts, rows, sort, onSortChange }: GridProps) {
+  const sortModel: GridSortModel = sort
+    ? [{ field: sort.replace('-', ''), sort: sort[0] === '-' ? 'desc' : 'asc' }]
+    : [];
   return (
     <StyledGrid
       aria-label={label}
-      rows={gridRows}
-      columns={gridColumns}
-      rowCount={gridRows.length}
+      rows={rows}
+      columns={layouts.map(convertLayout)}
+      rowCount={rows.length}
       paginationMode="server"
       sortingMode="server"
       sortModel={sortModel}
@@ -80,27 +118,30 @@ export function RowGrid<Row extends { id: string }>(props: RowGridProps<Row>) {
       rowSelection={false}
     />
   );
-}
+}, dequal);
 
-function convertColumn<Row>(
-  column: Column<Row>,
-  index: number,
-  amountTotals: Record<string, string>,
-): GridColDef {
-  const width = column.width ?? 100;
-  const total = amountTotals[column.field];
-  const totalText = total === undefined ? (index === 0 ? '合计' : '') : formatAmount(total);
+function convertLayout({ field, label, width = 100, align, isSortable }: ColumnLayout): GridColDef {
   return {
-    field: column.field,
-    headerName: column.label,
-    ...(column.field === ACTION_FIELD ? { width } : { minWidth: width, flex: width }),
-    align: column.align,
-    headerAlign: column.align,
-    sortable: column.isSortable ?? false,
-    renderCell: ({ row }) => {
-      if (row === TOTAL_ROW) return totalText;
-      const content = renderCell(column, row) ?? EMPTY_TEXT;
-      return typeof content === 'string' ? <span title={content}>{content}</span> : content;
-    },
+    field,
+    headerName: label,
+    ...(field === ACTION_FIELD ? { width } : { minWidth: width, flex: width }),
+    align,
+    headerAlign: align,
+    sortable: isSortable ?? false,
+    renderCell: ({ row }) => <Cell field={field} row={row} />,
   };
 }
+
+function Cell({ field, row }: { field: string; row: GridRow }) {
+  const { columns, amountTotals } = use(CellSourceContext);
+  const column = columns.find((item) => item.field === field);
+  if (!column) return null;
+  if (row !== TOTAL_ROW) return <CellContent column={column} row={row} />;
+  if (field in amountTotals) return formatAmount(amountTotals[field]);
+  return column === columns[0] && '合计';
+}
+
+const CellContent = memo(function CellContent(props: { column: Column<GridRow>; row: GridRow }) {
+  const content = renderCell(props.column, props.row) ?? EMPTY_TEXT;
+  return typeof content === 'string' ? <span title={content}>{content}</span> : content;
+});
