@@ -8,6 +8,7 @@ from sqlalchemy import select
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.parties.models import Party
+from jubo.parties.occupants import OccupantInput
 from jubo.parties.schemas import CompanyForm, HouseholdSettingsForm, PersonInput
 from jubo.parties.settings import load_settings, save_settings
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyState, PropertyType
@@ -20,7 +21,7 @@ from jubo.workflows.households.accounts import AccountForm, issue_accounts
 from jubo.workflows.households.importer import OccupancyRecord
 from jubo.workflows.households.imports import HOUSEHOLD_IMPORT
 from jubo.workflows.households.moves import move_in
-from jubo.workflows.households.schemas import MoveInForm, OccupantInput
+from jubo.workflows.households.schemas import MoveInForm
 from jubo.workflows.ownership.schemas import TransferForm
 from jubo.workflows.ownership.service import transfer_property
 

@@ -64,6 +64,21 @@ PROPERTY_STATE_LABELS = {
 COMMERCIAL_STATE_LABELS = {**PROPERTY_STATE_LABELS, PropertyState.OWNER_OCCUPIED: "自用"}
 
 
+class SpaceType(StrEnum):
+    TITLED = "titled"
+    RENTAL = "rental"
+    CIVIL_DEFENSE = "civil_defense"
+    TEMPORARY = "temporary"
+
+
+SPACE_TYPE_LABELS = {
+    SpaceType.TITLED: "产权",
+    SpaceType.RENTAL: "租赁",
+    SpaceType.CIVIL_DEFENSE: "人防",
+    SpaceType.TEMPORARY: "临时",
+}
+
+
 class OccupancyRole(StrEnum):
     OWNER = "owner"
     CO_OWNER = "co_owner"
@@ -138,6 +153,12 @@ class Property(EditableColumns, EstateEntity):
         build_estate_reference("building_id", "building"),
         build_estate_reference("unit_id", "unit"),
         build_estate_reference("layout_id", "apartment_layout"),
+        build_estate_reference("parking_lot_id", "parking_lot"),
+        Index(
+            "property_parking_lot_idx",
+            "parking_lot_id",
+            postgresql_where=text("parking_lot_id IS NOT NULL"),
+        ),
         Index("property_layout_idx", "layout_id", postgresql_where=text("layout_id IS NOT NULL")),
         UniqueConstraint(
             "building_id",
@@ -145,6 +166,8 @@ class Property(EditableColumns, EstateEntity):
             "property_number",
             "property_type",
             "estate_id",
+            "parking_lot_id",
+            "parking_zone",
             name="property_address_key",
             postgresql_nulls_not_distinct=True,
             info=describe_violation("该房号已存在", "property_number"),
@@ -172,6 +195,11 @@ class Property(EditableColumns, EstateEntity):
     remark: Mapped[str | None]
     attachments: Mapped[AttachmentsColumn]
 
+    # Only parking spaces have these.
+    parking_lot_id: Mapped[int | None]
+    parking_zone: Mapped[str | None]
+    space_type: Mapped[SpaceType | None]
+
     # Derived from the location and the number by `Location.build_address`.
     full_name: Mapped[str]
     address_code: Mapped[str]
@@ -197,6 +225,7 @@ class Occupancy(EditableColumns, EstateEntity):
 
     __tablename__ = "occupancy"
     __table_args__ = (
+        build_estate_key(),
         build_estate_reference("property_id", "property", ondelete="CASCADE"),
         build_estate_reference("party_id", "party"),
         CheckConstraint("start_date <= end_date", name="dates"),

@@ -1,4 +1,4 @@
-"""The tags of properties and parties, for the packages that own those rows."""
+"""The tags of properties, parties and cars, for the packages that own those rows."""
 
 from collections.abc import Collection, Iterable
 
@@ -16,6 +16,8 @@ _SUBJECT_COLUMNS = {
     TagCategory.PROPERTY: TagLink.property_id,
     TagCategory.HOUSEHOLD: TagLink.party_id,
     TagCategory.COMPANY: TagLink.party_id,
+    TagCategory.PARKING_SPACE: TagLink.property_id,
+    TagCategory.VEHICLE: TagLink.vehicle_id,
 }
 
 

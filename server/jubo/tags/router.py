@@ -53,3 +53,13 @@ def list_household_tag_options(scope: AnyUserScope) -> Envelope[list[TagSummary]
 @router.get("/commonSelect/getCompanyTagSelect")
 def list_company_tag_options(scope: AnyUserScope) -> Envelope[list[TagSummary]]:
     return Envelope(data=service.list_tag_options(scope, TagCategory.COMPANY))
+
+
+@router.get("/commonSelect/getParkingSpaceTagSelect")
+def list_space_tag_options(scope: AnyUserScope) -> Envelope[list[TagSummary]]:
+    return Envelope(data=service.list_tag_options(scope, TagCategory.PARKING_SPACE))
+
+
+@router.get("/commonSelect/getCarTagSelect")
+def list_vehicle_tag_options(scope: AnyUserScope) -> Envelope[list[TagSummary]]:
+    return Envelope(data=service.list_tag_options(scope, TagCategory.VEHICLE))

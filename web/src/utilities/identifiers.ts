@@ -13,7 +13,8 @@ const CREDIT_CODE_ALPHABET = '0123456789ABCDEFGHJKLMNPQRTUWXY';
 const CREDIT_CODE_PATTERN = new RegExp(
   `^[${CREDIT_CODE_ALPHABET}]{2}\\d{6}[${CREDIT_CODE_ALPHABET}]{10}$`,
 );
-const PROVINCE = '[京津沪渝冀豫云辽黑湘皖鲁新苏浙赣鄂桂甘晋蒙陕吉闽贵粤青藏川宁琼]';
+export const PLATE_PROVINCES = '京津沪渝冀豫云辽黑湘皖鲁新苏浙赣鄂桂甘晋蒙陕吉闽贵粤青藏川宁琼';
+const PROVINCE = `[${PLATE_PROVINCES}]`;
 const SERIAL = '[A-HJ-NP-Z0-9]';
 const PLATE_FORMS = [
   `${PROVINCE}[A-Z]${SERIAL}{4}(${SERIAL}|[挂警学港澳领]|应急)`,
@@ -51,8 +52,12 @@ export function isCreditCode(text: string): boolean {
   return CREDIT_CODE_PATTERN.test(normalizeCode(text));
 }
 
+export function normalizePlate(text: string): string {
+  return normalizeCode(text).replace(/[·•.-]/g, '');
+}
+
 export function isPlate(text: string): boolean {
-  return PLATE_PATTERN.test(normalizeCode(text).replace(/[·•.-]/g, ''));
+  return PLATE_PATTERN.test(normalizePlate(text));
 }
 
 /** False for text that is not a complete ID number. */

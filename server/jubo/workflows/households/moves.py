@@ -6,6 +6,7 @@ from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.scope import EstateScope
 from jubo.messages.service import send_message
 from jubo.parties.models import Party, PartyKind
+from jubo.parties.occupants import OccupantInput, resolve_occupant
 from jubo.parties.permissions import (
     CHANGE_OWNERSHIP,
     EDIT_COMPANIES,
@@ -13,8 +14,8 @@ from jubo.parties.permissions import (
     REVIEW_RESIDENTS,
 )
 from jubo.parties.profiles import create_person
-from jubo.parties.service import find_or_create_person, lock_party
-from jubo.parties.settings import check_relationship, check_required_fields, load_settings
+from jubo.parties.service import lock_party
+from jubo.parties.settings import check_relationship, load_settings
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyType
 from jubo.properties.occupancy_history import OccupancyDraft, OccupancyHistory
 from jubo.properties.occupancy_models import OCCUPANCY_ROLE_LABELS, OccupancyRequest, ReviewStatus
@@ -23,24 +24,7 @@ from jubo.workflows.households.schemas import (
     HouseholdForm,
     MoveInForm,
     OccupancyUpdateForm,
-    OccupantInput,
 )
-
-
-def resolve_occupant(scope: EstateScope, occupant: OccupantInput, field: str) -> Party:
-    """Return the party that the form field `field` names, registering a new person."""
-    if occupant.party_id is not None and occupant.person is None:
-        return lock_party(scope, occupant.party_id)
-    if occupant.party_id is not None or occupant.person is None:
-        raise RefusalError(
-            f"{field} must have exactly one of party_id and person",
-            user_message="请选择已有档案，或填写姓名",
-            field=f"{field}.party_id",
-        )
-    party = find_or_create_person(scope, occupant.person)
-    settings = load_settings(scope)
-    check_required_fields(settings, party.phone, party.id_number, field_prefix=f"{field}.person.")
-    return lock_party(scope, party.id)
 
 
 def create_household(scope: EstateScope, form: HouseholdForm) -> tuple[Party, bool]:

@@ -4,22 +4,16 @@ from enum import StrEnum
 from pydantic import Field
 
 from jubo.core.envelope import OutputModel, SelectOption
-from jubo.core.inputs import ObjectInput, RequestInput
+from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
 from jubo.core.types import BusinessDate, BusinessTime, Id, Name, Remark, ShortText, Version
 from jubo.files.schemas import Attachment
 from jubo.parties.models import PartyKind
-from jubo.parties.schemas import MaskedIdNumber, PartyDetail, PersonFields, PersonInput
+from jubo.parties.occupants import OccupantInput
+from jubo.parties.schemas import MaskedIdNumber, PartyDetail, PersonFields
 from jubo.properties.models import OccupancyRole, PropertyType
 from jubo.properties.occupancy_models import DealMode, ReviewStatus
 from jubo.tags.schemas import TagSummary
-
-
-class OccupantInput(ObjectInput):
-    """A registered party, or else a person to register."""
-
-    party_id: Id | None = Field(default=None, title="已有档案")
-    person: PersonInput | None = Field(default=None, title="新档案")
 
 
 class OccupancyFields(RequestInput):

@@ -5,9 +5,10 @@ from pydantic import Field
 from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
 from jubo.core.types import BusinessDate, BusinessTime, Id, Remark, SignedAmount
+from jubo.parties.occupants import OccupantInput
 from jubo.properties.models import PropertyState
 from jubo.properties.occupancy_models import DealMode, OwnershipChangeKind
-from jubo.workflows.households.schemas import OccupantInput, ReasonForm
+from jubo.workflows.households.schemas import ReasonForm
 
 
 class OwnershipFields(RequestInput):

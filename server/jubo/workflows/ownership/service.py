@@ -7,12 +7,12 @@ from jubo.core.bulk import match_ids
 from jubo.core.dates import ONE_DAY, DateRange, get_current_date, get_current_time
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.scope import EstateScope
+from jubo.parties.occupants import OccupantInput, resolve_occupant
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyType
 from jubo.properties.occupancy_history import OccupancyDraft, OccupancyHistory
 from jubo.properties.occupancy_models import DealMode, OwnershipChange, OwnershipChangeKind
 from jubo.properties.occupancy_store import OccupancyStore, UndoLog, lock_history
-from jubo.workflows.households.moves import lock_occupancy, resolve_occupant
-from jubo.workflows.households.schemas import OccupantInput
+from jubo.workflows.households.moves import lock_occupancy
 from jubo.workflows.ownership.queries import find_revertible_change, list_changes
 from jubo.workflows.ownership.schemas import (
     DeliveryForm,

@@ -32,6 +32,8 @@ const CATEGORY_LABELS: Record<TagCategory, string> = {
   property: '房产',
   household: '住户',
   company: '商户',
+  parking_space: '车位',
+  vehicle: '车辆',
 };
 const CATEGORY_OPTIONS = convertLabelsToOptions(CATEGORY_LABELS);
 const COLOR_OPTIONS = Object.entries(TAG_COLORS).map(([value, { label }]) => ({ value, label }));
@@ -82,7 +84,7 @@ export function TagList() {
           <SelectFilter list={list} name="category" label="用于" options={CATEGORY_OPTIONS} />
         }
         exportTarget={{ exportType: 'tags', permission: 'tag.manage' }}
-        emptyHint="新增标签后，就可以给房产、住户和商户加标签，并按标签筛选。"
+        emptyHint="新增标签后，就可以给房产、住户、商户、车位和车辆加标签，并按标签筛选。"
         actions={
           <DialogAction
             variant="contained"

@@ -3,6 +3,8 @@ import {
   useListCompanyTagOptionsQuery,
   useListHouseholdTagOptionsQuery,
   useListPropertyTagOptionsQuery,
+  useListSpaceTagOptionsQuery,
+  useListVehicleTagOptionsQuery,
 } from '@/api/tags';
 import { attachFlags } from '@/store/requestFlags';
 import { convertRowsToOptions, type Option } from '@/utilities/options';
@@ -13,6 +15,8 @@ export function useTagOptions(category: TagCategory): Option[] {
     property: useListPropertyTagOptionsQuery(args, { skip: category !== 'property' }),
     household: useListHouseholdTagOptionsQuery(args, { skip: category !== 'household' }),
     company: useListCompanyTagOptionsQuery(args, { skip: category !== 'company' }),
+    parking_space: useListSpaceTagOptionsQuery(args, { skip: category !== 'parking_space' }),
+    vehicle: useListVehicleTagOptionsQuery(args, { skip: category !== 'vehicle' }),
   };
   return convertRowsToOptions(queries[category].data);
 }

@@ -1,0 +1,1 @@
+"""What lets a car park without paying, or keeps it out."""

@@ -1,0 +1,1 @@
+"""Tariffs of temporary parking, and the workday calendar that they use."""

@@ -1,0 +1,1 @@
+"""Registered cars and car types."""

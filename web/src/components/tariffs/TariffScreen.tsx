@@ -1,0 +1,15 @@
+import { ViewTabs } from '@/components/display/ViewTabs';
+import { TariffList } from '@/components/tariffs/TariffList';
+import { WorkdayCalendar } from '@/components/tariffs/WorkdayCalendar';
+
+export function TariffScreen() {
+  return (
+    <ViewTabs
+      label="临停收费"
+      views={[
+        { name: 'tariffs', label: '临停规则', content: <TariffList /> },
+        { name: 'workdays', label: '工作日历', content: <WorkdayCalendar /> },
+      ]}
+    />
+  );
+}

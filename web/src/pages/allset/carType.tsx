@@ -1,0 +1,1 @@
+export { CarTypeList as default } from '@/components/vehicles/CarTypeList';

@@ -1,0 +1,1 @@
+export { TariffEditor as default } from '@/components/tariffs/TariffEditor';
