@@ -10,6 +10,7 @@ from sqlalchemy import exists, select
 from dev.app import CAPTCHA_CODE
 from dev.database import create_database
 from dev.demo.loader import load_demo
+from dev.simulation import simulate_devices
 from jubo import serving
 from jubo.auth.models import User
 from jubo.core.database import format_connection_uri, parse_database_url
@@ -51,6 +52,9 @@ def start_server() -> None:
     """Serve the API with the stand-ins."""
     typer.echo(f"Test logins are in dev/accounts.json. The captcha is always {CAPTCHA_CODE}.")
     serving.serve(Settings(), "dev.app:create_development_app", should_log_requests=False)
+
+
+cli.command("simulate")(simulate_devices)
 
 
 @cli.command("e2e")

@@ -44,7 +44,8 @@ _SELECT_DELIVERABLE = (
     # A remote opening must not wait behind a backlog of list updates.
     .order_by(DeviceCommand.can_redeliver, DeviceCommand.id)
     .limit(bindparam("limit"))
-    .with_for_update(key_share=True)
+    # A locked command is being withdrawn.
+    .with_for_update(key_share=True, skip_locked=True)
     .execution_options(**PREPARED)
 )
 

@@ -1,5 +1,5 @@
-from jubo.auth.menu import MenuPage
-from jubo.devices import interface_router, permissions, router
+from jubo.auth.menu import ChildPage, MenuPage
+from jubo.devices import exports, interface_router, permissions, router
 from jubo.devices.doors.kind import DOOR_KIND
 from jubo.devices.monitoring import MONITORING_TASK
 
@@ -15,6 +15,7 @@ EQUIPMENT_PAGE = MenuPage(
         permissions.RESOLVE_ALARMS,
         permissions.EXPORT_DEVICES,
     ],
+    children=[ChildPage("/equipment/index-info", "设备详情", permissions.VIEW_DEVICES)],
 )
 
 COMPONENTS = (
@@ -22,5 +23,8 @@ COMPONENTS = (
     interface_router.router,
     EQUIPMENT_PAGE,
     MONITORING_TASK,
+    exports.DEVICE_EXPORT,
+    exports.ALARM_EXPORT,
+    exports.DEVICE_SEARCH,
     DOOR_KIND,
 )

@@ -38,9 +38,13 @@ class DeviceKeyError(RefusalError):
         )
 
 
+def generate_key() -> str:
+    return KEY_PREFIX + secrets.token_hex(16)
+
+
 def issue_key(scope: EstateScope, device: Device) -> str:
     """Give `device` a new key, which ends its old one, and return it."""
-    key = KEY_PREFIX + secrets.token_hex(16)
+    key = generate_key()
     action = "更换设备密钥" if device.key_hash else "生成设备密钥"
     update_audited(scope, device, device.name, {"key_hash": hash_token(key)}, action=action)
     return key

@@ -46,7 +46,7 @@ class DeviceKind:
     code: str
     label: str
     page_path: str
-    """The page that lists the devices of this kind. It should filter by `?keyword=`."""
+    """The page that lists the devices of this kind."""
     sort_order: int
     functions: Mapping[str, str] = field(default_factory=dict)
     """By code, the label of each function that a model of this kind may have."""

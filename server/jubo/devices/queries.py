@@ -1,14 +1,17 @@
 """Lists of devices, models, commands and alarms."""
 
-from sqlalchemy import ColumnElement, func, select
+import functools
+
+from sqlalchemy import ColumnElement, case, func, select
 
 from jubo.auth.models import User
 from jubo.core.envelope import SelectOption
-from jubo.core.lists import Column, ListQuery, match_keyword, match_values
+from jubo.core.lists import AnySelect, Column, ListQuery, match_keyword, match_values
+from jubo.core.registry import Registry
 from jubo.core.scope import EstateScope
 from jubo.devices.alarms import IS_OPEN
 from jubo.devices.commands import COMMAND_STATUS
-from jubo.devices.kinds import list_kinds
+from jubo.devices.kinds import DeviceKind, list_kinds
 from jubo.devices.models import Device, DeviceAlarm, DeviceCommand, DeviceModel
 from jubo.devices.presence import IS_OFFLINE, IS_ONLINE, ONLINE_STATE
 from jubo.devices.schemas import (
@@ -23,6 +26,7 @@ from jubo.devices.schemas import (
     DeviceOptionFilters,
     DeviceRow,
     KindSummary,
+    LabelledDeviceRow,
 )
 
 OPTION_LIMIT = 50
@@ -59,6 +63,12 @@ _ALARM_ROWS = select(
 ).join_from(DeviceAlarm, Device)
 
 
+@functools.cache
+def _add_kind_label(rows: AnySelect, registry: Registry) -> AnySelect:
+    labels = {kind.code: kind.label for kind in registry.get_all(DeviceKind)}
+    return rows.add_columns(case(labels, value=Device.kind).label("kind_label"))
+
+
 def match_devices(scope: EstateScope, filters: DeviceFilters) -> list[ColumnElement[bool]]:
     values: dict[Column, object] = {
         Device.kind: filters.kind,
@@ -72,10 +82,10 @@ def match_devices(scope: EstateScope, filters: DeviceFilters) -> list[ColumnElem
     return conditions
 
 
-def build_device_query(scope: EstateScope, filters: DeviceFilters) -> ListQuery[DeviceRow]:
+def build_device_query(scope: EstateScope, filters: DeviceFilters) -> ListQuery[LabelledDeviceRow]:
     return ListQuery(
-        row_type=DeviceRow,
-        rows=DEVICE_ROWS,
+        row_type=LabelledDeviceRow,
+        rows=_add_kind_label(DEVICE_ROWS, scope.context.registry),
         key=Device.id,
         conditions=match_devices(scope, filters),
         default_order=(Device.id,),
@@ -173,9 +183,9 @@ def build_alarm_query(scope: EstateScope, filters: AlarmFilters) -> ListQuery[Al
         conditions.append(has_keyword | DeviceAlarm.device_id.in_(named_ids))
     return ListQuery(
         row_type=AlarmRow,
-        rows=_ALARM_ROWS,
+        rows=_add_kind_label(_ALARM_ROWS, scope.context.registry),
         key=DeviceAlarm.id,
         conditions=conditions,
-        default_order=(DeviceAlarm.raised_at.desc(), DeviceAlarm.id.desc()),
+        default_order=(IS_OPEN.desc(), DeviceAlarm.raised_at.desc(), DeviceAlarm.id.desc()),
         sort_columns={"raised_at": DeviceAlarm.raised_at},
     )

@@ -39,6 +39,7 @@ from jubo.devices.schemas import (
     IssuedKey,
     KindDescription,
     KindSummary,
+    LabelledDeviceRow,
 )
 
 router = APIRouter(tags=["devices"])
@@ -79,7 +80,7 @@ def list_device_options(
 @router.get("/devices")
 def list_devices(
     scope: ViewScope, filters: QueryString[DeviceFilters]
-) -> Envelope[Page[DeviceRow]]:
+) -> Envelope[Page[LabelledDeviceRow]]:
     return Envelope(data=fetch_page(scope, queries.build_device_query(scope, filters), filters))
 
 

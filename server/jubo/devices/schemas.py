@@ -72,6 +72,10 @@ class DeviceRow(OutputModel):
     open_alarm_count: int
 
 
+class LabelledDeviceRow(DeviceRow):
+    kind_label: str
+
+
 class IssuedKey(OutputModel):
     id: Id
     """The device's id."""
@@ -159,6 +163,7 @@ class AlarmRow(OutputModel):
     device_id: Id
     device_name: str
     kind: str
+    kind_label: str
     location: str | None
     code: str
     message: str

@@ -1,0 +1,1 @@
+"""Simulated devices. Each module that defines `SIMULATOR` speaks for one kind of device."""

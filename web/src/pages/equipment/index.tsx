@@ -1,0 +1,1 @@
+export { EquipmentOverview as default } from '@/components/devices/EquipmentOverview';
