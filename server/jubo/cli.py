@@ -6,13 +6,16 @@ from typing import Annotated
 import typer
 from pydantic import ValidationError
 from sqlalchemy import select
+from sqlalchemy.exc import OperationalError
 
 from jubo import serving
 from jubo.app import create_app
 from jubo.auth.permissions import ShippedRole
 from jubo.auth.schemas import NewUser
 from jubo.auth.users import create_user
+from jubo.core.context import ServerContext
 from jubo.core.error_handlers import convert_to_refusal
+from jubo.core.revisions import describe_revision_mismatch
 from jubo.core.scope import SYSTEM_ACTOR, EstateScope, Scope, VerifiedEstateId
 from jubo.core.settings import Settings
 from jubo.domains import create_context
@@ -28,7 +31,7 @@ cli = typer.Typer(no_args_is_help=True, add_completion=False, pretty_exceptions_
 @cli.command("migrate")
 def run_migrations() -> None:
     """Bring the database up to date."""
-    migrate_database(create_context(_load_settings()))
+    migrate_database(_open_database(_load_settings()))
     typer.echo("The database is up to date.")
 
 
@@ -40,7 +43,7 @@ def create_administrator(
     nickname: str = "管理员",
 ) -> None:
     """Create an administrator with access to the named estate, which is created if missing."""
-    context = create_context(_load_settings())
+    context = _open_migrated_database(_load_settings())
     try:
         new_user = NewUser(username=username, nickname=nickname, password=password)
         form = EstateForm(name=estate_name)
@@ -59,13 +62,15 @@ def create_administrator(
 @cli.command("serve")
 def start_server() -> None:
     """Serve the API and the built app, and run background jobs."""
-    serving.serve(_load_settings())
+    settings = _load_settings()
+    _open_migrated_database(settings).database.engine.dispose()
+    serving.serve(settings)
 
 
 @cli.command("reconcile")
 def reconcile_estates() -> None:
     """Check every stored balance against the ledger. Exits with 1 if any differs."""
-    context = create_context(_load_settings())
+    context = _open_migrated_database(_load_settings())
     difference_count = 0
     with context.database.create_session() as session:
         estates = session.scalars(select(Estate).order_by(Estate.id)).all()
@@ -83,6 +88,23 @@ def print_openapi() -> None:
     """Print the OpenAPI document. No database is contacted."""
     app = create_app(Settings(database_url="postgresql://", web_directory=None))
     typer.echo(json.dumps(app.openapi(), ensure_ascii=False, indent=2, sort_keys=True))
+
+
+def _open_database(settings: Settings) -> ServerContext:
+    context = create_context(settings)
+    try:
+        context.database.engine.connect().close()
+    except OperationalError as error:
+        raise SystemExit(f"Cannot connect to DATABASE_URL. {error.orig}") from error
+    return context
+
+
+def _open_migrated_database(settings: Settings) -> ServerContext:
+    context = _open_database(settings)
+    with context.database.engine.connect() as connection:
+        if mismatch := describe_revision_mismatch(connection):
+            raise SystemExit(mismatch)
+    return context
 
 
 def _load_settings() -> Settings:

@@ -20,7 +20,7 @@ LAYERS = (
     ("meters", "payments"),
     ("assets", "devices", "dunning", "notices"),
     ("finance", "leases", "parking", "work_orders"),
-    ("home", "reports", "workflows"),
+    ("home", "operations", "reports", "workflows"),
 )
 COMPONENT_MODULES = ("components", "audit_labels")
 
@@ -37,6 +37,9 @@ def load_registry() -> Registry:
     return Registry(component for module in modules for component in module.COMPONENTS)
 
 
-def create_context(settings: Settings) -> ServerContext:
-    database = Database(settings.database_url, settings.database_pool_size)
+def create_context(settings: Settings, statement_timeout_seconds: int = 0) -> ServerContext:
+    """A `statement_timeout_seconds` of 0 sets no limit."""
+    database = Database(
+        settings.database_url, settings.database_pool_size, statement_timeout_seconds
+    )
     return ServerContext(settings, database, load_registry())

@@ -1,16 +1,10 @@
 """Bringing a database up to date."""
 
 from alembic import command
-from alembic.config import Config
 
 from jubo.auth.menu_installation import install_menu
 from jubo.core.context import ServerContext
-
-
-def create_alembic_config() -> Config:
-    config = Config()
-    config.set_main_option("script_location", "jubo:migrations")
-    return config
+from jubo.core.revisions import create_alembic_config
 
 
 def migrate_database(context: ServerContext) -> None:

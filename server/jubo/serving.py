@@ -1,27 +1,41 @@
-"""The processes of `jubo serve`: uvicorn's API processes, the job workers and the scheduler."""
+"""The processes of `jubo serve`: a supervisor with the scheduler, API processes and job workers."""
 
 import gc
 import logging.config
 import multiprocessing
 import signal
+import socket
 import threading
+import time
+from collections.abc import Callable, Sequence
+from functools import partial
 from multiprocessing.process import BaseProcess
 
 import uvicorn
-from uvicorn.config import LOGGING_CONFIG as UVICORN_LOGGING_CONFIG
 
+from jubo.core.request_ids import RequestIdFilter
 from jubo.core.settings import Settings
 from jubo.domains import create_context
 from jubo.jobs.scheduler import start_scheduler
 from jubo.jobs.worker import run_worker
 
+logger = logging.getLogger(__name__)
+
 SUPERVISION_INTERVAL_SECONDS = 1
+# A device's long poll would otherwise delay each stop by up to a minute.
+REQUEST_SHUTDOWN_TIMEOUT_SECONDS = 5
+PROCESS_SHUTDOWN_TIMEOUT_SECONDS = 25
+LISTEN_BACKLOG = 2048
 LOGGING_CONFIG = {
-    **UVICORN_LOGGING_CONFIG,
-    "loggers": {
-        **UVICORN_LOGGING_CONFIG["loggers"],
-        "jubo": {"handlers": ["default"], "level": "INFO", "propagate": False},
+    "version": 1,
+    "disable_existing_loggers": False,
+    "filters": {"request_id": {"()": RequestIdFilter}},
+    "formatters": {"line": {"format": "%(asctime)s %(levelname)s [%(request_id)s] %(message)s"}},
+    "handlers": {
+        "stderr": {"class": "logging.StreamHandler", "formatter": "line", "filters": ["request_id"]}
     },
+    "root": {"handlers": ["stderr"], "level": "WARNING"},
+    "loggers": {"jubo": {"level": "INFO"}, "uvicorn": {"level": "INFO"}},
 }
 
 
@@ -31,51 +45,106 @@ def serve(
     *,
     should_log_requests: bool = True,
 ) -> None:
-    """Serve until interrupted. `app_factory` is imported by each API process."""
+    """Serve until SIGINT or SIGTERM. `app_factory` is imported by each API process."""
+    logging.config.dictConfig(LOGGING_CONFIG)
+    listeners = _open_listeners(settings)
+    targets = [
+        *(partial(_run_api_process, app_factory, item, should_log_requests) for item in listeners),
+        *[partial(_run_worker_process, settings)] * settings.job_process_count,
+    ]
     stop_event = threading.Event()
-    supervisor = threading.Thread(target=_supervise_workers, args=(settings, stop_event))
-    supervisor.start()
+    for signal_number in (signal.SIGINT, signal.SIGTERM):
+        signal.signal(signal_number, lambda *_: stop_event.set())
+
+    processes = [_start_process(target) for target in targets]
     scheduler = start_scheduler(create_context(settings))
+    logger.info("serving on http://%s:%s", settings.host, settings.port)
+    while not stop_event.wait(SUPERVISION_INTERVAL_SECONDS):
+        for index, process in enumerate(processes):
+            if not process.is_alive():
+                logger.warning("replacing process %s, exit code %s", process.pid, process.exitcode)
+                processes[index] = _start_process(targets[index])
+    for listener in listeners:
+        listener.close()
+    _stop_processes(processes)
+    scheduler.shutdown()
+
+
+def _open_listeners(settings: Settings) -> list[socket.socket]:
+    """Return a socket for each API process, among which the kernel spreads the connections.
+
+    From one shared socket, a single process would accept most of them.
+    """
+    address = (settings.host, settings.port)
+    family = socket.AF_INET6 if ":" in settings.host else socket.AF_INET
     try:
-        uvicorn.run(
-            app_factory,
-            factory=True,
-            host=settings.host,
-            port=settings.port,
-            workers=settings.api_process_count,
-            log_config=LOGGING_CONFIG,
-            access_log=should_log_requests,
-            ws_max_size=4096,
-        )
-    finally:
-        stop_event.set()
-        scheduler.shutdown()
-        supervisor.join()
+        # Unlike the sockets below, this one cannot share the port with another server.
+        socket.create_server(address, family=family).close()
+    except OSError as error:
+        raise SystemExit(f"Cannot listen on {settings.host}:{settings.port}: {error}") from error
+    return [
+        socket.create_server(address, family=family, backlog=LISTEN_BACKLOG, reuse_port=True)
+        for _ in range(settings.api_process_count)
+    ]
 
 
-def _supervise_workers(settings: Settings, stop_event: threading.Event) -> None:
-    """Keep `job_process_count` workers alive, replacing any that dies."""
-    spawn_context = multiprocessing.get_context("spawn")
-    workers: list[BaseProcess] = []
-    while not stop_event.is_set():
-        workers = [worker for worker in workers if worker.is_alive()]
-        while len(workers) < settings.job_process_count:
-            worker = spawn_context.Process(target=_run_worker_process, args=(settings,))
-            worker.start()
-            workers.append(worker)
-        stop_event.wait(SUPERVISION_INTERVAL_SECONDS)
-    for running_worker in workers:
-        running_worker.terminate()
+def _start_process(target: Callable[[], None]) -> BaseProcess:
+    process = multiprocessing.get_context("spawn").Process(target=target)
+    process.start()
+    return process
+
+
+def _stop_processes(processes: Sequence[BaseProcess]) -> None:
+    """Let each process finish its work. A job that is killed instead is attempted again later."""
+    for process in processes:
+        process.terminate()
+    deadline = time.monotonic() + PROCESS_SHUTDOWN_TIMEOUT_SECONDS
+    for process in processes:
+        process.join(max(deadline - time.monotonic(), 0))
+        process.kill()
+
+
+def _run_api_process(app_factory: str, listener: socket.socket, should_log_requests: bool) -> None:
+    _prepare_child_process()
+    config = uvicorn.Config(
+        app_factory,
+        factory=True,
+        log_config=None,
+        access_log=should_log_requests,
+        backlog=LISTEN_BACKLOG,
+        timeout_graceful_shutdown=REQUEST_SHUTDOWN_TIMEOUT_SECONDS,
+        ws_max_size=4096,
+    )
+    config.load()
+    _tune_garbage_collector()
+    uvicorn.Server(config).run([listener])
 
 
 def _run_worker_process(settings: Settings) -> None:
-    # Ctrl+C reaches the whole process group; the supervisor decides when workers end.
+    _prepare_child_process()
+    stop_event = threading.Event()
+    signal.signal(signal.SIGTERM, lambda *_: stop_event.set())
+    context = create_context(settings)
+    _tune_garbage_collector()
+    run_worker(context, should_continue=lambda: not stop_event.is_set())
+
+
+def _prepare_child_process() -> None:
+    # Ctrl+C reaches the whole process group; the supervisor decides when its children end.
     signal.signal(signal.SIGINT, signal.SIG_IGN)
     logging.config.dictConfig(LOGGING_CONFIG)
+    threading.Thread(target=_terminate_after_parent, daemon=True).start()
+
+
+def _terminate_after_parent() -> None:
+    """The children of a killed supervisor would keep the port from its successor."""
     parent = multiprocessing.parent_process()
     assert parent is not None
-    context = create_context(settings)
-    # A job allocates many long-lived rows, which the default thresholds would scan repeatedly.
+    parent.join()
+    signal.raise_signal(signal.SIGTERM)
+
+
+def _tune_garbage_collector() -> None:
+    """The default thresholds would repeatedly scan the loaded modules and a job's many rows."""
     gc.freeze()
     gc.set_threshold(100_000)
-    run_worker(context, should_continue=parent.is_alive)

@@ -25,3 +25,14 @@ def test_unreachable_database_gives_the_generic_message(tmp_path):
     with start_server(f"postgresql:///jubo?host={tmp_path}", tmp_path) as own_server:
         response = own_server.anonymous.send("GET", "/login/getAuthCodePic")
     assert (response.status_code, response.json()["message"]) == (503, "出问题了")
+
+
+def test_each_reply_has_its_own_request_id(server):
+    replies = [server.http.get("/api/health/live") for _ in range(2)]
+    assert len({reply.headers["X-Request-Id"] for reply in replies}) == 2
+
+
+@pytest.mark.parametrize(("request_id", "is_kept"), [("0af7651916cd43dd", True), ("a b] c", False)])
+def test_only_a_plain_request_id_of_a_proxy_is_kept(server, request_id, is_kept):
+    reply = server.http.get("/api/health/live", headers={"X-Request-Id": request_id})
+    assert (reply.headers["X-Request-Id"] == request_id) == is_kept

@@ -8,8 +8,8 @@ from alembic.script import ScriptDirectory
 
 import jubo
 from jubo.core.models import Base
+from jubo.core.revisions import create_alembic_config
 from jubo.domains import LAYERS, load_registry
-from jubo.schema import create_alembic_config
 
 PACKAGE_DIRECTORY = Path(jubo.__file__).parent
 LAYER_INDEXES = {package: index for index, layer in enumerate(LAYERS) for package in layer}

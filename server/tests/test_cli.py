@@ -43,6 +43,18 @@ def test_create_admin_refuses_taken_username(run_command):
     assert (result.exit_code, result.output.strip()) == (1, "该账号已存在")
 
 
+def test_serve_refuses_database_that_is_not_migrated(isolated_server, run_command):
+    isolated_server.execute("DELETE FROM alembic_version")
+    result = run_command("serve")
+    assert (result.exit_code, "Run `jubo migrate`" in result.output) == (1, True)
+
+
+def test_command_names_the_setting_of_an_unreachable_database(tmp_path):
+    environment = {"DATABASE_URL": f"postgresql:///jubo?host={tmp_path}"}
+    result = CliRunner().invoke(cli, ["migrate"], env=environment)
+    assert result.output.startswith("Cannot connect to DATABASE_URL.")
+
+
 def test_migrate_twice_changes_nothing(isolated_server, run_command):
     query = "SELECT * FROM menu_entry ORDER BY id"
     entries = isolated_server.execute(query)

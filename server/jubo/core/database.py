@@ -5,11 +5,14 @@ from typing import Any
 
 import psycopg
 from sqlalchemy import URL, create_engine, event, func, make_url, select
+from sqlalchemy.exc import OperationalError
 from sqlalchemy.orm import Session, sessionmaker
 
 # JIT compilation costs more than it saves on queries of this size. The default page cost assumes
 # spinning disks, and makes the planner pass over the covering indexes of the lists.
 SESSION_OPTIONS = "-c jit=off -c random_page_cost=1.1"
+CONNECT_TIMEOUT_SECONDS = 10
+DATABASE_OUTAGE_ERRORS = (OperationalError, psycopg.OperationalError)
 
 PREPARED = {"is_prepared": True}
 """Execution options of a frequent lookup by key, whose plan is the same for every estate."""
@@ -26,7 +29,7 @@ def format_connection_uri(url: URL) -> str:
 
 
 class Database:
-    def __init__(self, database_url: str, pool_size: int) -> None:
+    def __init__(self, database_url: str, pool_size: int, statement_timeout_seconds: int) -> None:
         url = parse_database_url(database_url)
         self.connection_uri = format_connection_uri(url)
         self.engine = create_engine(
@@ -37,8 +40,12 @@ class Database:
             pool_pre_ping=True,
             # Exception messages reach the log; bound values may be personal data.
             hide_parameters=True,
-            # No statement is prepared unasked: a generic plan ignores how estates differ in size.
-            connect_args={"prepare_threshold": sys.maxsize, "options": SESSION_OPTIONS},
+            connect_args={
+                "connect_timeout": CONNECT_TIMEOUT_SECONDS,
+                "options": f"{SESSION_OPTIONS} -c statement_timeout={statement_timeout_seconds}s",
+                # No statement is prepared unasked: a generic plan ignores how estates differ.
+                "prepare_threshold": sys.maxsize,
+            },
         )
         event.listen(self.engine, "do_execute", _execute_prepared)
         self.create_session = sessionmaker(self.engine, expire_on_commit=False)

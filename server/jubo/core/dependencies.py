@@ -36,7 +36,9 @@ async def open_transaction(
         async with asyncio.timeout(CONNECTION_TIMEOUT_SECONDS):
             await semaphore.acquire()
     except TimeoutError:
-        raise ServerBusyError(CONNECTION_TIMEOUT_SECONDS) from None
+        raise ServerBusyError(
+            f"no database connection became free within {CONNECTION_TIMEOUT_SECONDS} s"
+        ) from None
     session = context.database.create_session()
     try:
         yield session

@@ -1,5 +1,6 @@
 """Conversion of exceptions into envelope replies."""
 
+import errno
 import logging
 from collections.abc import Mapping
 
@@ -7,17 +8,27 @@ import psycopg
 from fastapi import FastAPI, Request
 from fastapi.exceptions import RequestValidationError
 from fastapi.responses import JSONResponse
-from sqlalchemy.exc import IntegrityError, OperationalError
+from psycopg.errors import DeadlockDetected, NumericValueOutOfRange, QueryCanceled
+from sqlalchemy.exc import DBAPIError
 from sqlalchemy.orm.exc import StaleDataError
 from starlette.exceptions import HTTPException
 
 from jubo.core.constraints import translate_violation
-from jubo.core.errors import RefusalError, StaleVersionError
+from jubo.core.database import DATABASE_OUTAGE_ERRORS
+from jubo.core.errors import (
+    InvalidInputError,
+    RefusalError,
+    ServerBusyError,
+    StaleVersionError,
+    StorageFullError,
+)
 from jubo.core.inputs import build_input_error
+from jubo.core.request_ids import REQUEST_ID_HEADER, current_request_id
 
 logger = logging.getLogger(__name__)
 
 GENERIC_FAILURE_MESSAGE = "出问题了"
+_STORAGE_FULL_ERROR_NUMBERS = (errno.ENOSPC, errno.EDQUOT, errno.EFBIG)
 _HTTP_MESSAGES = {400: "请求格式不正确", 404: "请求的地址不存在", 405: "不支持这种请求方式"}
 
 
@@ -34,7 +45,7 @@ def build_error_response(
     )
 
 
-def convert_to_refusal(error: BaseException) -> RefusalError | None:
+def convert_to_refusal(error: BaseException | None) -> RefusalError | None:
     """Return the refusal that `error` stands for, or None if it is a fault of the server."""
     match error:
         case RefusalError():
@@ -43,22 +54,31 @@ def convert_to_refusal(error: BaseException) -> RefusalError | None:
             return build_input_error([item | {"loc": item["loc"][1:]} for item in error.errors()])
         case StaleDataError():
             return StaleVersionError(str(error))
-        case IntegrityError():
-            return translate_violation(error.orig)
+        case DBAPIError():
+            return convert_to_refusal(error.orig)
+        case QueryCanceled() | DeadlockDetected():
+            return ServerBusyError(str(error))
+        case NumericValueOutOfRange():
+            return InvalidInputError({}, user_message="金额或数量太大，超出了系统能记录的范围")
+        case OSError() if error.errno in _STORAGE_FULL_ERROR_NUMBERS:
+            return StorageFullError(str(error))
     return translate_violation(error)
 
 
-async def _handle_refusal(request: Request, error: Exception) -> JSONResponse:
-    refusal = convert_to_refusal(error)
-    if refusal is None:
-        raise error
-    logger.info("refused %s: %s", request.method, refusal)
-    return build_error_response(
-        refusal.status_code,
-        refusal.user_message,
-        result=refusal.result_code,
-        field_errors=refusal.field_errors,
-    )
+async def _handle_error(request: Request, error: Exception) -> JSONResponse:
+    if refusal := convert_to_refusal(error):
+        level = logging.INFO if refusal.status_code < 500 else logging.ERROR
+        logger.log(level, "refused %s: %s", request.method, refusal)
+        return build_error_response(
+            refusal.status_code,
+            refusal.user_message,
+            result=refusal.result_code,
+            field_errors=refusal.field_errors,
+        )
+    if isinstance(error, DATABASE_OUTAGE_ERRORS):
+        logger.error("database operation failed: %s", error)
+        return build_error_response(503, GENERIC_FAILURE_MESSAGE)
+    raise error
 
 
 async def _handle_http_error(_request: Request, error: Exception) -> JSONResponse:
@@ -68,14 +88,12 @@ async def _handle_http_error(_request: Request, error: Exception) -> JSONRespons
     )
 
 
-async def _handle_database_outage(_request: Request, error: Exception) -> JSONResponse:
-    logger.error("database operation failed: %s", error)
-    return build_error_response(503, GENERIC_FAILURE_MESSAGE)
-
-
 async def _handle_fault(_request: Request, _error: Exception) -> JSONResponse:
     """Reply only; Starlette re-raises the exception afterwards, and uvicorn logs it."""
-    return build_error_response(500, GENERIC_FAILURE_MESSAGE)
+    response = build_error_response(500, GENERIC_FAILURE_MESSAGE)
+    # This handler runs outside the middleware.
+    response.headers[REQUEST_ID_HEADER] = current_request_id.get()
+    return response
 
 
 def add_error_handlers(app: FastAPI) -> None:
@@ -83,10 +101,10 @@ def add_error_handlers(app: FastAPI) -> None:
         RefusalError,
         RequestValidationError,
         StaleDataError,
-        IntegrityError,
-        psycopg.IntegrityError,
+        DBAPIError,
+        psycopg.Error,
+        OSError,
     ):
-        app.add_exception_handler(error_type, _handle_refusal)
+        app.add_exception_handler(error_type, _handle_error)
     app.add_exception_handler(HTTPException, _handle_http_error)
-    app.add_exception_handler(OperationalError, _handle_database_outage)
     app.add_exception_handler(Exception, _handle_fault)

@@ -51,8 +51,12 @@ class StaleVersionError(ConflictError):
 class ServerBusyError(RefusalError):
     status_code = 503
 
-    def __init__(self, timeout_seconds: int) -> None:
-        super().__init__(
-            f"no database connection became free within {timeout_seconds} s",
-            user_message="系统繁忙，请稍后重试",
-        )
+    def __init__(self, message: str) -> None:
+        super().__init__(message, user_message="系统繁忙，本次操作没有生效，请稍后重试")
+
+
+class StorageFullError(RefusalError):
+    status_code = 507
+
+    def __init__(self, message: str) -> None:
+        super().__init__(message, user_message="服务器的存储空间已满，文件没有保存，请联系管理员")

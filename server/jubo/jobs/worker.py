@@ -5,13 +5,12 @@ import time
 from collections.abc import Callable
 from typing import Any
 
-import psycopg
-from sqlalchemy.exc import OperationalError
 from sqlalchemy.orm import Session
 
 from jubo.auth.sessions import load_user_access
 from jubo.core.bulk import analyze_loaded_tables
 from jubo.core.context import ServerContext
+from jubo.core.database import DATABASE_OUTAGE_ERRORS
 from jubo.core.dates import get_current_time
 from jubo.core.error_handlers import convert_to_refusal
 from jubo.core.scope import SYSTEM_ACTOR, Actor, EstateScope, VerifiedEstateId
@@ -26,7 +25,6 @@ logger = logging.getLogger(__name__)
 
 ATTEMPT_LIMIT = 3
 POLL_INTERVAL_SECONDS = 1
-_DATABASE_OUTAGE_ERRORS = (OperationalError, psycopg.OperationalError)
 
 
 def run_worker(context: ServerContext, should_continue: Callable[[], bool]) -> None:
@@ -37,7 +35,7 @@ def run_worker(context: ServerContext, should_continue: Callable[[], bool]) -> N
                 while should_continue():
                     if not run_next_job(context):
                         list(listener.notifies(timeout=POLL_INTERVAL_SECONDS, stop_after=1))
-        except _DATABASE_OUTAGE_ERRORS as error:
+        except DATABASE_OUTAGE_ERRORS as error:
             logger.warning("job worker lost the database: %s", error)
             time.sleep(POLL_INTERVAL_SECONDS)
 
@@ -74,7 +72,7 @@ def _attempt_job(
         parameters = job_type.parameters_type.model_validate(job.parameters)
         outcome = job_type.run(_create_scope(context, session, job), parameters, report_progress)
         session.flush()
-    except _DATABASE_OUTAGE_ERRORS:
+    except DATABASE_OUTAGE_ERRORS:
         raise
     except Exception as error:
         session.rollback()
