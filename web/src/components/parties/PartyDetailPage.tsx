@@ -10,6 +10,7 @@ import { PageHeader } from '@/components/display/PageHeader';
 import { QueryContent } from '@/components/display/QueryContent';
 import { StatusChip } from '@/components/display/StatusChip';
 import { PersonSections } from '@/components/households/PersonSections';
+import { RelatedLeaseList } from '@/components/leases/RelatedLeaseList';
 import { MergeDialog } from '@/components/parties/MergeDialog';
 import { OutstandingChip, PartyFinances } from '@/components/parties/PartyFinances';
 import { Permitted } from '@/guards/Permitted';
@@ -29,6 +30,9 @@ export function PartyDetailPage() {
           ) : (
             <PersonSections person={party} />
           )}
+          <Permitted permission="lease.view">
+            <RelatedLeaseList filter={{ partyId: party.id }} />
+          </Permitted>
           <PartyFinances partyId={party.id} />
         </Stack>
       )}

@@ -15,6 +15,7 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AttachmentList } from '@/components/files/AttachmentList';
 import { OccupancyCard } from '@/components/households/OccupancyCard';
+import { RelatedLeaseList } from '@/components/leases/RelatedLeaseList';
 import { PropertyMeterList } from '@/components/meters/PropertyMeterList';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { CollectButton } from '@/components/properties/CollectButton';
@@ -36,6 +37,9 @@ export function PropertyDetailPage() {
           <PropertyHeader property={property} />
           <PropertyCard property={property} />
           <OccupancyCard property={property} />
+          <Permitted permission="lease.view">
+            <RelatedLeaseList filter={{ propertyId }} />
+          </Permitted>
 
           <Permitted permission="bill.view">
             <PropertyBillList propertyId={propertyId} />

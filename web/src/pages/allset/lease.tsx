@@ -1,0 +1,1 @@
+export { LeaseSettings as default } from '@/components/leases/LeaseSettings';

@@ -1,0 +1,1 @@
+export { LeaseEditor as default } from '@/components/leases/LeaseEditor';

@@ -1,0 +1,1 @@
+export { LeaseDetailPage as default } from '@/components/leases/LeaseDetailPage';
