@@ -6,6 +6,7 @@ import { AppProviders } from '@/AppProviders';
 import { reportUncaughtErrors } from '@/components/logs/reportCrash';
 import { AppRoutes } from '@/routes/AppRoutes';
 import { createAppStore } from '@/store/createAppStore';
+import '@/themes/phone.css';
 
 const store = createAppStore();
 store.dispatch(reportUncaughtErrors());

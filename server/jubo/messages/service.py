@@ -31,7 +31,7 @@ def send_message(
 
     `link` is a path of the app. `file_path` is a stored file that the recipients may open.
     """
-    user_ids = scope.session.scalars(_select_recipient_ids(scope, recipients)).all()
+    user_ids = scope.session.scalars(select_recipient_ids(scope, recipients)).all()
     copy_rows(
         scope,
         Message,
@@ -50,7 +50,7 @@ def select_estate_user_ids(scope: EstateScope) -> Select[int]:
     )
 
 
-def _select_recipient_ids(scope: EstateScope, recipients: Recipients) -> Select[int]:
+def select_recipient_ids(scope: EstateScope, recipients: Recipients) -> Select[int]:
     query = select_estate_user_ids(scope)
     if isinstance(recipients, Permission):
         holder_ids = (

@@ -25,6 +25,7 @@ export const theme = createTheme(
       background: { default: colors.canvas },
       divider: colors.border,
     },
+    motion: { reducedMotion: 'system' },
     shape: { borderRadius: 6 },
     typography: {
       fontFamily: FONT_FAMILY,

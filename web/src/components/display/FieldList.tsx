@@ -12,7 +12,12 @@ export function FieldList({ fields, columnCount = 2 }: FieldListProps) {
   return (
     <Box
       component="dl"
-      sx={{ display: 'grid', gridTemplateColumns: `repeat(${columnCount}, 1fr)`, gap: 1.25, m: 0 }}
+      sx={{
+        display: 'grid',
+        gridTemplateColumns: { xs: '1fr', sm: `repeat(${columnCount}, 1fr)` },
+        gap: 1.25,
+        m: 0,
+      }}
     >
       {Object.entries(fields).map(([label, value]) => (
         <Box key={label} sx={{ display: 'flex', gap: 1 }}>

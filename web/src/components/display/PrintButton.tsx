@@ -15,7 +15,7 @@ export function PrintButton({ sheet, ...buttonProps }: ActionButtonProps & { she
   return (
     <>
       <ActionButton icon={mdiPrinterOutline} {...buttonProps} onClick={printSheet}>
-        打印
+        {buttonProps.children ?? '打印'}
       </ActionButton>
       {isPrinting && (
         <PrintArea pageSize="A4" margin="15mm">

@@ -15,7 +15,7 @@ export function FieldGrid({
     <Box
       sx={{
         display: 'grid',
-        gridTemplateColumns: `repeat(${columnCount}, minmax(0, 1fr))`,
+        gridTemplateColumns: { xs: '100%', sm: `repeat(${columnCount}, minmax(0, 1fr))` },
         alignItems: 'start',
         columnGap: 2,
         rowGap: 2.5,

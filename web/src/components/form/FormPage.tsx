@@ -10,6 +10,7 @@ import { tabsActions } from '@/store/tabsSlice';
 interface FormPageProps<Values extends FormikValues, Output> extends FormOptions<Values, Output> {
   title: string;
   backPath: string;
+  submitLabel?: string;
   /** Saves, and returns the address to go to. */
   onSubmit: (output: Output) => Promise<string>;
   /** A panel beside the form, with access to its values. */
@@ -38,7 +39,7 @@ export function FormPage<Values extends FormikValues, Output>(
     <>
       <Button onClick={() => leavePage(backPath)}>取消</Button>
       <Button type="submit" variant="contained" loading={form.isSubmitting} sx={{ px: 4 }}>
-        保存
+        {props.submitLabel ?? '保存'}
       </Button>
     </>
   );

@@ -19,7 +19,7 @@ export function PageScrollArea({ fullPath, children }: { fullPath: string; child
     <Box
       ref={areaRef}
       onScroll={(event) => setIsFarDown(event.currentTarget.scrollTop >= BACK_TO_TOP_OFFSET_PX)}
-      sx={{ height: '100%', overflow: 'auto', p: 2 }}
+      sx={{ height: '100%', overflow: 'auto', p: { xs: 1, sm: 2 }, pb: { xs: 9, sm: 2 } }}
     >
       {children}
       {isFarDown && (
@@ -29,6 +29,7 @@ export function PageScrollArea({ fullPath, children }: { fullPath: string; child
           color="primary"
           onClick={() => areaRef.current?.scrollTo({ top: 0, behavior: 'smooth' })}
           sx={{
+            display: { xs: 'none', sm: 'inline-flex' },
             position: 'fixed',
             right: 28,
             bottom: 72,

@@ -6,9 +6,11 @@ import { AlertDialog } from '@/components/dialog/AlertDialog';
 import { FORBIDDEN_TITLE, ForbiddenPage } from '@/components/layout/ForbiddenPage';
 import { ImportResultDialog } from '@/components/layout/ImportResultDialog';
 import { OpenPages } from '@/components/layout/OpenPages';
+import { PhoneTopBar } from '@/components/layout/PhoneTopBar';
 import { SideMenu } from '@/components/layout/SideMenu';
 import { TagBar } from '@/components/layout/TagBar';
 import { TopBar } from '@/components/layout/TopBar';
+import { useIsPhone } from '@/hooks/useIsPhone';
 import { usePageTitle } from '@/hooks/usePageTitle';
 import { usePushSocket } from '@/hooks/usePushSocket';
 import { createTab, isKnownPage, selectMenuSections, selectPageRoutes } from '@/routes/menuRoutes';
@@ -24,6 +26,7 @@ export function Shell() {
   const section = useAppSelector(selectMenuSections).find(({ path }) =>
     `${route?.activePath ?? pathname}/`.startsWith(`${path}/`),
   );
+  const isPhone = useIsPhone();
   const alert = useAppSelector((state) => state.push.alert);
   const activeTab = useMemo(() => route && createTab(route, search), [route, search]);
 
@@ -36,12 +39,18 @@ export function Shell() {
 
   const sectionEntryPath = section?.path === pathname ? section.pages[0]?.path : undefined;
   return (
-    <Box sx={{ display: 'flex', height: '100vh' }}>
-      <SideMenu activeSection={section} />
+    <Box sx={{ display: 'flex', height: '100dvh' }}>
+      {!isPhone && <SideMenu activeSection={section} />}
       <Box sx={{ display: 'flex', flexDirection: 'column', flex: 1, minWidth: 0 }}>
         <Box component="header">
-          <TopBar section={section} route={route} />
-          <TagBar activeKey={activeTab?.key} />
+          {isPhone ? (
+            <PhoneTopBar section={section} route={route} />
+          ) : (
+            <>
+              <TopBar section={section} route={route} />
+              <TagBar activeKey={activeTab?.key} />
+            </>
+          )}
         </Box>
         <OpenPages activeTab={activeTab}>
           {isForbidden ? (

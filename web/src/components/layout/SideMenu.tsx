@@ -1,4 +1,4 @@
-import { Box, ButtonBase } from '@mui/material';
+import { Box, type BoxProps, ButtonBase } from '@mui/material';
 import { Link } from 'react-router';
 import { Logo } from '@/components/layout/Logo';
 import { MenuIcon } from '@/components/menus/MenuIcon';
@@ -6,7 +6,11 @@ import { useRememberedPath } from '@/hooks/useTabs';
 import { type MenuSection, selectMenuSections } from '@/routes/menuRoutes';
 import { useAppSelector } from '@/store/hooks';
 
-export function SideMenu({ activeSection }: { activeSection: MenuSection | undefined }) {
+interface SideMenuProps extends Pick<BoxProps, 'sx'> {
+  activeSection: MenuSection | undefined;
+}
+
+export function SideMenu({ activeSection, sx }: SideMenuProps) {
   const sections = useAppSelector(selectMenuSections);
   const getRememberedPath = useRememberedPath();
   return (
@@ -20,6 +24,7 @@ export function SideMenu({ activeSection }: { activeSection: MenuSection | undef
         bgcolor: 'background.paper',
         borderRight: 1,
         borderColor: 'divider',
+        ...sx,
       }}
     >
       <Box sx={{ display: 'flex', height: 52, px: 2, mb: 1 }}>

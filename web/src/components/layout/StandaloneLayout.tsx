@@ -27,7 +27,10 @@ export function StandaloneLayout({ title, children }: { title: string; children:
         <Logo />
         <UserControls />
       </Stack>
-      <Box component="main" sx={{ maxWidth: 1040, mx: 'auto', p: 3 }}>
+      <Box
+        component="main"
+        sx={{ maxWidth: 1040, mx: 'auto', p: { xs: 1, sm: 3 }, pb: { xs: 9, sm: 3 } }}
+      >
         {children}
       </Box>
     </>

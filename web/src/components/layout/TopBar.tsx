@@ -1,6 +1,7 @@
 import { mdiSwapHorizontal } from '@mdi/js';
 import { Icon } from '@mdi/react';
 import { Box, Chip, Stack, Tab, Tabs } from '@mui/material';
+import type { PropsWithChildren } from 'react';
 import { Link, useLocation, useNavigate } from 'react-router';
 import { useConfirm } from '@/components/dialog/ConfirmProvider';
 import { UserControls } from '@/components/layout/UserControls';
@@ -12,50 +13,24 @@ import { useAppSelector } from '@/store/hooks';
 import { selectCurrentEstate } from '@/store/sessionSlice';
 import { EMPTY_TEXT } from '@/utilities/formatters';
 
-interface TopBarProps {
+export const TOP_BAR_STYLES = {
+  alignItems: 'center',
+  height: 52,
+  px: 2,
+  bgcolor: 'background.paper',
+  borderBottom: 1,
+  borderColor: 'divider',
+};
+
+export interface TopBarProps {
   section: MenuSection | undefined;
   route: PageRoute | undefined;
 }
 
 export function TopBar({ section, route }: TopBarProps) {
-  const getRememberedPath = useRememberedPath();
-  const pages = section?.pages ?? [];
-  const hasSectionTabs =
-    route?.showNav !== false && (pages.length > 1 || section?.path === '/home');
   return (
-    <Stack
-      direction="row"
-      spacing={1.5}
-      sx={{
-        alignItems: 'center',
-        height: 52,
-        px: 2,
-        bgcolor: 'background.paper',
-        borderBottom: 1,
-        borderColor: 'divider',
-      }}
-    >
-      <Box sx={{ flex: 1, minWidth: 0 }}>
-        {hasSectionTabs && (
-          <Tabs
-            value={pages.find(({ path }) => path === route?.activePath)?.path ?? false}
-            variant="scrollable"
-            aria-label={section?.title}
-            indicatorColor="secondary"
-          >
-            {pages.map(({ path, title }) => (
-              <Tab
-                key={path}
-                component={Link}
-                to={getRememberedPath(path)}
-                value={path}
-                label={title}
-                sx={{ minWidth: 0, height: 51, px: 1.5, '&.Mui-selected': { fontWeight: 700 } }}
-              />
-            ))}
-          </Tabs>
-        )}
-      </Box>
+    <Stack direction="row" spacing={1.5} sx={TOP_BAR_STYLES}>
+      <SectionTabs section={section} route={route} />
       <SearchButton />
       <EstateChip />
       <MessageButton />
@@ -64,7 +39,40 @@ export function TopBar({ section, route }: TopBarProps) {
   );
 }
 
-function EstateChip() {
+/** The section's pages, or `children` if the section shows no tabs. */
+export function SectionTabs({ section, route, children }: PropsWithChildren<TopBarProps>) {
+  const getRememberedPath = useRememberedPath();
+  const pages = section?.pages ?? [];
+  const hasSectionTabs =
+    route?.showNav !== false && (pages.length > 1 || section?.path === '/home');
+  return (
+    <Box sx={{ flex: 1, minWidth: 0 }}>
+      {hasSectionTabs ? (
+        <Tabs
+          value={pages.find(({ path }) => path === route?.activePath)?.path ?? false}
+          variant="scrollable"
+          aria-label={section?.title}
+          indicatorColor="secondary"
+        >
+          {pages.map(({ path, title }) => (
+            <Tab
+              key={path}
+              component={Link}
+              to={getRememberedPath(path)}
+              value={path}
+              label={title}
+              sx={{ minWidth: 0, height: 51, px: 1.5, '&.Mui-selected': { fontWeight: 700 } }}
+            />
+          ))}
+        </Tabs>
+      ) : (
+        children
+      )}
+    </Box>
+  );
+}
+
+export function EstateChip() {
   const navigate = useNavigate();
   const confirm = useConfirm();
   const { pathname, search } = useLocation();

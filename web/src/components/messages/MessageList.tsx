@@ -13,6 +13,7 @@ import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { StatusChip } from '@/components/display/StatusChip';
 import { type Column, createActionColumn } from '@/components/table/columns';
 import { ListPage } from '@/components/table/ListPage';
+import { RowCard } from '@/components/table/RowCard';
 import { SelectFilter } from '@/components/table/SelectFilter';
 import { useUrlListState } from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
@@ -92,6 +93,18 @@ export function MessageList() {
     [markRead],
   );
   const columns = useMemo(() => createColumns(readMessage, setOpenMessage), [readMessage]);
+  const renderMessageCard = (message: MessageRow) => (
+    <RowCard
+      title={message.title}
+      chips={!message.is_read && <StatusChip label="未读" tone="warning" />}
+      text={message.body}
+      caption={formatTime(message.created_at)}
+      onClick={() => {
+        readMessage(message);
+        setOpenMessage(message);
+      }}
+    />
+  );
   return (
     <>
       <ListPage
@@ -99,6 +112,7 @@ export function MessageList() {
         list={list}
         query={useListMessagesQuery(list.args)}
         columns={columns}
+        renderCard={renderMessageCard}
         search={{ placeholder: '标题、内容' }}
         filters={<SelectFilter list={list} name="isRead" label="状态" options={READ_OPTIONS} />}
         emptyHint="新公告、待办事项，以及导入、导出和出账的结果会列在这里。"

@@ -3,10 +3,12 @@ import { type ReactNode, useEffect } from 'react';
 import { EmptyState } from '@/components/display/EmptyState';
 import { ErrorState } from '@/components/display/ErrorState';
 import type { QueryResult } from '@/components/display/QueryContent';
+import { CardList } from '@/components/table/CardList';
 import type { Column } from '@/components/table/columns';
 import { Pagination } from '@/components/table/Pagination';
 import { RowGrid } from '@/components/table/RowGrid';
 import type { ListState } from '@/components/table/useListState';
+import { useIsPhone } from '@/hooks/useIsPhone';
 import { getErrorMessage } from '@/store/apiError';
 
 export interface ListBodyProps<Row> {
@@ -14,14 +16,17 @@ export interface ListBodyProps<Row> {
   list: ListState;
   query: QueryResult<{ items: Row[]; total_count: number; amount_totals: Record<string, string> }>;
   columns: Column<Row>[];
+  /** Replaces the table on a phone: a `RowCard` for each row. */
+  renderCard?: (row: Row) => ReactNode;
   /** The next step, shown while the unfiltered list is empty. */
   emptyHint?: ReactNode;
 }
 
 /** The rows and paging of a list, or its loading, empty or error state. */
 export function ListBody<Row extends { id: string }>(props: ListBodyProps<Row>) {
-  const { title, list, query, columns, emptyHint } = props;
+  const { title, list, query, columns, renderCard, emptyHint } = props;
   const { data, error, isFetching } = query;
+  const isPhone = useIsPhone();
   const isPastLastPage = !isFetching && list.page > 1 && data?.items.length === 0;
   useEffect(() => {
     if (isPastLastPage) list.update({});
@@ -44,14 +49,18 @@ export function ListBody<Row extends { id: string }>(props: ListBodyProps<Row>) 
       ) : (
         <>
           <Box sx={{ display: 'flex', flexDirection: 'column', flex: 1, minHeight: 0 }}>
-            <RowGrid
-              label={title}
-              columns={columns}
-              rows={data.items}
-              amountTotals={data.amount_totals}
-              sort={list.values.sort}
-              onSortChange={(sort) => list.update({ sort })}
-            />
+            {isPhone && renderCard ? (
+              <CardList label={title} rows={data.items} renderCard={renderCard} />
+            ) : (
+              <RowGrid
+                label={title}
+                columns={columns}
+                rows={data.items}
+                amountTotals={data.amount_totals}
+                sort={list.values.sort}
+                onSortChange={(sort) => list.update({ sort })}
+              />
+            )}
           </Box>
           <Pagination list={list} totalCount={data.total_count} />
         </>

@@ -19,6 +19,15 @@ const PAGE_LIST_STYLES = {
   '& .disabled a': { color: 'text.disabled', pointerEvents: 'none' },
 };
 
+// A phone has room for the page links only.
+const PHONE_STYLES = {
+  justifyContent: 'center',
+  '& > :not(nav)': { display: 'none' },
+  '&& > nav': { ml: 0 },
+  '& ul': { flexWrap: 'wrap', justifyContent: 'center' },
+  '&& li': { lineHeight: '40px' },
+};
+
 export function Pagination({ list, totalCount }: { list: ListState; totalCount: number }) {
   const pageCount = Math.max(Math.ceil(totalCount / list.pageSize), 1);
   const goToPage = (page: number) => list.update({ page: String(clamp(page, 1, pageCount)) });
@@ -30,7 +39,13 @@ export function Pagination({ list, totalCount }: { list: ListState; totalCount: 
     <Stack
       direction="row"
       spacing={2}
-      sx={{ alignItems: 'center', justifyContent: 'flex-end', pt: 1, color: 'text.secondary' }}
+      sx={(theme) => ({
+        alignItems: 'center',
+        justifyContent: 'flex-end',
+        pt: 1,
+        color: 'text.secondary',
+        [theme.breakpoints.down('sm')]: PHONE_STYLES,
+      })}
     >
       <span>共 {formatCount(totalCount)} 条</span>
       <Select

@@ -1,0 +1,1 @@
+"""Inspection plans and the recurring tasks that they raise."""

@@ -1,0 +1,5 @@
+import { RelatedOrderList } from '@/components/workOrders/RelatedOrderList';
+
+export function DeviceSection({ device }: { device: { id: string } }) {
+  return <RelatedOrderList deviceId={device.id} />;
+}

@@ -1,0 +1,1 @@
+export { AssetDetailPage as default } from '@/components/assets/AssetDetailPage';

@@ -1,0 +1,1 @@
+export { AssetRecordList as default } from '@/components/assets/AssetRecordList';

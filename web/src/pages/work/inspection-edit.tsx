@@ -1,0 +1,1 @@
+export { TaskDetailPage as default } from '@/components/inspections/TaskDetailPage';

@@ -1,0 +1,26 @@
+/* Below the theme's `sm` breakpoint. As a stylesheet, this adds no JavaScript to the login page. */
+@media screen and (max-width: 599.95px) {
+  /* iOS zooms in on a focused field whose text is smaller. */
+  body .MuiInputBase-root {
+    font-size: 16px;
+  }
+
+  body .MuiButton-root,
+  body .MuiToggleButton-root {
+    min-height: 40px;
+  }
+
+  body .MuiDialog-paper {
+    max-width: calc(100% - 16px);
+    max-height: calc(100% - 16px);
+    margin: 8px;
+  }
+
+  body .MuiDialogContent-root {
+    max-height: none;
+  }
+
+  body .Toastify__toast-container {
+    top: 52px;
+  }
+}
