@@ -38,6 +38,8 @@ class DeviceSimulator:
         self.http = http
         self.device = device
         self.random = Random()
+        self.command_id: str | None = None
+        """The command that is being executed."""
 
     def load_state(self, session: Session, device_id: int) -> None:
         """Read what a real device would remember, such as its last reading. Only for the demo."""
@@ -55,18 +57,21 @@ class DeviceSimulator:
             tasks.create_task(self.repeat(self.report, self.report_interval_seconds))
 
     async def repeat(self, step: Callable[[], Awaitable[None]], delay_seconds: float = 0) -> None:
-        """Call `step` again and again, outlasting restarts of the server."""
+        while True:
+            await self.retry(step)
+            await asyncio.sleep(delay_seconds)
+
+    async def retry(self, step: Callable[[], Awaitable[None]]) -> None:
+        """Call `step` until it succeeds or is refused, which outlasts a restart of the server."""
         while True:
             try:
-                await step()
+                return await step()
             except httpx2.HTTPStatusError as error:
                 if error.response.is_client_error:
                     raise
-                await asyncio.sleep(RETRY_DELAY_SECONDS)
             except httpx2.TransportError:
-                await asyncio.sleep(RETRY_DELAY_SECONDS)
-            else:
-                await asyncio.sleep(delay_seconds)
+                pass
+            await asyncio.sleep(RETRY_DELAY_SECONDS)
 
     async def send_request(self, method: str, path: str, **options: Any) -> httpx2.Response:
         headers = {"Authorization": f"Bearer {self.device.key}"}
@@ -90,6 +95,7 @@ class DeviceSimulator:
 
     async def poll_commands(self) -> None:
         for command in await self.fetch_data("/commands"):
+            self.command_id = command["id"]
             try:
                 await self.execute_command(command["kind"], command["parameters"])
                 answer = {"status": "acknowledged"}

@@ -46,7 +46,8 @@ class NoticeStage(DemoStage):
             case 2:
                 return NoticeForm(
                     title="电梯年检",
-                    body="下周各单元电梯轮流年检，每台停运约两小时。请工程部在大堂张贴提示。",
+                    body="下周各单元电梯轮流年检，每台停运约两小时。请留意大堂的停运提示。",
+                    is_on_terminals=True,
                     expiry_date=end_date + timedelta(days=12),
                     is_published=True,
                 )

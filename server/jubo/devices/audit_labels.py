@@ -1,6 +1,6 @@
 from jubo.audit.glossary import AuditLabels
-from jubo.devices.doors.kind import DOOR_KIND
-from jubo.devices.kinds import build_kind_labels
+from jubo.devices.doors import audit_labels as doors
+from jubo.devices.lobby import audit_labels as lobby
 from jubo.devices.models import Device, DeviceAlarm
 from jubo.devices.presence import ONLINE_STATE_LABELS
 
@@ -14,5 +14,6 @@ COMPONENTS = (
             "alarm_status": {"open": "未解除", "resolved": "已解除"},
         },
     ),
-    *build_kind_labels(DOOR_KIND),
+    *doors.COMPONENTS,
+    *lobby.COMPONENTS,
 )

@@ -1,6 +1,7 @@
 from jubo.auth.menu import ChildPage, MenuPage
 from jubo.devices import exports, interface_router, permissions, router
-from jubo.devices.doors.kind import DOOR_KIND
+from jubo.devices.doors import components as doors
+from jubo.devices.lobby import components as lobby
 from jubo.devices.monitoring import MONITORING_TASK
 
 EQUIPMENT_PAGE = MenuPage(
@@ -26,5 +27,6 @@ COMPONENTS = (
     exports.DEVICE_EXPORT,
     exports.ALARM_EXPORT,
     exports.DEVICE_SEARCH,
-    DOOR_KIND,
+    *doors.COMPONENTS,
+    *lobby.COMPONENTS,
 )

@@ -2,7 +2,7 @@
 
 import functools
 
-from sqlalchemy import ColumnElement, case, func, select
+from sqlalchemy import ColumnElement, case, exists, func, select
 
 from jubo.auth.models import User
 from jubo.core.envelope import SelectOption
@@ -67,6 +67,12 @@ _ALARM_ROWS = select(
 def _add_kind_label(rows: AnySelect, registry: Registry) -> AnySelect:
     labels = {kind.code: kind.label for kind in registry.get_all(DeviceKind)}
     return rows.add_columns(case(labels, value=Device.kind).label("kind_label"))
+
+
+def match_function(function_code: str) -> ColumnElement[bool]:
+    """Match the devices that have a function. A device without a model has every function."""
+    lacks_function = ~DeviceModel.functions.contains([str(function_code)])
+    return ~exists().where(DeviceModel.id == Device.model_id, lacks_function)
 
 
 def match_devices(scope: EstateScope, filters: DeviceFilters) -> list[ColumnElement[bool]]:

@@ -1,6 +1,6 @@
 from datetime import date, datetime
 
-from sqlalchemy import BigInteger, ForeignKey, UniqueConstraint
+from sqlalchemy import BigInteger, ForeignKey, UniqueConstraint, false
 from sqlalchemy.dialects.postgresql import ARRAY
 from sqlalchemy.orm import Mapped, mapped_column
 
@@ -24,6 +24,8 @@ class Notice(EditableColumns, EstateEntity):
     """The audience; empty for all staff. A deleted role's id stays, so the audience never grows."""
     attachments: Mapped[AttachmentsColumn]
     is_pinned: Mapped[bool]
+    is_on_terminals: Mapped[bool] = mapped_column(server_default=false())
+    """Whether lobby terminals show the title and the body, to anyone who passes."""
     expiry_date: Mapped[date | None]
     """The last day on which the audience sees the notice."""
     published_at: Mapped[datetime | None]

@@ -55,6 +55,14 @@ def match_received(scope: EstateScope) -> ColumnElement[bool]:
     )
 
 
+def select_terminal_notices(scope: EstateScope) -> Select[Notice]:
+    return (
+        scope.select(Notice)
+        .where(Notice.is_on_terminals, _build_status() == NoticeStatus.PUBLISHED)
+        .order_by(Notice.is_pinned.desc(), Notice.published_at.desc(), Notice.id.desc())
+    )
+
+
 def _match_readable(scope: EstateScope) -> ColumnElement[bool]:
     is_editor = VIEW_NOTICES.is_held_by(scope.actor) or EDIT_NOTICES.is_held_by(scope.actor)
     return and_(scope.owns(Notice), true() if is_editor else match_received(scope))

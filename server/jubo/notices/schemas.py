@@ -25,6 +25,7 @@ class NoticeForm(RequestInput):
     role_ids: list[Id] = Field(default=[], max_length=100, title="接收角色")
     attachments: StoredPaths = Field(default=[], title="附件")
     is_pinned: bool = Field(default=False, title="置顶")
+    is_on_terminals: bool = Field(default=False, title="在大厅终端显示")
     expiry_date: BusinessDate | None = Field(default=None, title="有效期至")
     is_published: bool = Field(default=False, title="发布")
 
@@ -50,6 +51,7 @@ class NoticeRow(OutputModel):
     role_ids: list[Id]
     role_names: list[str]
     is_pinned: bool
+    is_on_terminals: bool
     expiry_date: date | None
     published_at: BusinessTime | None
     author_name: str | None

@@ -1,5 +1,7 @@
 """Editing, publication and reading of notices."""
 
+from collections.abc import Callable
+from dataclasses import dataclass
 from datetime import date, datetime
 from typing import Any
 
@@ -22,6 +24,13 @@ from jubo.notices.schemas import NoticeForm, NoticeUpdateForm, PublicationForm
 NOTICE_ATTACHMENT_POLICY = AttachmentPolicy("notice", can_open=can_open_attachment)
 
 
+@dataclass(frozen=True)
+class TerminalNoticeHook:
+    """Called after a change to a notice that is, or was, marked for lobby terminals."""
+
+    handle: Callable[[EstateScope], None]
+
+
 class ExpiredNoticeError(RefusalError):
     def __init__(self, expiry_date: date) -> None:
         super().__init__(
@@ -35,6 +44,8 @@ def create_notice(scope: EstateScope, form: NoticeForm) -> Notice:
     notice = Notice(**_build_values(scope, form, current=None))
     add_audited(scope, notice, notice.title)
     _notify_audience(scope, notice, previous_user_ids=set())
+    if notice.is_on_terminals:
+        _notify_terminals(scope)
     return notice
 
 
@@ -55,6 +66,8 @@ def set_publication(scope: EstateScope, notice_id: int, form: PublicationForm) -
 def delete_notice(scope: EstateScope, notice_id: int) -> None:
     notice = scope.lock(Notice, notice_id)
     detach_files(scope, notice.attachments)
+    if notice.is_on_terminals:
+        _notify_terminals(scope)
     delete_audited(scope, notice, notice.title)
 
 
@@ -80,7 +93,7 @@ def _build_values(scope: EstateScope, form: NoticeForm, current: Notice | None) 
     if missing_ids := new_role_ids - set(scope.session.scalars(select(Role.id))):
         raise NotFoundError(Role.__tablename__, min(missing_ids), label=Role.display_name)
     return {
-        **form.model_dump(include={"title", "body", "is_pinned", "expiry_date"}),
+        **form.model_dump(include={"title", "body", "is_pinned", "is_on_terminals", "expiry_date"}),
         "role_ids": sorted(set(form.role_ids)),
         "published_at": _choose_publication_time(current, form.is_published, form.expiry_date),
         "attachments": attach_files(
@@ -109,8 +122,15 @@ def _apply_changes(
     scope: EstateScope, notice: Notice, values: dict[str, Any], action: str | None = None
 ) -> None:
     previous_user_ids = _list_audience_ids(scope, notice)
+    if notice.is_on_terminals or values.get("is_on_terminals"):
+        _notify_terminals(scope)
     update_audited(scope, notice, notice.title, values, action=action)
     _notify_audience(scope, notice, previous_user_ids)
+
+
+def _notify_terminals(scope: EstateScope) -> None:
+    for hook in scope.context.registry.get_all(TerminalNoticeHook):
+        hook.handle(scope)
 
 
 def _notify_audience(scope: EstateScope, notice: Notice, previous_user_ids: set[int]) -> None:

@@ -18,11 +18,6 @@ REPEATABLE_COMMAND = replace(OPEN_COMMAND, lifetime=timedelta(hours=1), can_rede
 
 
 @pytest.fixture
-def door(client):
-    return create_device(client)
-
-
-@pytest.fixture
 def queue_command(server, client, door):
     def queue(command_type=OPEN_COMMAND):
         with server.open_scope(client) as scope:

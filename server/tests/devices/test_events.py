@@ -13,11 +13,6 @@ ALARM = build_event("alarm", "2026-03-01T08:00:00", code="tamper", message="шо╛х
 CLEARANCE = build_event("alarm_cleared", "2026-03-01T08:05:00", code="tamper")
 
 
-@pytest.fixture
-def door(client):
-    return create_device(client)
-
-
 def list_alarm_times(client):
     return [(row["raised_at"], row["resolved_at"]) for row in client.list_items("/device-alarms")]
 

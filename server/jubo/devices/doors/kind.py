@@ -1,5 +1,8 @@
 from datetime import timedelta
 
+from jubo.devices.doors.delivery import GRANT_COMMAND, REVOKE_COMMAND
+from jubo.devices.doors.events import PASSAGE_EVENT
+from jubo.devices.doors.models import OPENING_METHOD_LABELS, OpeningMethod
 from jubo.devices.kinds import CommandType, DeviceKind
 
 OPEN_COMMAND = CommandType("open", "远程开门", timedelta(seconds=15))
@@ -9,6 +12,10 @@ DOOR_KIND = DeviceKind(
     label="门禁",
     page_path="/equipment/access-index",
     sort_order=10,
-    functions={"card": "刷卡", "code": "密码", "remote": "远程开门"},
-    command_types=[OPEN_COMMAND],
+    functions={
+        method.value: OPENING_METHOD_LABELS[method]
+        for method in (OpeningMethod.CARD, OpeningMethod.CODE, OpeningMethod.REMOTE)
+    },
+    event_types=[PASSAGE_EVENT],
+    command_types=[OPEN_COMMAND, GRANT_COMMAND, REVOKE_COMMAND],
 )

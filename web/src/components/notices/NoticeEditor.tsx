@@ -41,6 +41,7 @@ const noticeSchema = z.object({
   role_ids: z.array(z.string()),
   expiry_date: dateSchema,
   is_pinned: z.boolean(),
+  is_on_terminals: z.boolean(),
 });
 
 function convertToValues(notice?: NoticeDetail): z.input<typeof noticeSchema> {
@@ -52,6 +53,7 @@ function convertToValues(notice?: NoticeDetail): z.input<typeof noticeSchema> {
     role_ids: notice?.role_ids ?? [],
     expiry_date: notice?.expiry_date ?? '',
     is_pinned: notice?.is_pinned ?? false,
+    is_on_terminals: notice?.is_on_terminals ?? false,
   };
 }
 
@@ -92,6 +94,12 @@ function NoticeForm({ notice }: { notice?: NoticeDetail }) {
           <AudienceInput savedRoleIds={notice?.role_ids ?? []} />
           <DateInput name="expiry_date" label="有效期至" helperText="不填则长期有效" />
           <CheckboxInput name="is_pinned" label="在首页置顶" />
+          <Box sx={{ ...FULL_ROW, mt: -2 }}>
+            <CheckboxInput
+              name="is_on_terminals"
+              label="同时在大厅终端显示标题和正文（住户和访客都能看到）"
+            />
+          </Box>
         </FieldGrid>
       </SectionCard>
       <SectionCard title="内容">

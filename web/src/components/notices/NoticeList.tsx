@@ -31,8 +31,9 @@ const STATUS_OPTIONS = Object.entries(STATUS_STYLES).map(([value, { label }]) =>
   label,
 }));
 
-function describeAudience({ role_ids, role_names }: NoticeRow): string {
-  return role_ids.length === 0 ? '全体员工' : role_names.join('、') || '已删除的角色';
+function describeAudience({ role_ids, role_names, is_on_terminals }: NoticeRow): string {
+  const staff = role_ids.length === 0 ? '全体员工' : role_names.join('、') || '已删除的角色';
+  return is_on_terminals ? `${staff}、大厅终端` : staff;
 }
 
 function createColumns(onOpen: (noticeId: string) => void): Column<NoticeRow>[] {
@@ -60,7 +61,7 @@ function createColumns(onOpen: (noticeId: string) => void): Column<NoticeRow>[] 
       width: 84,
       render: (row) => <StatusChip {...STATUS_STYLES[row.status]} />,
     },
-    { field: 'role_names', label: '接收人', width: 130, render: describeAudience },
+    { field: 'role_names', label: '接收人', width: 150, render: describeAudience },
     { field: 'reader_count', label: '已读（人）', width: 96, align: 'right' },
     { field: 'author_name', label: '起草人', width: 110 },
     {

@@ -1,0 +1,1 @@
+export { DoorSettings as default } from '@/components/doors/DoorSettings';

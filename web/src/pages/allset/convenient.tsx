@@ -1,0 +1,1 @@
+export { ConvenientPhoneList as default } from '@/components/lobby/ConvenientPhoneList';

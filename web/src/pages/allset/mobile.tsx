@@ -1,0 +1,1 @@
+export { MobileSettings as default } from '@/components/lobby/MobileSettings';

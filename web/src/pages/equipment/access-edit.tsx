@@ -1,0 +1,1 @@
+export { RightEditor as default } from '@/components/doors/RightEditor';

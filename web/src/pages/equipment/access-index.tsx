@@ -1,0 +1,1 @@
+export { DoorList as default } from '@/components/doors/DoorList';

@@ -1,0 +1,1 @@
+export { RightDetail as default } from '@/components/doors/RightDetail';

@@ -1,0 +1,1 @@
+export { RightList as default } from '@/components/doors/RightList';

@@ -1,0 +1,1 @@
+export { TerminalList as default } from '@/components/lobby/TerminalList';
