@@ -7,6 +7,7 @@ import typer
 from dotenv import load_dotenv
 from sqlalchemy import exists, select
 
+from dev import mail
 from dev.app import CAPTCHA_CODE
 from dev.database import create_database
 from dev.demo.loader import load_demo
@@ -48,13 +49,18 @@ def prepare_database(replace: bool = False) -> None:
 
 
 @cli.command("serve")
-def start_server() -> None:
-    """Serve the API with the stand-ins."""
+def start_server(mail_inbox: bool = False) -> None:
+    """Serve the API with the stand-ins.
+
+    --mail-inbox sends email to the inbox of the `mail` command. Without it, email is off.
+    """
+    mail.configure_smtp(is_inbox_used=mail_inbox)
     typer.echo(f"Test logins are in dev/accounts.json. The captcha is always {CAPTCHA_CODE}.")
     serving.serve(Settings(), "dev.app:create_development_app", should_log_requests=False)
 
 
 cli.command("simulate")(simulate_devices)
+cli.command("mail")(mail.start_inbox)
 
 
 @cli.command("e2e")

@@ -57,11 +57,11 @@ def parse_name(value: CellValue) -> str:
     return _check_length(normalize_name(format_cell(value)), 50)
 
 
-def parse_code(value: CellValue) -> str:
+def parse_code(value: CellValue, length_limit: int = 30) -> str:
     """Parse an identifier such as a room or meter number."""
     if not isinstance(value, str | int | float) or isinstance(value, bool):
         raise CellError("被 Excel 当成了日期或其他类型，请把该列设为文本后重新填写")
-    return _check_length(normalize_code(_format_identifier(value)), 30)
+    return _check_length(normalize_code(_format_identifier(value)), length_limit)
 
 
 def parse_phone(value: CellValue) -> str:
@@ -78,6 +78,13 @@ def parse_email(value: CellValue) -> str:
     return email
 
 
+def parse_plate(value: CellValue) -> str:
+    plate = identifiers.normalize_plate(format_cell(value))
+    if plate is None:
+        raise CellError(identifiers.PLATE_MESSAGE)
+    return plate
+
+
 def parse_id_number(value: CellValue) -> str:
     text = _format_identifier(value)
     id_number = identifiers.normalize_id_number(text)
@@ -88,6 +95,12 @@ def parse_id_number(value: CellValue) -> str:
 
 def parse_amount(value: CellValue) -> Decimal:
     return _parse_decimal(_CURRENCY_MARKS.sub("", _compact_text(value)), decimal_places=2)
+
+
+def parse_positive_amount(value: CellValue) -> Decimal:
+    if (amount := parse_amount(value)) == 0:
+        raise CellError("必须大于 0，没有金额的行请删除")
+    return amount
 
 
 def parse_quantity(value: CellValue) -> Decimal:
@@ -117,6 +130,13 @@ def parse_date(value: CellValue) -> date:
     if _YEAR_LAST_DATE.fullmatch(text):
         raise CellError("分不清年、月、日的顺序，日期请写成 2026-03-05 的形式")
     raise CellError(_DATE_EXPECTATION)
+
+
+def parse_start_date(value: CellValue) -> date:
+    """Parse a date, where a month such as 2026年3月 means its first day."""
+    if match := _YEAR_AND_MONTH.fullmatch(_compact_text(value)):
+        return _build_date(int(match[1]), int(match[2]), 1)
+    return parse_date(value)
 
 
 def parse_end_date(value: CellValue) -> date:

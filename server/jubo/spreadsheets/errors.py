@@ -55,6 +55,13 @@ class ExportTooLargeError(RefusalError):
         )
 
 
+class RowError(RefusalError):
+    """A row whose cells parse, but which cannot be stored. See `ImportRow.reject_on_refusal`."""
+
+    def __init__(self, user_message: str) -> None:
+        super().__init__("imported row cannot be stored", user_message=user_message)
+
+
 class CellError(Exception):
     """A cell that its column cannot accept. `expectation` tells the user what it should hold."""
 

@@ -1,11 +1,13 @@
 """What a domain declares to accept a spreadsheet."""
 
-from collections.abc import Callable, Mapping, Sequence
+from collections.abc import Callable, Iterator, Mapping, Sequence
+from contextlib import contextmanager
 from dataclasses import dataclass, field
 from decimal import Decimal
 from typing import Any, Generic, TypeVar
 
 from jubo.auth.permissions import Permission
+from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.spreadsheets.sheets import CellValue
 
@@ -35,6 +37,14 @@ class ImportRow(Generic[RecordT]):
 
     def reject(self, reason: str) -> None:
         self.errors.append(reason)
+
+    @contextmanager
+    def reject_on_refusal(self) -> Iterator[None]:
+        """End the block at a `RefusalError`, and make its message the row's failure."""
+        try:
+            yield
+        except RefusalError as error:
+            self.reject(error.user_message)
 
 
 @dataclass

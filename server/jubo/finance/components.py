@@ -1,0 +1,3 @@
+from jubo.finance.invoices import components as invoices
+
+COMPONENTS = (*invoices.COMPONENTS,)

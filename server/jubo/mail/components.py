@@ -1,0 +1,3 @@
+from jubo.mail.outbox import DELIVERY_JOB, RETRY_TASK
+
+COMPONENTS = (DELIVERY_JOB, RETRY_TASK)

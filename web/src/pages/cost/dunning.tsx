@@ -1,0 +1,1 @@
+export { DunningPage as default } from '@/components/dunning/DunningPage';
