@@ -53,7 +53,7 @@ class SharedPlanner(RunPlanner):
         self._plans = drafting.create_plans(scope, item, days, [scope.owns(Property)])
         selected_ids = select(Property.id).where(*request.property_conditions)
         self._selected_ids = self._plans.keys() & scope.session.scalars(selected_ids)
-        self._meter_scopes = _load_scopes(scope, self._meters, self._rules)
+        self._meter_scopes = load_scopes(scope, self._meters, self._rules)
         sub_meter_ids = {m.id for entry in self._meter_scopes.values() for m in entry.sub_meters}
         self._sub_readings = sharing.load_sub_meter_readings(scope, list(sub_meter_ids), days)
         self._records = _load_apportionments(scope, self._meters, days)
@@ -209,7 +209,7 @@ def _weigh_property(
     return Participant(row.property_id, row.full_name, weight)
 
 
-def _load_scopes(
+def load_scopes(
     scope: EstateScope, meters: Sequence[Meter], rules: dict[int, PricingRule]
 ) -> dict[int, _Scope]:
     locations = scope.session.execute(

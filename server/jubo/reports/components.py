@@ -1,3 +1,26 @@
-from jubo.reports.building_view import router as building_view_router
+from jubo.auth.menu import MenuPage
+from jubo.reports import building_view, permissions, router
+from jubo.reports.exports import REPORT_EXPORT_JOB
+from jubo.reports.fee_comparison import FEE_COMPARISON_JOB
+from jubo.reports.summaries.reconciliation import SUMMARY_CHECK
+from jubo.reports.summaries.refresh import REFRESH_TASK
 
-COMPONENTS = (building_view_router,)
+PAGES = (
+    MenuPage(
+        "/bill/report",
+        "报表",
+        permissions.VIEW_REPORTS,
+        sort_order=40,
+        buttons=[permissions.EXPORT_REPORTS],
+    ),
+)
+
+COMPONENTS = (
+    building_view.router,
+    router.router,
+    *PAGES,
+    REPORT_EXPORT_JOB,
+    FEE_COMPARISON_JOB,
+    REFRESH_TASK,
+    SUMMARY_CHECK,
+)

@@ -1,4 +1,5 @@
 import { mdiTrayArrowDown } from '@mdi/js';
+import { useState } from 'react';
 import { useStartExportMutation } from '@/api/spreadsheets';
 import { ActionButton } from '@/components/display/ActionButton';
 import { convertArgsToFilters } from '@/components/table/useListState';
@@ -23,28 +24,41 @@ export function ExportButton({
   listArgs,
   hiddenFields,
 }: ExportButtonProps) {
-  const [startExport, { isLoading }] = useStartExportMutation();
+  const [startExport] = useStartExportMutation();
+  const exportForm = {
+    export_type: exportType,
+    filters: JSON.stringify(convertArgsToFilters(listArgs)),
+    hidden_columns: hiddenFields,
+  };
+  return <JobDownloadButton permission={permission} startJob={() => startExport({ exportForm })} />;
+}
+
+interface JobDownloadButtonProps {
+  permission: string;
+  disabled?: boolean;
+  startJob: () => Promise<{ data?: { job_id: string } }>;
+}
+
+/** Starts an export job, shows its progress and downloads its file. */
+export function JobDownloadButton({ startJob, ...buttonProps }: JobDownloadButtonProps) {
+  const [isStarting, setIsStarting] = useState(false);
   const job = useJob((outcome) => {
     showToast(outcome.is_successful ? 'success' : 'error', outcome.message);
     if (outcome.file_path) downloadUrl(getFileUrl(outcome.file_path));
   });
-  const exportList = async () => {
-    const { data } = await startExport({
-      exportForm: {
-        export_type: exportType,
-        filters: JSON.stringify(convertArgsToFilters(listArgs)),
-        hidden_columns: hiddenFields,
-      },
-    });
+  const exportFile = async () => {
+    setIsStarting(true);
+    const { data } = await startJob();
+    setIsStarting(false);
     if (data) job.track(data);
   };
   return (
     <ActionButton
-      permission={permission}
+      {...buttonProps}
       icon={mdiTrayArrowDown}
-      loading={isLoading || job.isRunning}
+      loading={isStarting || job.isRunning}
       loadingPosition="start"
-      onClick={exportList}
+      onClick={exportFile}
     >
       {job.progressPercent > 0 ? `${job.progressPercent}%` : '导出'}
     </ActionButton>

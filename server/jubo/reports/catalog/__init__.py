@@ -1,0 +1,1 @@
+"""The reports, each declared as its facts and columns."""

@@ -1,0 +1,1 @@
+"""The figures of the business analysis and of the wall display."""

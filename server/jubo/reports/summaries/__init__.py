@@ -1,0 +1,1 @@
+"""Narrow tables that restate the ledger for reports, and their upkeep."""
