@@ -1,10 +1,16 @@
+from jubo.parking.cameras import components as cameras
+from jubo.parking.coupons import components as coupons
 from jubo.parking.lots import components as lots
 from jubo.parking.permits import components as permits
+from jubo.parking.sessions import components as sessions
 from jubo.parking.tariffs import components as tariffs
 from jubo.parking.vehicles import components as vehicles
 
 COMPONENTS = (
+    *cameras.COMPONENTS,
+    *coupons.COMPONENTS,
     *lots.COMPONENTS,
+    *sessions.COMPONENTS,
     *permits.COMPONENTS,
     *tariffs.COMPONENTS,
     *vehicles.COMPONENTS,

@@ -24,12 +24,20 @@ interface PushAlert {
   message: string;
 }
 
+export interface PresentCars {
+  parking_lot_id: string;
+  total_count: number;
+  /** When the push arrived, in milliseconds since the epoch. */
+  timestamp: number;
+}
+
 interface PushState {
   alert: PushAlert | null;
   /** The identifier of the open socket; null while it is down. */
   websocketId: string | null;
   importResult: ImportResult | null;
   generationErrors: GenerationErrorRow[];
+  presentCars: PresentCars | null;
 }
 
 const initialState: PushState = {
@@ -37,6 +45,7 @@ const initialState: PushState = {
   websocketId: null,
   importResult: null,
   generationErrors: [],
+  presentCars: null,
 };
 
 export const pushSlice = createSlice({
@@ -51,6 +60,9 @@ export const pushSlice = createSlice({
     },
     setImportResult(state, action: PayloadAction<ImportResult | null>) {
       state.importResult = action.payload;
+    },
+    setPresentCars(state, action: PayloadAction<PresentCars>) {
+      state.presentCars = action.payload;
     },
     setGenerationErrors(state, action: PayloadAction<GenerationErrorRow[]>) {
       state.generationErrors = action.payload;

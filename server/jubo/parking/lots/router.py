@@ -58,7 +58,7 @@ def list_passage_display_parameters(_scope: StaffScope) -> Envelope[list[SelectO
     return _build_parameter_options(prompts.DISPLAY_PARAMETERS)
 
 
-@router.get("/parking-lots/options")
+@router.get("/commonSelect/getParkingSelect")
 def list_parking_lot_options(scope: StaffScope) -> Envelope[list[SelectOption]]:
     return Envelope(data=service.list_lot_options(scope))
 

@@ -24,6 +24,7 @@ from jubo.parking.lots.schemas import (
     PromptInput,
     PromptTemplate,
 )
+from jubo.parking.spaces.names import rename_lot_spaces
 
 _LOT_ROWS = select(
     *ParkingLot.__table__.c,
@@ -40,7 +41,10 @@ def create_lot(scope: EstateScope, form: ParkingLotForm) -> ParkingLot:
 def update_lot(scope: EstateScope, lot_id: int, form: ParkingLotUpdateForm) -> None:
     lot = scope.lock(ParkingLot, lot_id)
     lot.check_version(form.version)
+    is_renamed = lot.name != form.name
     update_audited(scope, lot, form.name, _convert_form(form))
+    if is_renamed:
+        rename_lot_spaces(scope, lot)
 
 
 def delete_lot(scope: EstateScope, lot_id: int) -> None:

@@ -1,0 +1,1 @@
+"""Plate recognition cameras: their register, their commands and their protocols."""

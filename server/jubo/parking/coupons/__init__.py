@@ -1,0 +1,1 @@
+"""Parking coupons that merchants give to their customers."""

@@ -1,0 +1,1 @@
+export { CameraList as default } from '@/components/gates/CameraList';

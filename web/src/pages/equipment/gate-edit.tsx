@@ -1,0 +1,1 @@
+export { GateEditor as default } from '@/components/gates/GateEditor';

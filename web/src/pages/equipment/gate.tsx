@@ -1,0 +1,1 @@
+export { GateList as default } from '@/components/gates/GateList';

@@ -1,0 +1,1 @@
+export { PresentCarList as default } from '@/components/parkingSessions/PresentCarList';
