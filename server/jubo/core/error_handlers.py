@@ -28,7 +28,7 @@ from jubo.core.request_ids import REQUEST_ID_HEADER, current_request_id
 logger = logging.getLogger(__name__)
 
 GENERIC_FAILURE_MESSAGE = "出问题了"
-_STORAGE_FULL_ERROR_NUMBERS = (errno.ENOSPC, errno.EDQUOT, errno.EFBIG)
+_STORAGE_FULL_ERROR_NUMBERS = (errno.ENOSPC, errno.EDQUOT)
 _HTTP_MESSAGES = {400: "请求格式不正确", 404: "请求的地址不存在", 405: "不支持这种请求方式"}
 
 

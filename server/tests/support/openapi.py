@@ -49,7 +49,7 @@ class Operation:
 
     def build_request(self):
         """Return a path and the required fields, with `SAMPLE_ID` for each id, and the id count."""
-        builder = _SampleBuilder()
+        builder = SampleBuilder()
         path = self.path.removeprefix("/api")
         fields = {}
         for parameter in self.definition.get("parameters", []):
@@ -63,7 +63,7 @@ class Operation:
         return path, fields, builder.id_count
 
 
-class _SampleBuilder:
+class SampleBuilder:
     """Builds the smallest valid value. A field that needs a special one declares `examples`."""
 
     def __init__(self):

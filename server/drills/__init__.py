@@ -1,0 +1,1 @@
+"""Faults and overload, against real processes. `npm run drills` runs them; see docs/drills.md."""
