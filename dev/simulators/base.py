@@ -6,11 +6,13 @@ from collections.abc import Awaitable, Callable
 from dataclasses import dataclass
 from datetime import UTC, datetime
 from random import Random
-from typing import Any, ClassVar
+from typing import TYPE_CHECKING, Any, ClassVar
 from uuid import uuid4
 
 import httpx2
-from sqlalchemy.orm import Session
+
+if TYPE_CHECKING:
+    from sqlalchemy.orm import Session
 
 logger = logging.getLogger(__name__)
 
@@ -41,7 +43,7 @@ class DeviceSimulator:
         self.command_id: str | None = None
         """The command that is being executed."""
 
-    def load_state(self, session: Session, device_id: int) -> None:
+    def load_state(self, session: "Session", device_id: int) -> None:
         """Read what a real device would remember, such as its last reading. Only for the demo."""
 
     async def report(self) -> None:

@@ -6,8 +6,9 @@ from typing import Any
 
 from pydantic import BaseModel, ValidationError
 from sqlalchemy import select
+from sqlalchemy.exc import DataError
 
-from jubo.core.dates import get_current_time
+from jubo.core.dates import convert_to_business_time, get_current_time
 from jubo.core.errors import RefusalError
 from jubo.core.inputs import build_input_error
 from jubo.devices.alarms import ALARM_CLEARED_EVENT, ALARM_EVENT
@@ -40,6 +41,9 @@ def ingest_events(scope: DeviceScope, events: Sequence[EventInput]) -> list[Even
                 _handle_event(scope, event)
         except RefusalError as refusal:
             result.status, result.message = EventStatus.REJECTED, refusal.user_message
+        except DataError:
+            # A failure of the whole batch would make the device resend it forever.
+            result.status, result.message = EventStatus.REJECTED, "数据超出范围或含有无效字符"
         else:
             result.status = EventStatus.ACCEPTED
             known_ids.add(event.event_id)
@@ -69,7 +73,7 @@ def _handle_event(scope: DeviceScope, event: EventInput) -> None:
             payload=values.model_dump(mode="json"),
         )
     )
-    event_type.handle(scope, event.occurred_at, values)
+    event_type.handle(scope, convert_to_business_time(event.occurred_at), values)
 
 
 def _get_event_type(scope: DeviceScope, code: str) -> EventType[Any]:

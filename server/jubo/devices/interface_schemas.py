@@ -1,10 +1,12 @@
 """Requests and replies of the JSON interface for devices. Unknown fields are ignored."""
 
+from datetime import datetime
 from enum import StrEnum
 from typing import Annotated, Any, Literal
 
-from pydantic import BaseModel, Field, StringConstraints
+from pydantic import AfterValidator, BaseModel, Field, StringConstraints
 
+from jubo.core.dates import BUSINESS_TIME_ZONE
 from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
 from jubo.core.types import BusinessTime, Id
@@ -17,9 +19,14 @@ DeviceText = Annotated[
 ]
 
 
+def _add_default_zone(value: datetime) -> datetime:
+    """Unlike a conversion, this cannot overflow on the time of a clock that was never set."""
+    return value if value.tzinfo else value.replace(tzinfo=BUSINESS_TIME_ZONE)
+
+
 class EventInput(BaseModel):
     event_id: DeviceCode = Field(title="事件编号")
-    occurred_at: BusinessTime = Field(title="发生时间")
+    occurred_at: Annotated[datetime, AfterValidator(_add_default_zone)] = Field(title="发生时间")
     kind: DeviceCode = Field(title="事件类型")
     values: dict[str, Any] = Field(default={}, title="数据")
 

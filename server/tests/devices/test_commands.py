@@ -34,11 +34,11 @@ def get_status(client, command_id):
     return client.get(f"/device-commands/{command_id}")["status"]
 
 
-def wait_until_polling(server, door, poll_count=1):
-    """Wait until the device's poll with this number has committed its first transaction."""
+def wait_until_polling(server, door):
+    """Wait until the device's first poll has committed its first transaction."""
     deadline = monotonic() + 20
-    query = "SELECT FROM device WHERE id = :id AND poll_count = :poll_count"
-    while not server.execute(query, id=int(door.id), poll_count=poll_count):
+    query = "SELECT FROM device WHERE id = :id AND poll_count = 1"
+    while not server.execute(query, id=int(door.id)):
         assert monotonic() < deadline
         sleep(0.01)
 
@@ -113,6 +113,15 @@ def test_waiting_poll_holds_no_connection_and_is_woken(server, door, queue_comma
         command_id = queue_command()
         assert [command["id"] for command in poll.result()] == [command_id]
     assert open_transactions == []
+
+
+def test_replaced_key_ends_its_waiting_poll(server, client, door, queue_command):
+    with ThreadPoolExecutor() as executor:
+        poll = executor.submit(door.poll_commands, wait=1)
+        wait_until_polling(server, door)
+        client.post(f"/devices/{door.id}/key")
+        queue_command()
+        assert poll.result() == []
 
 
 def test_only_newest_poll_receives_command(server, door, queue_command):

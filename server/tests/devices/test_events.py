@@ -47,7 +47,7 @@ def test_alarm_and_clearance_give_one_result_in_any_order(client, door, batches)
         (build_event("reading"), "门禁不支持事件类型 reading"),
         (build_event("alarm", code="tamper"), "告警内容：不能为空"),
         (build_event("alarm", code="tamper", message="a\x00"), "告警内容：格式不正确"),
-        (build_event("alarm", "2199-01-01T00:00:00"), "发生时间不合理，请校准设备时钟"),
+        (build_event("alarm", "9999-12-31T23:59:59Z"), "发生时间不合理，请校准设备时钟"),
         (build_event("alarm", "1970-01-01T08:00:00"), "发生时间不合理，请校准设备时钟"),
     ],
 )

@@ -27,7 +27,7 @@ COMPONENTS = (
     LOBBY_KIND,
     MenuChild("/equipment/index", ChildPage(LOBBY_KIND.page_path, "大厅终端", VIEW_DEVICES)),
     MenuPage("/allset/convenient", "便民电话", EDIT_CONVENIENT_PHONES, sort_order=50),
-    MenuPage("/allset/hall", "大厅终端型号", EDIT_DEVICE_MODELS, sort_order=70),
+    MenuPage("/allset/hall", "终端型号", EDIT_DEVICE_MODELS, sort_order=70),
     MenuPage("/allset/mobile", "住户端", EDIT_LOBBY_CONTENT, sort_order=100),
     BANNER_POLICY,
     TerminalNoticeHook(refresh_terminals),

@@ -2,11 +2,13 @@ import { Box, Stack } from '@mui/material';
 import {
   type DeliveryRow,
   type DoorRightDetail,
+  doorsApi,
   useGetDoorRightQuery,
   useResendDoorRightMutation,
 } from '@/api/doors';
 import { OnlineChip } from '@/components/devices/DeviceChips';
 import { DeviceLink } from '@/components/devices/DeviceLink';
+import { LIVE_REFRESH } from '@/components/devices/polling';
 import { InlineAction } from '@/components/display/ActionButton';
 import { FieldList } from '@/components/display/FieldList';
 import { PageHeader } from '@/components/display/PageHeader';
@@ -31,12 +33,16 @@ import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { formatTime } from '@/utilities/formatters';
 
 // A clerk waits on this page for the doors to confirm a new card.
-const REFRESH_OPTIONS = { pollingInterval: 2000, skipPollingIfUnfocused: true };
+const PENDING_REFRESH = { ...LIVE_REFRESH, pollingInterval: 1000 };
 
 export function RightDetail() {
   const args = attachFlags({ rightId: useRouteId() }, SILENT_FLAGS);
+  const deliveries = doorsApi.endpoints.getDoorRight.useQueryState(args).data?.deliveries ?? [];
+  const isAwaited = deliveries.some(
+    (row) => row.status === 'pending' && row.online_state !== 'offline',
+  );
   return (
-    <QueryContent query={useGetDoorRightQuery(args, REFRESH_OPTIONS)}>
+    <QueryContent query={useGetDoorRightQuery(args, isAwaited ? PENDING_REFRESH : LIVE_REFRESH)}>
       {(right) => (
         <Stack key={right.id} spacing={2}>
           <PageHeader
