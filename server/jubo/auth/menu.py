@@ -69,4 +69,5 @@ SECTIONS = (
     MenuSection("/work", "工单", "tools"),
     MenuSection("/system", "系统", "shield"),
     MenuSection("/allset", "设置", "settings"),
+    MenuSection("/data-screen", "数据大屏", "device", is_hidden=True),
 )

@@ -8,6 +8,7 @@ import { DeleteAction } from '@/components/dialog/DeleteAction';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
+import { PersonDoorRights } from '@/components/doors/PersonDoorRights';
 import { AccountDialog } from '@/components/households/AccountDialog';
 import { MoveInAction } from '@/components/households/MoveInDialog';
 import { OCCUPANCY_COLUMNS } from '@/components/households/occupancyColumns';
@@ -61,6 +62,7 @@ export function PersonSections({ person }: { person: PartyProfile }) {
           />
         }
       />
+      <PersonDoorRights partyId={person.id} />
     </>
   );
 }
