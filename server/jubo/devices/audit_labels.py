@@ -1,10 +1,16 @@
 from jubo.audit.glossary import AuditLabels
 from jubo.devices.doors import audit_labels as doors
+from jubo.devices.irrigation import audit_labels as irrigation
 from jubo.devices.lobby import audit_labels as lobby
 from jubo.devices.models import Device, DeviceAlarm
 from jubo.devices.presence import ONLINE_STATE_LABELS
+from jubo.devices.smart_meters import audit_labels as smart_meters
+from jubo.devices.weather import audit_labels as weather
 
 COMPONENTS = (
+    *irrigation.COMPONENTS,
+    *smart_meters.COMPONENTS,
+    *weather.COMPONENTS,
     AuditLabels(Device, fields={"last_seen_at": None, "poll_count": None}),
     AuditLabels(DeviceAlarm, row_name=DeviceAlarm.message),
     AuditLabels(

@@ -1,8 +1,11 @@
 from jubo.auth.menu import ChildPage, MenuPage
 from jubo.devices import exports, interface_router, permissions, router
 from jubo.devices.doors import components as doors
+from jubo.devices.irrigation import components as irrigation
 from jubo.devices.lobby import components as lobby
 from jubo.devices.monitoring import MONITORING_TASK
+from jubo.devices.smart_meters import components as smart_meters
+from jubo.devices.weather import components as weather
 
 EQUIPMENT_PAGE = MenuPage(
     "/equipment/index",
@@ -20,6 +23,9 @@ EQUIPMENT_PAGE = MenuPage(
 )
 
 COMPONENTS = (
+    *irrigation.COMPONENTS,
+    *smart_meters.COMPONENTS,
+    *weather.COMPONENTS,
     router.router,
     interface_router.router,
     EQUIPMENT_PAGE,

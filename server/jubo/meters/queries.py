@@ -21,7 +21,7 @@ from jubo.core.lists import (
 )
 from jubo.core.scope import EstateScope
 from jubo.meters.models import Meter, MeterReading
-from jubo.meters.schemas import MeterFilters, MeterRow, MeterTypeNode, MeterTypeOption
+from jubo.meters.schemas import MeterFilters, MeterRow, MeterSearch, MeterTypeNode, MeterTypeOption
 from jubo.properties.models import Building, Property, PropertyType, Region, Unit
 from jubo.properties.queries import select_matching_property_ids
 from jubo.search.providers import SearchHit
@@ -110,9 +110,10 @@ def list_type_options() -> list[MeterTypeOption]:
     ]
 
 
-def list_number_options(scope: EstateScope, keyword: str | None) -> list[SelectOption]:
+def list_number_options(scope: EstateScope, search: MeterSearch) -> list[SelectOption]:
     query = _select_summaries(scope).where(
-        match_meter_keyword(scope, keyword) if keyword else true()
+        match_meter_keyword(scope, search.keyword) if search.keyword else true(),
+        *match_values({Meter.property_id.is_(None): search.is_public}),
     )
     return [_build_option(row) for row in scope.session.execute(query.limit(OPTION_LIMIT))]
 

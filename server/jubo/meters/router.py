@@ -57,7 +57,7 @@ def list_meter_type_options(
 def list_meter_number_options(
     scope: ViewScope, search: QueryString[MeterSearch]
 ) -> Envelope[list[SelectOption]]:
-    return Envelope(data=queries.list_number_options(scope, search.keyword))
+    return Envelope(data=queries.list_number_options(scope, search))
 
 
 @router.get("/commonSelect/getMeterSelectTree")

@@ -121,6 +121,7 @@ class MeterTypeOption(OutputModel):
 
 class MeterSearch(RequestInput):
     keyword: ShortText | None = Field(default=None, title="关键字")
+    is_public: bool | None = Field(default=None, title="公摊表")
 
 
 class MeterTreeFilters(RequestInput):

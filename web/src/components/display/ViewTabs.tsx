@@ -9,16 +9,25 @@ export interface View {
   content: ReactNode;
 }
 
+interface ViewTabsProps {
+  label: string;
+  views: [View, ...View[]];
+  /** The URL parameter that names the view. */
+  parameterName?: string;
+}
+
 /** Several lists on one page. The first is the default, and switching clears the filters. */
-export function ViewTabs({ label, views }: { label: string; views: [View, ...View[]] }) {
+export function ViewTabs({ label, views, parameterName = 'view' }: ViewTabsProps) {
   const [searchParams, setSearchParams] = useSearchParams();
-  const shownView = views.find((view) => view.name === searchParams.get('view')) ?? views[0];
+  const shownView = views.find((view) => view.name === searchParams.get(parameterName)) ?? views[0];
   return (
     <Stack spacing={1} sx={{ height: '100%' }}>
       <Tabs
         value={shownView.name}
         aria-label={label}
-        onChange={(_event, view: string) => setSearchParams({ view }, { replace: true })}
+        onChange={(_event, view: string) =>
+          setSearchParams({ [parameterName]: view }, { replace: true })
+        }
         sx={{ minHeight: 36, flexShrink: 0 }}
       >
         {views.map((view) => (

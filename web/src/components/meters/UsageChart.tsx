@@ -1,6 +1,5 @@
-import { useTheme } from '@mui/material';
-import { BarChart } from '@mui/x-charts/BarChart';
 import { type MeterRow, useListMonthlyUsageQuery } from '@/api/meters';
+import { CategoryChart } from '@/components/charts/CategoryChart';
 import { EmptyState } from '@/components/display/EmptyState';
 import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
@@ -8,7 +7,6 @@ import { useMeterTypes } from '@/components/meters/meterTypes';
 
 export function UsageChart({ meter }: { meter: MeterRow }) {
   const { unit } = useMeterTypes().get(meter.meter_type);
-  const color = useTheme().palette.primary.main;
   return (
     <SectionCard title={`每月用量（${unit}）`}>
       <QueryContent query={useListMonthlyUsageQuery({ meterId: meter.id })}>
@@ -16,13 +14,12 @@ export function UsageChart({ meter }: { meter: MeterRow }) {
           months.length === 0 ? (
             <EmptyState>抄过两次表之后，这里会显示每月用量。</EmptyState>
           ) : (
-            <BarChart
+            <CategoryChart
+              label="每月用量"
               height={210}
-              hideLegend
-              grid={{ horizontal: true }}
-              borderRadius={3}
-              xAxis={[{ data: months.map(({ month }) => month), height: 'auto' }]}
-              series={[{ label: '用量', color, data: months.map(({ usage }) => Number(usage)) }]}
+              format="quantity"
+              categories={months.map(({ month }) => month)}
+              series={[{ label: '用量', values: months.map(({ usage }) => usage) }]}
             />
           )
         }

@@ -1,0 +1,1 @@
+"""Irrigation controllers, their lines, schedules and runs."""

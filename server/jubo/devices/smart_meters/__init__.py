@@ -1,0 +1,1 @@
+"""Meters that report their own readings."""

@@ -1,0 +1,1 @@
+export { SmartMeterScreen as default } from '@/components/smartMeters/SmartMeterScreen';

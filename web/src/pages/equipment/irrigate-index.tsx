@@ -1,0 +1,1 @@
+export { IrrigationScreen as default } from '@/components/irrigation/IrrigationScreen';
