@@ -3,6 +3,7 @@ from jubo.parking.coupons import components as coupons
 from jubo.parking.lots import components as lots
 from jubo.parking.permits import components as permits
 from jubo.parking.sessions import components as sessions
+from jubo.parking.spaces import components as spaces
 from jubo.parking.tariffs import components as tariffs
 from jubo.parking.vehicles import components as vehicles
 
@@ -12,6 +13,7 @@ COMPONENTS = (
     *lots.COMPONENTS,
     *sessions.COMPONENTS,
     *permits.COMPONENTS,
+    *spaces.COMPONENTS,
     *tariffs.COMPONENTS,
     *vehicles.COMPONENTS,
 )

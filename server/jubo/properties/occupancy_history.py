@@ -8,7 +8,7 @@ from typing import Any
 from jubo.core.dates import ONE_DAY, DateRange, get_current_date
 from jubo.core.errors import RefusalError
 from jubo.parties.bulk import ImportedPerson
-from jubo.properties.models import OccupancyRole, PropertyState
+from jubo.properties.models import OccupancyRole, PropertyState, SpaceType
 from jubo.properties.occupancy import choose_initial_state
 from jubo.properties.occupancy_models import OCCUPANCY_ROLE_LABELS, DealMode, OwnershipChangeKind
 
@@ -72,6 +72,7 @@ class OccupancyHistory(ChangeTracker):
     full_name: str
     state: PropertyState
     delivery_date: date | None
+    space_type: SpaceType | None = None
     drafts: list[OccupancyDraft] = field(default_factory=list)
     events: list[OwnershipEvent] = field(default_factory=list)
 
@@ -129,6 +130,11 @@ class OccupancyHistory(ChangeTracker):
 
     def add_first_owner(self, owner: OccupancyDraft, delivery_date: date | None) -> None:
         """Register the owner who pays from the delivery date on."""
+        if self.space_type == SpaceType.CIVIL_DEFENSE:
+            raise OccupancyError(
+                f"property {self.property_id} is a civil defense space",
+                user_message=f"{self.full_name}是人防车位，不能出售，只能出租",
+            )
         if existing_owner := self.get_latest_owner():
             raise OccupancyError(
                 f"property {self.property_id} already has an owner",

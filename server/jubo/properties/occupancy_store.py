@@ -57,6 +57,7 @@ class OccupancyStore:
         self._occupants = {} if occupants is None else occupants
         properties = scope.session.execute(
             select(Property.id, Property.full_name, Property.state, Property.delivery_date)
+            .add_columns(Property.space_type)
             .where(scope.owns(Property), match_ids(Property.id, property_ids))
             .order_by(Property.id)
             .with_for_update(key_share=True)

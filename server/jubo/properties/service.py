@@ -53,6 +53,11 @@ def update_property(scope: EstateScope, property_id: int, form: PropertyUpdateFo
     stored = scope.lock(Property, property_id)
     stored.check_version(form.version)
     _refuse_merchant(stored.property_type)
+    if stored.parking_lot_id is not None:
+        raise RefusalError(
+            f"property {property_id} is named after its parking lot",
+            user_message="车位请在「车位」页面维护",
+        )
     is_owned = scope.session.scalar(
         select(exists().where(Occupancy.property_id == property_id, IS_OWNER))
     )

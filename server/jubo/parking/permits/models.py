@@ -3,7 +3,7 @@ from decimal import Decimal
 from enum import StrEnum
 
 from sqlalchemy import CheckConstraint, Index, UniqueConstraint
-from sqlalchemy.orm import Mapped, mapped_column
+from sqlalchemy.orm import Mapped
 
 from jubo.core.models import (
     CreationColumns,
@@ -104,8 +104,6 @@ class PermitPeriod(CreationColumns, EstateEntity):
     """The permit starts on `earliest_start_date` even if the month is paid later."""
     run_start_date: Mapped[date | None]
     """The first day of the run of months that this one has joined. Null while it is unpaid."""
-    refunded_amount: Mapped[Decimal] = mapped_column(server_default="0")
-    """The credited part of a paid bill. The month is shorter in proportion."""
 
 
 class PermitSuspension(EditableColumns, EstateEntity):

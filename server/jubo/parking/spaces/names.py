@@ -11,9 +11,12 @@ from jubo.properties.models import Property
 
 def build_space_names(lot_name: str, zone: str | None, number: str) -> dict[str, str]:
     """Return the columns of `Property` that follow from where a space is."""
-    separator = "-" if zone and zone[-1].isascii() else ""
+    full_name = lot_name
+    for part in filter(None, (zone, number)):
+        # Without the hyphen, zone B1 and number 12 would read as zone B11 and number 2.
+        full_name += f"-{part}" if full_name[-1].isascii() else part
     return {
-        "full_name": f"{lot_name}{zone or ''}{separator}{number}",
+        "full_name": full_name,
         "address_code": number,
         "sort_key": " ".join(map(build_sort_key, (lot_name, zone or "", number))),
     }

@@ -21,6 +21,15 @@ _COMMON_TYPES = {
 }
 
 
+class UnassignableTypeError(ForbiddenError):
+    def __init__(self, car_type: CarType) -> None:
+        super().__init__(
+            f"the actor has no role that may assign car_type {car_type.id}",
+            user_message=f"您的角色不能指定「{car_type.name}」",
+            field="car_type_id",
+        )
+
+
 class CarTypeForm(RequestInput):
     name: Name = Field(title="名称")
     plate_colors: list[PlateColor] = Field(default=[], max_length=6, title="默认的车牌颜色")
@@ -78,11 +87,7 @@ def list_assignable_types(scope: EstateScope) -> list[CarType]:
 def check_assignable_type(scope: EstateScope, car_type_id: int) -> None:
     car_type = scope.get(CarType, car_type_id)
     if car_type not in list_assignable_types(scope):
-        raise ForbiddenError(
-            f"user {scope.actor.user_id} has no role that may assign car_type {car_type_id}",
-            user_message=f"您的角色不能指定「{car_type.name}」",
-            field="car_type_id",
-        )
+        raise UnassignableTypeError(car_type)
 
 
 def create_car_type(scope: EstateScope, form: CarTypeForm) -> CarType:

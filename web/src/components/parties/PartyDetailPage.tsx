@@ -13,6 +13,7 @@ import { PersonSections } from '@/components/households/PersonSections';
 import { RelatedLeaseList } from '@/components/leases/RelatedLeaseList';
 import { MergeDialog } from '@/components/parties/MergeDialog';
 import { OutstandingChip, PartyFinances } from '@/components/parties/PartyFinances';
+import { PartyVehicles } from '@/components/vehicles/PartyVehicles';
 import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
 import { useLeavePage } from '@/hooks/useTabs';
@@ -33,6 +34,7 @@ export function PartyDetailPage() {
           <Permitted permission="lease.view">
             <RelatedLeaseList filter={{ partyId: party.id }} />
           </Permitted>
+          <PartyVehicles partyId={party.id} />
           <PartyFinances partyId={party.id} />
         </Stack>
       )}

@@ -7,7 +7,8 @@ import { Figure } from '@/components/display/Figure';
 import { PageHeader } from '@/components/display/PageHeader';
 import { QueryContent } from '@/components/display/QueryContent';
 import { CollectButton } from '@/components/properties/CollectButton';
-import { getDetailPath, getSection } from '@/components/properties/sections';
+import { PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
+import { getDetailPath, getListPath } from '@/components/properties/sections';
 import { RelatedPaymentList } from '@/components/receipts/RelatedPaymentList';
 import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
@@ -23,11 +24,13 @@ export function PropertyBills() {
         <Stack spacing={2}>
           <PageHeader
             title={`${property.full_name} 的账单`}
-            backPath={getSection(property.property_type).path}
+            backPath={getListPath(property.property_type)}
             details={<Typography color="textSecondary">{property.owner?.name}</Typography>}
             actions={
               <>
-                <ActionButton to={getDetailPath(property)}>房产详情</ActionButton>
+                <ActionButton to={getDetailPath(property)}>
+                  {PROPERTY_TYPE_LABELS[property.property_type]}详情
+                </ActionButton>
                 <CollectButton property={property} />
               </>
             }

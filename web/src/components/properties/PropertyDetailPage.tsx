@@ -1,4 +1,5 @@
 import { Stack } from '@mui/material';
+import { Navigate } from 'react-router';
 import {
   type PropertyDetail,
   useDeletePropertyMutation,
@@ -20,7 +21,13 @@ import { PropertyMeterList } from '@/components/meters/PropertyMeterList';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { CollectButton } from '@/components/properties/CollectButton';
 import { getStateStyle, MERCHANT_TYPE, PROPERTY_TYPE_LABELS } from '@/components/properties/labels';
-import { APARTMENTS, getSection, SITES } from '@/components/properties/sections';
+import {
+  APARTMENTS,
+  getDetailPath,
+  getSection,
+  SPACE_TYPE,
+  SITES,
+} from '@/components/properties/sections';
 import { TagChips } from '@/components/tags/TagChips';
 import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
@@ -32,24 +39,28 @@ export function PropertyDetailPage() {
   const propertyId = useRouteId();
   return (
     <QueryContent query={useGetPropertyQuery({ propertyId })}>
-      {(property) => (
-        <Stack spacing={2}>
-          <PropertyHeader property={property} />
-          <PropertyCard property={property} />
-          <OccupancyCard property={property} />
-          <Permitted permission="lease.view">
-            <RelatedLeaseList filter={{ propertyId }} />
-          </Permitted>
+      {(property) =>
+        property.property_type === SPACE_TYPE ? (
+          <Navigate replace to={getDetailPath(property)} />
+        ) : (
+          <Stack spacing={2}>
+            <PropertyHeader property={property} />
+            <PropertyCard property={property} />
+            <OccupancyCard property={property} />
+            <Permitted permission="lease.view">
+              <RelatedLeaseList filter={{ propertyId }} />
+            </Permitted>
 
-          <Permitted permission="bill.view">
-            <PropertyBillList propertyId={propertyId} />
-            <AssignmentList title="收费标准" filter={{ propertyId }} />
-          </Permitted>
-          <Permitted permission="meter.view">
-            <PropertyMeterList propertyId={propertyId} />
-          </Permitted>
-        </Stack>
-      )}
+            <Permitted permission="bill.view">
+              <PropertyBillList propertyId={propertyId} />
+              <AssignmentList title="收费标准" filter={{ propertyId }} />
+            </Permitted>
+            <Permitted permission="meter.view">
+              <PropertyMeterList propertyId={propertyId} />
+            </Permitted>
+          </Stack>
+        )
+      }
     </QueryContent>
   );
 }

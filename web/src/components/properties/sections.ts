@@ -58,10 +58,17 @@ export const SITES: PropertySection = {
 
 const SECTIONS = [RESIDENCES, SHOPS, APARTMENTS, SITES];
 
+export const SPACE_TYPE: PropertyType = 2;
+export const SPACE_LIST_PATH = '/vehicle/index';
+
+export function getListPath(propertyType: PropertyType): string {
+  return propertyType === SPACE_TYPE ? SPACE_LIST_PATH : getSection(propertyType).path;
+}
+
 export function getSection(propertyType: PropertyType): PropertySection {
   return SECTIONS.find((section) => section.propertyTypes.includes(propertyType)) ?? SITES;
 }
 
 export function getDetailPath(property: { id: string; property_type: PropertyType }): string {
-  return `${getSection(property.property_type).path}-info?id=${property.id}`;
+  return `${getListPath(property.property_type)}-info?id=${property.id}`;
 }

@@ -8,9 +8,10 @@ import {
 } from '@/utilities/fieldSchemas';
 
 const MINUTE_LIMIT = 100_000;
+const CLOCK_TIME_MESSAGE = '请输入时间，如 08:00';
 
 /** Accepts 8:00, 0800 and 24:00, and gives HH:MM. */
-export const clockTimeSchema = z
+export const optionalClockTimeSchema = z
   .string()
   .overwrite((text) =>
     text
@@ -22,7 +23,8 @@ export const clockTimeSchema = z
       )
       .replace('24:00', '00:00'),
   )
-  .regex(/^([01]\d|2[0-3]):[0-5]\d$/, '请输入时间，如 08:00');
+  .regex(/^(([01]\d|2[0-3]):[0-5]\d)?$/, CLOCK_TIME_MESSAGE);
+export const clockTimeSchema = requireValue(optionalClockTimeSchema, CLOCK_TIME_MESSAGE);
 
 const minutesSchema = createIntegerSchema(0, MINUTE_LIMIT).transform(Number);
 const bandSchema = z.object({

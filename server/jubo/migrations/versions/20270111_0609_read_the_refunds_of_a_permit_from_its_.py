@@ -1,0 +1,10 @@
+"""Read the refunds of a permit from its bills"""
+
+from alembic import op
+
+revision = "6d024b03931f"
+down_revision = "58c260d2d634"
+
+
+def upgrade() -> None:
+    op.drop_column("permit_period", "refunded_amount")

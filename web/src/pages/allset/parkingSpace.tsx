@@ -1,0 +1,1 @@
+export { SpaceSettingsPage as default } from '@/components/spaces/SpaceSettingsPage';

@@ -1,0 +1,1 @@
+export { PropertyBills as default } from '@/components/properties/PropertyBills';

@@ -1,0 +1,1 @@
+export { BindingPage as default } from '@/components/spaces/BindingPage';

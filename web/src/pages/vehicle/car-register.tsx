@@ -1,0 +1,1 @@
+export { SpaceVehicleEditor as default } from '@/components/vehicles/VehicleEditor';

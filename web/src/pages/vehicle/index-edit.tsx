@@ -1,0 +1,1 @@
+export { SpaceEditor as default } from '@/components/spaces/SpaceEditor';

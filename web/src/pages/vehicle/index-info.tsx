@@ -1,0 +1,1 @@
+export { SpaceDetailPage as default } from '@/components/spaces/SpaceDetailPage';

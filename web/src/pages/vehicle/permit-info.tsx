@@ -1,0 +1,1 @@
+export { PermitDetailPage as default } from '@/components/permits/PermitDetailPage';
