@@ -16,7 +16,7 @@ from jubo.billing.bill_queries import IS_OUTSTANDING
 from jubo.billing.bill_schemas import ChargeForm
 from jubo.billing.charges import create_charge
 from jubo.billing.items import create_item
-from jubo.billing.models import Bill, BillingItem, BillingKind
+from jubo.billing.models import Bill, BillingItem, BillingKind, PayerRole
 from jubo.billing.schemas import BillingItemForm
 from jubo.core.bulk import match_ids
 from jubo.core.dates import add_months, get_month_end
@@ -184,6 +184,7 @@ class PaymentStage(DemoStage):
             property_id=property_id,
             charge_date=day,
             amount=2000,
+            payer_role=PayerRole.TENANT,
             idempotency_key=uuid.uuid4().hex,
         )
         return create_charge(self.estate.act_as(ShippedRole.FINANCE), form)

@@ -37,6 +37,12 @@ def _check_price_length(price: Decimal) -> Decimal:
     return price
 
 
+def _check_time(value: datetime) -> datetime:
+    if not MINIMUM_DATE <= value.date() <= MAXIMUM_DATE:
+        raise create_value_error(f"年份应在 {MINIMUM_DATE.year} 至 {MAXIMUM_DATE.year} 之间")
+    return convert_to_business_time(value)
+
+
 _AS_ID = WithJsonSchema({"type": "string", "format": "id"})
 _AS_DECIMAL = WithJsonSchema({"type": "string", "format": "decimal"})
 
@@ -58,7 +64,7 @@ Area = Annotated[Quantity, AfterValidator(_check_area_length), _AS_DECIMAL]
 Price = Annotated[Quantity, AfterValidator(_check_price_length), _AS_DECIMAL]
 
 BusinessDate = Annotated[date, Field(ge=MINIMUM_DATE, le=MAXIMUM_DATE)]
-BusinessTime = Annotated[datetime, AfterValidator(convert_to_business_time)]
+BusinessTime = Annotated[datetime, AfterValidator(_check_time)]
 Month = Annotated[
     str,
     StringConstraints(pattern=r"^(19|20|21)[0-9]{2}-(0[1-9]|1[0-2])$"),

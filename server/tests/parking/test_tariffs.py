@@ -37,6 +37,13 @@ def test_quote_refuses_an_exit_before_the_entry(client):
         client.post("/parking-tariffs/quote", tariff=build_hourly_rule(), **stay)
 
 
+@pytest.mark.parametrize("time", ["0001-01-01T00:00:00Z", "9999-12-31T23:59:59Z"])
+def test_quote_refuses_a_year_out_of_range(client, time):
+    stay = {"entry_time": time, "exit_time": time}
+    with expect_refusal(422, "年份应在"):
+        client.post("/parking-tariffs/quote", tariff=build_hourly_rule(), **stay)
+
+
 def test_preview_charts_the_fee_against_the_duration(client):
     preview = client.post("/parking-tariffs/preview", tariff=build_hourly_rule(), **STAY)
     amounts = {point["minute_count"]: point["amount"] for point in preview["fee_points"]}

@@ -3,7 +3,7 @@
 from alembic import op
 
 revision = "6d024b03931f"
-down_revision = "58c260d2d634"
+down_revision = "004a7d13d5b0"
 
 
 def upgrade() -> None:

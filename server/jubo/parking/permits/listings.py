@@ -9,7 +9,7 @@ from sqlalchemy import DateTime, bindparam, case, or_, select
 
 from jubo.audit.service import record_audit, update_audited
 from jubo.auth.permissions import check_permission
-from jubo.core.dates import MAXIMUM_DATE, get_current_time
+from jubo.core.dates import get_current_time
 from jubo.core.envelope import OutputModel
 from jubo.core.errors import RefusalError
 from jubo.core.identifiers import Phone, Plate
@@ -179,8 +179,6 @@ def _build_values(
     end_time = form.end_time
     if start_time != stored_start_time and start_time.date() < now.date():
         field, reason = "start_time", "开始时间不能早于今天"
-    elif max(start_time, end_time or start_time).date() >= MAXIMUM_DATE:
-        field, reason = "end_time", "日期的年份不正确"
     elif end_time and end_time <= start_time:
         field, reason = "end_time", "结束时间应晚于开始时间"
     elif kind == ListingKind.VISITOR and not (end_time and end_time - start_time <= VISIT_LIMIT):

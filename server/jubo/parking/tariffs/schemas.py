@@ -3,7 +3,6 @@ from typing import Self
 
 from pydantic import Field, model_validator
 
-from jubo.core.dates import MAXIMUM_DATE, MINIMUM_DATE
 from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
@@ -38,8 +37,6 @@ class TariffQuoteForm(RequestInput):
     def check_times(self) -> Self:
         if self.exit_time < self.entry_time:
             raise create_value_error("出场时间不能早于入场时间")
-        if not MINIMUM_DATE <= self.entry_time.date() <= MAXIMUM_DATE:
-            raise create_value_error("入场时间的年份不正确")
         if self.exit_time - self.entry_time > timedelta(days=QUOTED_DAY_LIMIT):
             raise create_value_error(f"试算的停车时长不能超过 {QUOTED_DAY_LIMIT} 天")
         return self

@@ -19,6 +19,7 @@ import { AttachmentList } from '@/components/files/AttachmentList';
 import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { TextInput } from '@/components/form/TextInput';
+import { PlateSessionList } from '@/components/parkingSessions/PlateSessionList';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { OpeningDialog } from '@/components/permits/PermitDialogs';
 import { RelatedPermitList } from '@/components/permits/PermitList';
@@ -56,6 +57,9 @@ export function VehicleDetailPage() {
           <VehicleCard vehicle={vehicle} />
           <Permitted permission="parking_permit.view">
             <RelatedPermitList filter={{ vehicleId }} />
+          </Permitted>
+          <Permitted permission="parking_session.view">
+            <PlateSessionList plate={vehicle.plate} />
           </Permitted>
           {vehicle.plate_changes.length > 0 && (
             <SectionCard title="换牌记录">
