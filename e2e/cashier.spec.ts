@@ -45,7 +45,7 @@ test('a penalty, a discount and a coupon meet in one checkout, which is then voi
   await expectAccessible(page);
   await page.getByRole('button', { name: '保存' }).click();
 
-  await page.getByRole('button', { name: '优惠券', exact: true }).click();
+  await page.getByRole('tab', { name: '优惠券', exact: true }).click();
   await page.getByRole('button', { name: '发放优惠券' }).click();
   await page.getByRole('textbox', { name: '名称' }).fill('缴费券');
   await page.getByRole('textbox', { name: '减免金额' }).fill('20');

@@ -106,6 +106,7 @@ def get_bill_detail(scope: EstateScope, bill_id: int) -> BillDetail:
         select_explained_bills()
         .add_columns(Bill.created_at, Bill.penalty_start_date, Bill.voided_at, Bill.voided_by_name)
         .add_columns(and_(Bill.voided_at.is_(None), ~HAS_SETTLEMENT).label("can_void"))
+        .add_columns(Bill.relief_amount, Bill.cutoff_date)
         .add_columns(IS_CALCULATED.label("can_recalculate"))
         .where(Bill.id == bill_id)
     ).one()

@@ -96,6 +96,8 @@ class BillDetail(ExplainedBill):
     penalty_start_date: date | None
     voided_at: BusinessTime | None
     voided_by_name: str | None
+    relief_amount: SignedAmount
+    cutoff_date: date | None
     can_void: bool
     can_recalculate: bool
     """False for a bill whose amount was typed, imported or derived from another bill."""

@@ -55,7 +55,7 @@ class Correction(NamedTuple):
         )
 
 
-class _Credit(NamedTuple):
+class Credit(NamedTuple):
     bill: Bill
     calculation: DraftCalculation
     amount: Decimal
@@ -94,7 +94,7 @@ def apply_corrections(
     """
     drafts = [_draft_adjustment(entry, reason) for entry in corrections if entry.difference > 0]
     credits = [c for entry in corrections if entry.difference < 0 for c in _split_credit(entry)]
-    _store_credits(scope, credits, reason)
+    store_credits(scope, credits, reason)
     issue_bills(scope, item, drafts)
 
 
@@ -124,7 +124,7 @@ def _draft_adjustment(correction: Correction, reason: str) -> DraftBill:
     )
 
 
-def _split_credit(correction: Correction) -> Iterator[_Credit]:
+def _split_credit(correction: Correction) -> Iterator[Credit]:
     """Credit what is outstanding before what is paid, and the newest bill first."""
     calculation = _explain_difference(correction)
     bills = correction.family.bills[::-1]
@@ -136,10 +136,11 @@ def _split_credit(correction: Correction) -> Iterator[_Credit]:
         unpaid_rest -= unpaid_part
         paid_rest -= paid_part
         if unpaid_part + paid_part:
-            yield _Credit(bill, calculation, unpaid_part + paid_part, paid_part)
+            yield Credit(bill, calculation, unpaid_part + paid_part, paid_part)
 
 
-def _store_credits(scope: EstateScope, credits: Sequence[_Credit], reason: str) -> None:
+def store_credits(scope: EstateScope, credits: Sequence[Credit], reason: str) -> None:
+    """Lower locked bills. Each `released_amount` was paid, and goes to the prepayment."""
     if released_amounts := {c.bill: c.released_amount for c in credits if c.released_amount}:
         (handler,) = scope.context.registry.get_all(OverpaymentHandler)
         handler.release(scope, released_amounts)

@@ -7,7 +7,7 @@ from sqlalchemy import CheckConstraint, Computed, Index, UniqueConstraint, text
 from sqlalchemy.dialects.postgresql import JSONB, ExcludeConstraint
 from sqlalchemy.orm import Mapped, mapped_column
 
-from jubo.core.dates import DateRange
+from jubo.core.dates import ONE_DAY, DateRange
 from jubo.core.models import (
     CreationColumns,
     EditableColumns,
@@ -321,6 +321,12 @@ class Bill(CreationColumns, EstateEntity):
     @property
     def period(self) -> DateRange:
         return DateRange(self.start_date, self.end_date)
+
+    @property
+    def charged_days(self) -> DateRange | None:
+        """The days of the period that its payer still pays for."""
+        last_date = self.cutoff_date - ONE_DAY if self.cutoff_date else None
+        return self.period.intersect(DateRange.from_bounds(None, last_date))
 
     @property
     def description(self) -> str:

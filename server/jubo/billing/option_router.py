@@ -23,6 +23,7 @@ from jubo.core.inputs import QueryString, RequestInput
 from jubo.core.lists import match_values
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
+from jubo.ledger.accounts import EXPENSE_TYPE_LABELS
 from jubo.parties.models import Party
 from jubo.properties.models import Occupancy, Property, PropertyType
 
@@ -50,7 +51,9 @@ class ItemOptionParameters(KindParameters):
 
 
 class IncomeTypeParameters(RequestInput):
-    income_expenses_type: Literal["income", "liability"] | None = Field(default=None, title="类别")
+    income_expenses_type: Literal["income", "liability", "expense"] | None = Field(
+        default=None, title="类别"
+    )
 
 
 class ItemParameters(RequestInput):
@@ -71,6 +74,9 @@ def list_billing_kind_options(_scope: AnyUserScope) -> Envelope[list[CodeOption]
 def list_income_type_options(
     _scope: AnyUserScope, parameters: QueryString[IncomeTypeParameters]
 ) -> Envelope[list[CodeOption]]:
+    if parameters.income_expenses_type == "expense":
+        labels = EXPENSE_TYPE_LABELS.items()
+        return Envelope(data=[CodeOption(id=code, label=label) for code, label in labels])
     options = [
         CodeOption(id=income_type, label=label)
         for income_type, label in INCOME_TYPE_LABELS.items()

@@ -1,9 +1,10 @@
 """Billing periods and due dates."""
 
 from datetime import date, timedelta
+from fractions import Fraction
 
 from jubo.billing.models import DueDateBasis
-from jubo.core.dates import ONE_DAY, DateRange, add_months, get_current_date
+from jubo.core.dates import ONE_DAY, DateRange, add_months, count_month_days, get_current_date
 
 
 def list_cycle_periods(days: DateRange, cycle_months: int, start_month: int) -> list[DateRange]:
@@ -25,3 +26,9 @@ def calculate_due_date(period: DateRange, basis: DueDateBasis, due_days: int) ->
         DueDateBasis.ISSUE_DATE: get_current_date(),
     }
     return basis_dates[basis] + timedelta(days=due_days)
+
+
+def count_months(days: DateRange) -> Fraction:
+    """Return the length of `days` in months; a partial month counts by its days."""
+    parts = days.split_by_month()
+    return sum((Fraction(x.day_count, count_month_days(x.start_date)) for x in parts), Fraction(0))

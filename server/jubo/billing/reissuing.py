@@ -1,7 +1,9 @@
 """Voiding of one bill, alone or together with the bills that replace it."""
 
+from collections.abc import Sequence
 from datetime import date
 from decimal import Decimal
+from typing import Any
 
 from sqlalchemy import or_, select
 
@@ -20,7 +22,7 @@ from jubo.billing.models import (
     BillRunSkip,
     PayerRole,
 )
-from jubo.billing.payers import Payer
+from jubo.billing.payers import Payer, PayerSpan
 from jubo.billing.planning import RunRequest
 from jubo.billing.pricing import Calculation
 from jubo.billing.runs import execute_run
@@ -131,51 +133,67 @@ def _transfer_bill(
         raise ReissueError(bill, "新的缴费人与原缴费人相同", "party_id")
     if amount == 0:
         raise ReissueError(bill, "这张账单已全部冲减，无需重开")
-    lines = [*stored.lines, f"由{bill.payer_name}的账单转来：{amount} 元"]
-    draft = DraftBill(
-        bill.property_id,
-        bill.property_name,
-        payer,
-        bill.period,
-        DraftCalculation(stored.inputs, Calculation(amount, lines)),
-        meter_id=bill.meter_id,
-        remark=bill.remark,
-        is_opening=bill.is_opening,
-        penalty_start_date=bill.penalty_start_date,
-        import_batch_id=bill.import_batch_id,
-        due_date=bill.due_date,
-    )
     if change_date is None or change_date == bill.start_date:
-        return [draft]
+        return draft_replacements(bill, stored, amount, [PayerSpan(bill.period, payer)])
     if bill.kind != BillingKind.RECURRING or bill.is_opening:
         raise ReissueError(bill, "只有按标准算出的周期性账单能按日期拆分", "change_date")
     if not bill.start_date < change_date <= bill.end_date:
         raise ReissueError(bill, f"变更日期必须在 {bill.period} 之内", "change_date")
-    return _split_draft(draft, Payer(bill.party_id, bill.payer_name), change_date)
-
-
-def _split_draft(draft: DraftBill, former_payer: Payer, change_date: date) -> list[DraftBill]:
-    """Price the days before `change_date` from the stored inputs; the others take the remainder."""
-    inputs, total = draft.calculation.inputs, draft.calculation.result.amount
-    first_days = DateRange(draft.period.start_date, change_date - ONE_DAY)
-    second_days = DateRange(change_date, draft.period.end_date)
-    first = price_stored_inputs(inputs, first_days)
-    if first.result.amount > total:
-        lines = [*first.result.lines, f"不超过原账单的未缴金额：{total} 元"]
-        first = DraftCalculation(first.inputs, Calculation(total, lines))
-    listed = price_stored_inputs(inputs, second_days)
-    remainder = total - first.result.amount
-    line = f"原账单 {total} 元 − {first_days} 的 {first.result.amount} 元 = {remainder} 元"
-    second = DraftCalculation(
-        {**listed.inputs, REMAINDER_KEY: listed.result.amount}, Calculation(remainder, [line])
-    )
-    parts = [
-        draft._replace(payer=former_payer, period=first_days, calculation=first),
-        # The newcomer's part cannot be due before it starts.
-        draft._replace(
-            period=second_days,
-            calculation=second,
-            due_date=max(draft.due_date or change_date, change_date),
-        ),
+    former_payer = Payer(bill.party_id, bill.payer_name)
+    spans = [
+        PayerSpan(DateRange(bill.start_date, change_date - ONE_DAY), former_payer),
+        PayerSpan(DateRange(change_date, bill.end_date), payer),
     ]
-    return [part for part in parts if part.calculation.result.amount]
+    return draft_replacements(bill, stored, amount, spans)
+
+
+def draft_replacements(
+    bill: Bill, stored: BillCalculation, amount: Decimal, spans: Sequence[PayerSpan]
+) -> list[DraftBill]:
+    """Divide `amount` among `spans`, which cover the bill. A span without a payer is not billed."""
+    if len(spans) == 1:
+        lines = [*stored.lines, f"由{bill.payer_name}的账单转来：{amount} 元"]
+        calculations = [DraftCalculation(stored.inputs, Calculation(amount, lines))]
+    else:
+        calculations = _split_amount(stored.inputs, amount, [span.days for span in spans])
+    return [
+        DraftBill(
+            bill.property_id,
+            bill.property_name,
+            payer,
+            days,
+            calculation,
+            meter_id=bill.meter_id,
+            remark=bill.remark,
+            is_opening=bill.is_opening,
+            penalty_start_date=bill.penalty_start_date,
+            import_batch_id=bill.import_batch_id,
+            # A later part cannot be due before it starts.
+            due_date=max(bill.due_date, days.start_date) if index else bill.due_date,
+        )
+        for index, ((days, payer, _), calculation) in enumerate(
+            zip(spans, calculations, strict=True)
+        )
+        if payer and calculation.result.amount
+    ]
+
+
+def _split_amount(
+    inputs: dict[str, Any], total: Decimal, periods: Sequence[DateRange]
+) -> list[DraftCalculation]:
+    """Price each period but the last from the stored inputs; the last takes the remainder."""
+    parts, remainder, line = [], total, f"原账单 {total} 元"
+    for days in periods[:-1]:
+        part = price_stored_inputs(inputs, days)
+        if part.result.amount > remainder:
+            lines = [*part.result.lines, f"不超过原账单的未缴金额：{remainder} 元"]
+            part = DraftCalculation(part.inputs, Calculation(remainder, lines))
+        parts.append(part)
+        remainder -= part.result.amount
+        line += f" − {days} 的 {part.result.amount} 元"
+    listed = price_stored_inputs(inputs, periods[-1])
+    result = Calculation(remainder, [f"{line} = {remainder} 元"])
+    return [
+        *parts,
+        DraftCalculation({**listed.inputs, REMAINDER_KEY: listed.result.amount}, result),
+    ]

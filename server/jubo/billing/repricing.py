@@ -101,6 +101,9 @@ def _plan_repricing(scope: EstateScope, item: BillingItem, form: MonthRangeSelec
     repricer = _Repricer(scope, item, form, bill_ids)
     plan = _Plan(len(bill_ids), [], [])
     for family in load_families(scope, bill_ids):
+        if any(bill.cutoff_date for bill in family.bills):
+            plan.problems.append((family, "已因更换缴费人拆分，请手工补差"))
+            continue
         try:
             correction = Correction(family, repricer.calculate(family.original))
         except MissingPricingInputError as error:

@@ -10,6 +10,7 @@ from jubo.billing.hooks import VoidHook, run_settlement_hooks
 from jubo.billing.issuing import get_billing_account
 from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill
+from jubo.billing.relief import change_relief_amounts
 from jubo.core.bulk import match_ids
 from jubo.core.dates import get_current_date, get_current_time
 from jubo.core.errors import ConflictError
@@ -21,8 +22,10 @@ from jubo.ledger.models import LedgerEntry
 from jubo.ledger.service import Posting, post_entries
 
 HAS_SETTLEMENT = (
-    Bill.paid_amount + Bill.discounted_amount + Bill.waived_amount + Bill.written_off_amount > 0
+    Bill.paid_amount + Bill.discounted_amount + Bill.waived_amount + Bill.written_off_amount
+    > Bill.relief_amount
 )
+"""Vacancy relief does not count: a void takes it back."""
 
 
 class SettledBillError(ConflictError):
@@ -72,6 +75,7 @@ def void_locked_bills(
         select(Bill).where(is_selected, HAS_SETTLEMENT).limit(1)
     ):
         raise SettledBillError(settled_bill)
+    _take_back_relief(scope, bill_ids)
     postings = _build_reversals(scope, bill_ids)
     scope.session.execute(
         update(Bill)
@@ -90,6 +94,12 @@ def void_locked_bills(
             hook.handle(scope, bill_ids)
     run_settlement_hooks(scope, bill_ids)
     return BillTotals(len(bill_ids), sum((posting.amount for posting in postings), ZERO))
+
+
+def _take_back_relief(scope: EstateScope, bill_ids: Sequence[int]) -> None:
+    query = select(Bill).where(match_ids(Bill.id, bill_ids), Bill.relief_amount > 0)
+    bills = scope.session.scalars(query.execution_options(populate_existing=True)).all()
+    change_relief_amounts(scope, {bill: -bill.relief_amount for bill in bills})
 
 
 def _build_reversals(scope: EstateScope, bill_ids: Sequence[int]) -> list[Posting]:

@@ -13,6 +13,7 @@ from jubo.core.dates import get_current_time
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import Account
 from jubo.ledger.models import LedgerEntry
+from jubo.ledger.posting_dates import resolve_posting_date
 
 
 class Posting(NamedTuple):
@@ -27,8 +28,15 @@ class Posting(NamedTuple):
     reversed_entry_id: int | None = None
 
 
-def post_entries(scope: EstateScope, business_date: date, postings: Iterable[Posting]) -> None:
-    posting_date = business_date
+def post_entries(
+    scope: EstateScope,
+    business_date: date,
+    postings: Iterable[Posting],
+    *,
+    posting_date: date | None = None,
+) -> None:
+    """`posting_date` is today, or comes from `resolve_posting_date` in this transaction."""
+    posting_date = posting_date or resolve_posting_date(scope, business_date)
     copy_rows(
         scope,
         LedgerEntry,
@@ -37,10 +45,13 @@ def post_entries(scope: EstateScope, business_date: date, postings: Iterable[Pos
     )
 
 
-def reverse_entries(scope: EstateScope, *conditions: ColumnElement[bool]) -> None:
+def reverse_entries(
+    scope: EstateScope, *conditions: ColumnElement[bool], is_void: bool = False
+) -> None:
     """Post today a linked opposite of each entry that matches `conditions` and is still in force.
 
-    An opposite entry keeps the source and the business date of the entry that it reverses.
+    An opposite entry keeps the source and the business date of the entry that it reverses. With
+    `is_void` it keeps the posting date too; the caller ensures that its month is open.
     """
     now = get_current_time()
     reversal = aliased(LedgerEntry)
@@ -51,7 +62,7 @@ def reverse_entries(scope: EstateScope, *conditions: ColumnElement[bool]) -> Non
         "debit_account": LedgerEntry.credit_account,
         "credit_account": LedgerEntry.debit_account,
         "reversed_entry_id": LedgerEntry.id,
-        "posting_date": literal(now.date()),
+        "posting_date": LedgerEntry.posting_date if is_void else literal(now.date()),
         "created_at": literal(now),
         "created_by_id": literal(scope.actor.user_id, BigInteger),
     }

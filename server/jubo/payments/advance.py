@@ -1,7 +1,8 @@
 """Future bills that a checkout issues and pays at once (预缴至)."""
 
 from collections import defaultdict
-from collections.abc import Sequence
+from collections.abc import Mapping, Sequence
+from fractions import Fraction
 
 from sqlalchemy import Select, select
 
@@ -11,9 +12,12 @@ from jubo.billing.models import BillingItem
 from jubo.billing.periods import calculate_due_date
 from jubo.core.dates import get_current_date
 from jubo.core.errors import RefusalError
+from jubo.core.money import round_amount
 from jubo.core.scope import EstateScope
 from jubo.payments.checkout_schemas import AdvanceInput
 from jubo.payments.payables import Payable
+from jubo.payments.relief_models import VacancyRelief
+from jubo.payments.reliefs import ReliefKey, calculate_relief_rate, load_reliefs, relieve_new_bills
 from jubo.payments.settlement import SettlementLine
 from jubo.properties.models import Occupancy, OccupancyRole, Property
 from jubo.properties.occupancy import match_active_occupancy
@@ -50,8 +54,9 @@ def plan_future_bills(scope: EstateScope, party_id: int, advance: AdvanceInput) 
         if plan.skip:
             reason = f"{plan.skip.property_name}的{plan.item.name}{plan.skip.reason}"
             raise AdvanceError(advance, reason)
+    reliefs = load_reliefs(scope, VacancyRelief.party_id == party_id)
     future_bills = {
-        _convert_draft(plan, draft): (plan.item, draft)
+        _convert_draft(plan, draft, reliefs): (plan.item, draft)
         for plan in plans
         for draft in plan.drafts
         if draft.payer.party_id == party_id
@@ -71,6 +76,8 @@ def issue_future_bills(
             lines_by_item[future_bills[line.payable][0]].append(line)
     for item, lines in lines_by_item.items():
         bill_ids = store_bills(scope, item, [future_bills[line.payable][1] for line in lines])
+        if any(line.payable.relief_amount for line in lines):
+            relieve_new_bills(scope, item, bill_ids)
         for line, bill_id in zip(lines, bill_ids, strict=True):
             line.payable.id = bill_id
             line.is_advance = True
@@ -89,8 +96,14 @@ def _list_property_ids(scope: EstateScope, party_id: int, advance: AdvanceInput)
     return property_ids
 
 
-def _convert_draft(plan: AdvancePlan, draft: DraftBill) -> Payable:
+def _convert_draft(
+    plan: AdvancePlan, draft: DraftBill, reliefs: Mapping[ReliefKey, list[VacancyRelief]]
+) -> Payable:
     item, amount = plan.item, draft.calculation.result.amount
+    own_reliefs = reliefs.get((draft.payer.party_id, draft.property_id, item.id), ())
+    relief_amount = round_amount(
+        Fraction(amount) * calculate_relief_rate(own_reliefs, draft.period)
+    )
     return Payable(
         id=None,
         kind=item.kind,
@@ -103,5 +116,6 @@ def _convert_draft(plan: AdvancePlan, draft: DraftBill) -> Payable:
         end_date=draft.period.end_date,
         due_date=calculate_due_date(draft.period, item.due_date_basis, item.due_days),
         amount=amount,
-        outstanding_amount=amount,
+        outstanding_amount=amount - relief_amount,
+        relief_amount=relief_amount,
     )

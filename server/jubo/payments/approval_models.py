@@ -4,7 +4,7 @@ from enum import StrEnum
 from typing import Any
 
 from sqlalchemy import CheckConstraint, Index, UniqueConstraint
-from sqlalchemy.orm import Mapped
+from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.core.models import (
     CreationColumns,
@@ -13,6 +13,7 @@ from jubo.core.models import (
     build_estate_key,
     build_estate_reference,
 )
+from jubo.core.money import ZERO
 
 
 class RequestKind(StrEnum):
@@ -23,6 +24,12 @@ class RequestKind(StrEnum):
     DEPOSIT_FORFEITURE = "deposit_forfeiture"
     DEPOSIT_TRANSFER = "deposit_transfer"
     """Into the prepayment, from which it pays bills."""
+    PAYMENT_REVERSAL = "payment_reversal"
+    PAYMENT_MOVE = "payment_move"
+    EXPENSE_REVERSAL = "expense_reversal"
+    VACANCY_RELIEF = "vacancy_relief"
+    MOVE_OUT = "move_out"
+    WRITE_OFF = "write_off"
 
 
 REQUEST_KIND_LABELS = {
@@ -32,6 +39,12 @@ REQUEST_KIND_LABELS = {
     RequestKind.DEPOSIT_REFUND: "退押金",
     RequestKind.DEPOSIT_FORFEITURE: "扣押金",
     RequestKind.DEPOSIT_TRANSFER: "押金转预存款",
+    RequestKind.PAYMENT_REVERSAL: "收据红冲",
+    RequestKind.PAYMENT_MOVE: "收据调账",
+    RequestKind.EXPENSE_REVERSAL: "支出红冲",
+    RequestKind.VACANCY_RELIEF: "空置减免",
+    RequestKind.MOVE_OUT: "迁出结算",
+    RequestKind.WRITE_OFF: "坏账核销",
 }
 
 
@@ -54,7 +67,7 @@ REQUEST_STATUS_LABELS = {
 
 
 class ApprovalRequest(CreationColumns, EstateEntity):
-    """A refund, a waiver or the release of a deposit. It has no effect until it is carried out."""
+    """A change to the books that needs a second user. It has no effect until it is carried out."""
 
     __tablename__ = "approval_request"
     __table_args__ = (
@@ -81,10 +94,10 @@ class ApprovalRequest(CreationColumns, EstateEntity):
     billing_item_id: Mapped[int | None]
     subject: Mapped[str]
     amount: Mapped[Decimal]
-    payout_amount: Mapped[Decimal]
+    payout_amount: Mapped[Decimal] = mapped_column(default=ZERO)
     """The money that leaves in `payment_mode`."""
     payment_mode: Mapped[SmallIntegerColumn | None]
-    is_bill_reopened: Mapped[bool]
+    is_bill_reopened: Mapped[bool] = mapped_column(default=False)
     terms: Mapped[dict[str, Any] | None]
     """The inputs of a kind that the columns and the lines do not describe."""
     statement: Mapped[dict[str, Any] | None]

@@ -2,7 +2,7 @@
 
 from datetime import date
 
-from sqlalchemy import ColumnElement, case, or_, select
+from sqlalchemy import ColumnElement, case, func, or_, select
 
 from jubo.billing.models import Bill
 from jubo.core.lists import ListQuery, match_keyword, match_selected_ids, match_values
@@ -21,12 +21,12 @@ PAID_OUT_AMOUNT = case((IS_CARRIED_OUT, ApprovalRequest.payout_amount), else_=0)
 
 _REQUEST_ROWS = select(
     *ApprovalRequest.__table__.c,
-    Party.name.label("party_name"),
+    func.coalesce(Party.name, ApprovalRequest.counterparty_name).label("party_name"),
     PAID_OUT_AMOUNT.label("paid_out_amount"),
-).join_from(ApprovalRequest, Party, Party.id == ApprovalRequest.party_id)
+).outerjoin_from(ApprovalRequest, Party, Party.id == ApprovalRequest.party_id)
 
 
-def match_business_dates(
+def _match_business_dates(
     start_date: date | None, end_date: date | None
 ) -> list[ColumnElement[bool]]:
     conditions = []
@@ -41,7 +41,7 @@ def build_request_query(scope: EstateScope, filters: RequestFilters) -> ListQuer
     conditions = [
         scope.owns(ApprovalRequest),
         *match_values({ApprovalRequest.kind: filters.kind}),
-        *match_business_dates(filters.start_date, filters.end_date),
+        *_match_business_dates(filters.start_date, filters.end_date),
     ]
     if filters.status == "open":
         conditions.append(

@@ -10,21 +10,25 @@ from jubo.core.lists import Page, fetch_page
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
 from jubo.ledger.idempotency import run_once
-from jubo.payments import approval_queries, approvals, refunds
+from jubo.payments import approval_queries, approvals, refunds, reversals
 from jubo.payments.approval_models import ApprovalRequest, RequestStatus
 from jubo.payments.approval_schemas import (
     ApprovalForm,
     BalanceReleaseForm,
     BillAmounts,
+    ExpenseReversalForm,
     PaymentRefundForm,
     RejectionForm,
     RequestDetail,
     RequestFields,
     RequestFilters,
     RequestRow,
+    ReversalForm,
+    ReversalTerms,
     WaiverForm,
 )
 from jubo.payments.permissions import APPROVE_REFUNDS, REQUEST_REFUNDS, VIEW_REFUNDS
+from jubo.payments.statements import Statement
 
 router = APIRouter(tags=["approvals"])
 ViewScope = Annotated[EstateScope, require_estate(VIEW_REFUNDS)]
@@ -33,7 +37,7 @@ ApproveScope = Annotated[EstateScope, require_estate(APPROVE_REFUNDS)]
 FormT = TypeVar("FormT", bound=RequestFields)
 
 
-def _submit_once(
+def submit_once(
     scope: EstateScope, form: FormT, submit: Callable[[EstateScope, FormT], int]
 ) -> Envelope[CreatedResource]:
     request_id = run_once(scope, form.idempotency_key, form, lambda: submit(scope, form))
@@ -44,7 +48,7 @@ def _submit_once(
 
 @router.post("/waivers")
 def request_waiver(scope: RequestScope, form: FormBody[WaiverForm]) -> Envelope[CreatedResource]:
-    return _submit_once(scope, form, approvals.request_waiver)
+    return submit_once(scope, form, approvals.request_waiver)
 
 
 @router.get("/payments/{payment_id}/refundable-lines")
@@ -56,14 +60,33 @@ def list_refundable_lines(scope: RequestScope, payment_id: Id) -> Envelope[list[
 def request_payment_refund(
     scope: RequestScope, form: FormBody[PaymentRefundForm]
 ) -> Envelope[CreatedResource]:
-    return _submit_once(scope, form, approvals.request_payment_refund)
+    return submit_once(scope, form, approvals.request_payment_refund)
 
 
 @router.post("/balance-releases")
 def request_balance_release(
     scope: RequestScope, form: FormBody[BalanceReleaseForm]
 ) -> Envelope[CreatedResource]:
-    return _submit_once(scope, form, approvals.request_balance_release)
+    return submit_once(scope, form, approvals.request_balance_release)
+
+
+@router.post("/reversals/preview")
+def preview_reversal(scope: RequestScope, form: FormBody[ReversalTerms]) -> Envelope[Statement]:
+    return Envelope(data=reversals.preview_reversal(scope, form))
+
+
+@router.post("/reversals")
+def request_reversal(
+    scope: RequestScope, form: FormBody[ReversalForm]
+) -> Envelope[CreatedResource]:
+    return submit_once(scope, form, reversals.request_reversal)
+
+
+@router.post("/expense-reversals")
+def request_expense_reversal(
+    scope: RequestScope, form: FormBody[ExpenseReversalForm]
+) -> Envelope[CreatedResource]:
+    return submit_once(scope, form, reversals.request_expense_reversal)
 
 
 @router.get("/approval-requests")

@@ -23,6 +23,7 @@ from jubo.ledger.accounts import PaymentMode
 from jubo.ledger.idempotency import IdempotencyKey
 from jubo.payments.approval_models import RequestKind, RequestStatus
 from jubo.payments.checkout_schemas import CHECKOUT_BILL_LIMIT
+from jubo.payments.statements import Statement
 
 
 class LineInput(ObjectInput):
@@ -68,6 +69,26 @@ class BalanceReleaseForm(RequestFields):
     payment_mode: PaymentMode = Field(default=PaymentMode.CASH, title="退款方式")
 
 
+class MoveTarget(ObjectInput):
+    party_id: Id = Field(title="正确的缴费人")
+    bill_ids: list[Id] = Field(default=[], max_length=CHECKOUT_BILL_LIMIT, title="正确的账单")
+
+
+class ReversalTerms(RequestInput):
+    payment_id: Id = Field(title="收据")
+    target: MoveTarget | None = Field(
+        default=None, title="调账", description="Without it, the receipt counts as never made."
+    )
+
+
+class ReversalForm(ReversalTerms, RequestFields):
+    pass
+
+
+class ExpenseReversalForm(RequestFields):
+    payout_id: Id = Field(title="支出单")
+
+
 class ApprovalForm(RequestInput):
     note: Remark | None = Field(default=None, title="意见")
 
@@ -89,7 +110,7 @@ class RequestRow(OutputModel):
     id: Id
     kind: RequestKind
     status: RequestStatus
-    party_id: Id
+    party_id: Id | None
     party_name: str
     subject: str
     amount: SignedAmount
@@ -126,3 +147,4 @@ class RequestDetail(RequestRow):
     decided_at: BusinessTime | None
     decision_note: str | None
     lines: list[RequestLine]
+    statement: Statement | None

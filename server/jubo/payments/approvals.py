@@ -1,4 +1,4 @@
-"""The life of a refund or a waiver: requested by one user, and decided by another."""
+"""The life of a request: requested by one user, and decided by another."""
 
 from collections.abc import Sequence
 
@@ -27,7 +27,10 @@ from jubo.payments.approval_schemas import BalanceReleaseForm, PaymentRefundForm
 from jubo.payments.balance_models import BALANCE_KIND_LABELS, BalanceAccount
 from jubo.payments.balance_releases import apply_release, get_release_kind
 from jubo.payments.errors import RequestExceedsLimitError
+from jubo.payments.hooks import RequestHandler
 from jubo.payments.models import Payment
+from jubo.payments.payout_models import Payout, PayoutKind
+from jubo.payments.payouts import store_payouts
 from jubo.payments.permissions import APPROVE_REFUNDS
 from jubo.payments.refunds import apply_refund, plan_refund
 from jubo.payments.settings import get_settings
@@ -44,10 +47,9 @@ def request_waiver(scope: EstateScope, form: WaiverForm) -> int:
         kind=RequestKind.WAIVER,
         party_id=form.party_id,
         subject=f"{'、'.join(sorted(item_names))} {len(lines)} 张账单",
-        is_bill_reopened=False,
     )
     _add_up_lines(request, lines)
-    return _submit_request(scope, request, lines, form.reason)
+    return submit_request(scope, request, form.reason, lines)
 
 
 def request_payment_refund(
@@ -64,7 +66,7 @@ def request_payment_refund(
         is_bill_reopened=form.is_bill_reopened,
     )
     _add_up_lines(request, lines)
-    return _submit_request(scope, request, lines, form.reason, is_imported=is_imported)
+    return submit_request(scope, request, form.reason, lines, is_imported=is_imported)
 
 
 def request_balance_release(
@@ -86,9 +88,8 @@ def request_balance_release(
         amount=form.amount,
         payout_amount=form.amount if is_refund else ZERO,
         payment_mode=form.payment_mode if is_refund else None,
-        is_bill_reopened=False,
     )
-    return _submit_request(scope, request, [], form.reason, is_imported=is_imported)
+    return submit_request(scope, request, form.reason, is_imported=is_imported)
 
 
 def decide_request(
@@ -126,11 +127,11 @@ def _add_up_lines(request: ApprovalRequest, lines: Sequence[ApprovalLine]) -> No
     request.payout_amount = payout_amount if request.payment_mode else ZERO
 
 
-def _submit_request(
+def submit_request(
     scope: EstateScope,
     request: ApprovalRequest,
-    lines: Sequence[ApprovalLine],
     reason: str,
+    lines: Sequence[ApprovalLine] = (),
     *,
     is_imported: bool = False,
 ) -> int:
@@ -162,6 +163,9 @@ def _submit_request(
 def _take_locks(
     scope: EstateScope, request: ApprovalRequest, lines: Sequence[ApprovalLine]
 ) -> None:
+    """The handler of a request with terms takes its own locks."""
+    if request.terms is not None:
+        return
     lock_bills(scope, match_ids(Bill.id, (line.bill_id for line in lines)))
     if request.party_id is not None:
         lock_party(scope, request.party_id)
@@ -186,26 +190,43 @@ def _carry_out_request(
     scope: EstateScope, request: ApprovalRequest, lines: Sequence[ApprovalLine]
 ) -> None:
     """Check the request again, since the books may have changed, and post it today."""
-    if request.payment_id:
+    if request.kind == RequestKind.PAYMENT_REFUND:
+        assert request.payment_id is not None
         for line, plan in zip(lines, plan_refund(scope, request.payment_id, lines), strict=True):
             line.discount_amount = plan.discount_amount
             line.prepayment_amount = plan.prepayment_amount
         _add_up_lines(request, lines)
     request.business_date = get_current_date()
     scope.session.flush()
+    handlers = {entry.kind: entry for entry in scope.context.registry.get_all(RequestHandler)}
     match request.kind:
         case RequestKind.WAIVER:
             apply_waiver(scope, request, lines)
         case RequestKind.PAYMENT_REFUND:
             apply_refund(scope, request, lines)
+        case kind if kind in handlers:
+            handlers[kind].carry_out(scope, request)
         case _:
             apply_release(scope, request)
+    if request.payout_amount:
+        payout = Payout(
+            kind=PayoutKind.REFUND,
+            party_id=request.party_id,
+            payee_name=_get_counterparty_name(scope, request),
+            subject=f"{REQUEST_KIND_LABELS[request.kind]}：{request.subject}",
+            payment_mode=request.payment_mode,
+            amount=request.payout_amount,
+        )
+        store_payouts(scope, [payout], request)
+
+
+def _get_counterparty_name(scope: EstateScope, request: ApprovalRequest) -> str | None:
+    party_id = request.party_id
+    return request.counterparty_name if party_id is None else scope.get(Party, party_id).name
 
 
 def _summarize_request(scope: EstateScope, request: ApprovalRequest) -> str:
-    party_id = request.party_id
-    name = request.counterparty_name if party_id is None else scope.get(Party, party_id).name
-    return f"{name} {request.subject} {request.amount:,.2f} 元"
+    return f"{_get_counterparty_name(scope, request)} {request.subject} {request.amount:,.2f} 元"
 
 
 def _build_link(request: ApprovalRequest) -> str:

@@ -1,15 +1,18 @@
 from jubo.audit.glossary import AuditLabels
 from jubo.billing.models import INCOME_TYPE_LABELS
-from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.ledger.accounts import EXPENSE_TYPE_LABELS, PAYMENT_MODE_LABELS
 from jubo.payments.approval_models import (
     REQUEST_KIND_LABELS,
     REQUEST_STATUS_LABELS,
     ApprovalRequest,
 )
+from jubo.payments.closings.models import CLOSING_STATUS_LABELS
 from jubo.payments.discount_models import DISCOUNT_MODE_LABELS
 from jubo.payments.discount_schemas import COUPON_STATUS_LABELS
 from jubo.payments.models import Payment, PaymentSettings
 from jubo.payments.penalty_models import PenaltyRule
+from jubo.payments.relief_schemas import RELIEF_STATUS_LABELS
+from jubo.payments.schemas import TRANSACTION_KIND_LABELS
 
 _PAYMENT_FIELDS = {
     "principal_amount": "本金",
@@ -41,7 +44,7 @@ _PAYMENT_FIELDS = {
 }
 
 COMPONENTS = (
-    AuditLabels(Payment, _PAYMENT_FIELDS, values={"income_type": INCOME_TYPE_LABELS}),
+    AuditLabels(Payment, _PAYMENT_FIELDS),
     AuditLabels(
         PaymentSettings,
         values=dict.fromkeys(["payment_modes", "default_payment_mode"], PAYMENT_MODE_LABELS),
@@ -53,18 +56,26 @@ COMPONENTS = (
             "created_by_name": "申请人",
             "payout_amount": "退给住户",
             "is_bill_reopened": "账单恢复为未缴",
-            "decision_note": "处理意见",
+            "counterparty_name": "对方",
+            "terms": None,
+            "statement": None,
         },
         values={"status": REQUEST_STATUS_LABELS},
     ),
     AuditLabels(values={"kind": REQUEST_KIND_LABELS, "status": REQUEST_STATUS_LABELS}),
     AuditLabels(PenaltyRule, fields={"item_names": "收费项目"}),
     AuditLabels(
-        fields={"payment_mode": "支付方式"},
+        fields={"payment_mode": "支付方式", "income_type": "收入类型", "decision_note": "处理意见"},
         values={
             "discount_mode": DISCOUNT_MODE_LABELS,
             "payment_mode": PAYMENT_MODE_LABELS,
+            "kind": TRANSACTION_KIND_LABELS,
+            "income_type": INCOME_TYPE_LABELS,
+            "expense_type": EXPENSE_TYPE_LABELS,
             "status": {
+                **CLOSING_STATUS_LABELS,
+                **RELIEF_STATUS_LABELS,
+                "reversed": "已红冲",
                 **COUPON_STATUS_LABELS,
                 "valid": "有效",
                 "open": "待处理",

@@ -33,6 +33,8 @@ class MovementKind(StrEnum):
     FORFEITURE = "forfeiture"
     TRANSFER = "transfer"
     """From a deposit to the prepayment."""
+    UNRESERVATION = "unreservation"
+    """From a reserved prepayment to the unreserved one, at a move-out."""
     VOID = "void"
 
 

@@ -1,5 +1,7 @@
 """Refunds of prepayments, and refunds, forfeitures and transfers of deposits."""
 
+from decimal import Decimal
+
 from jubo.core.dates import get_current_date
 from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
@@ -14,9 +16,13 @@ _DEPOSIT_KINDS = {
     "forfeiture": RequestKind.DEPOSIT_FORFEITURE,
     "transfer": RequestKind.DEPOSIT_TRANSFER,
 }
-_CASHLESS_RELEASES = {
-    RequestKind.DEPOSIT_FORFEITURE: (MovementKind.FORFEITURE, Account.INCOME),
-    RequestKind.DEPOSIT_TRANSFER: (MovementKind.TRANSFER, Account.PREPAYMENT),
+_CASHLESS_DESTINATIONS = {
+    RequestKind.DEPOSIT_FORFEITURE: Account.INCOME,
+    RequestKind.DEPOSIT_TRANSFER: Account.PREPAYMENT,
+}
+_CASHLESS_MOVEMENTS = {
+    Account.INCOME: MovementKind.FORFEITURE,
+    Account.PREPAYMENT: MovementKind.TRANSFER,
 }
 
 
@@ -37,23 +43,30 @@ def apply_release(scope: EstateScope, request: ApprovalRequest) -> None:
     is_prepayment = request.kind == RequestKind.PREPAYMENT_REFUND
     kind = BalanceKind.PREPAYMENT if is_prepayment else BalanceKind.DEPOSIT
     if request.payment_mode is None:
-        movement_kind, destination = _CASHLESS_RELEASES[request.kind]
+        destination = _CASHLESS_DESTINATIONS[request.kind]
     else:
-        movement_kind = MovementKind.REFUND
         destination = FUNDS_ACCOUNTS[PaymentMode(request.payment_mode)]
     key = AccountKey(kind, request.party_id, request.property_id, request.billing_item_id)
-    movements = [Movement(key, movement_kind, -request.amount)]
+    release_balance(scope, request.id, key, request.amount, destination)
+
+
+def release_balance(
+    scope: EstateScope, request_id: int, key: AccountKey, amount: Decimal, destination: Account
+) -> None:
+    """`destination` is income, the prepayment, or the funds that pay `amount` out."""
+    movement_kind = _CASHLESS_MOVEMENTS.get(destination, MovementKind.REFUND)
+    movements = [Movement(key, movement_kind, -amount)]
     if destination == Account.PREPAYMENT:
-        prepayment_key = AccountKey(BalanceKind.PREPAYMENT, request.party_id)
-        movements.append(Movement(prepayment_key, movement_kind, request.amount))
+        prepayment_key = AccountKey(BalanceKind.PREPAYMENT, key.party_id)
+        movements.append(Movement(prepayment_key, movement_kind, amount))
     apply_movements(scope, get_current_date(), movements)
     posting = Posting(
-        LEDGER_ACCOUNTS[kind],
+        LEDGER_ACCOUNTS[key.kind],
         destination,
-        request.amount,
+        amount,
         source_type=ApprovalRequest.__tablename__,
-        source_id=request.id,
-        party_id=request.party_id,
-        property_id=request.property_id,
+        source_id=request_id,
+        party_id=key.party_id,
+        property_id=key.property_id,
     )
     post_entries(scope, get_current_date(), [posting])

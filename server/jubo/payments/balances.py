@@ -61,7 +61,7 @@ def load_prepayments(
 ) -> dict[int, dict[AccountKey, Decimal]]:
     """Return the positive prepayment balances of each party."""
     prepayments: dict[int, dict[AccountKey, Decimal]] = defaultdict(dict)
-    for key, account in _load_accounts(scope, party_ids).items():
+    for key, account in load_accounts(scope, party_ids).items():
         if key.kind == BalanceKind.PREPAYMENT and account.balance:
             prepayments[key.party_id][key] = account.balance
     return prepayments
@@ -73,7 +73,7 @@ def apply_movements(
     """The caller must hold the lock of each party, and post the matching ledger entries."""
     if not movements:
         return []
-    accounts = _load_accounts(scope, {movement.key.party_id for movement in movements})
+    accounts = load_accounts(scope, {movement.key.party_id for movement in movements})
     for key, _, amount, *_ in movements:
         if key not in accounts:
             accounts[key] = BalanceAccount(estate_id=scope.estate_id, balance=ZERO, **key._asdict())
@@ -102,23 +102,23 @@ def apply_movements(
     return rows
 
 
-def list_opposite_movements(scope: EstateScope, payment_id: int) -> list[Movement]:
-    """Return the movements that undo those of a payment, the last one first."""
+def list_opposite_movements(scope: EstateScope, payment_ids: Collection[int]) -> list[Movement]:
+    """Return the movements that undo those of the payments, the last one first."""
     rows = scope.session.execute(
-        select(BalanceAccount, BalanceMovement.amount)
+        select(BalanceAccount, BalanceMovement.amount, BalanceMovement.payment_id)
         .join(BalanceMovement, BalanceMovement.account_id == BalanceAccount.id)
-        .where(scope.owns(BalanceMovement), BalanceMovement.payment_id == payment_id)
+        .where(scope.owns(BalanceMovement), match_ids(BalanceMovement.payment_id, payment_ids))
         .order_by(BalanceMovement.id.desc())
     )
     return [
         Movement(_get_key(account), MovementKind.VOID, -amount, payment_id)
-        for account, amount in rows
+        for account, amount, payment_id in rows
     ]
 
 
 def merge_accounts(scope: EstateScope, duplicate_id: int, survivor_id: int) -> None:
     """Give the accounts of one party to another, adding up those that both have."""
-    accounts = _load_accounts(scope, [duplicate_id, survivor_id])
+    accounts = load_accounts(scope, [duplicate_id, survivor_id])
     for key, account in accounts.items():
         if key.party_id != duplicate_id:
             continue
@@ -135,7 +135,7 @@ def merge_accounts(scope: EstateScope, duplicate_id: int, survivor_id: int) -> N
     scope.session.flush()
 
 
-def _load_accounts(
+def load_accounts(
     scope: EstateScope, party_ids: Collection[int]
 ) -> dict[AccountKey, BalanceAccount]:
     accounts = scope.session.scalars(

@@ -88,7 +88,7 @@ def _prepare_checkout(
     _check_references(scope, checkout)
     business_date = _get_business_date(checkout)
     future_bills = plan_future_bills(scope, party.id, checkout.advance) if checkout.advance else {}
-    payables = [*_load_selected_bills(scope, checkout, business_date), *future_bills]
+    payables = [*load_selected_bills(scope, checkout, business_date), *future_bills]
     prepayments = load_prepayments(scope, [party.id])[party.id]
     offers = load_offers(scope, checkout, business_date, is_locking=is_locking)
     settlement = calculate_settlement(checkout, payables, prepayments, offers)
@@ -121,7 +121,7 @@ def _get_business_date(checkout: CheckoutInput) -> date:
     raise RefusalError(f"business_date {business_date} is not allowed", user_message=reason)
 
 
-def _load_selected_bills(
+def load_selected_bills(
     scope: EstateScope, checkout: CheckoutInput, business_date: date
 ) -> list[Payable]:
     """Return the selected bills, oldest first, or refuse if the party cannot pay one of them."""

@@ -5,17 +5,25 @@ from jubo.payments import (
     approval_router,
     balance_router,
     discount_router,
+    payout_router,
     penalty_router,
     permissions,
+    relief_router,
     router,
 )
 from jubo.payments.approval_models import ApprovalRequest
 from jubo.payments.balance_models import BalanceAccount
 from jubo.payments.balances import merge_accounts
 from jubo.payments.bill_hooks import refuse_paid_penalties, release_overpayments, settle_new_bills
+from jubo.payments.closings.components import CLOSING_COMPONENTS
 from jubo.payments.discount_models import Coupon
 from jubo.payments.exports import EXPORT_TYPES
+from jubo.payments.payout_models import Payout
 from jubo.payments.reconciliation import PAYMENT_CHECKS
+from jubo.payments.relief_models import VacancyRelief
+from jubo.payments.relief_requests import RELIEF_HANDLER
+from jubo.payments.reliefs import relieve_new_bills
+from jubo.payments.reversals import REVERSAL_HANDLERS
 
 PAGES = (
     MenuPage(
@@ -77,7 +85,11 @@ PAGES = (
         "收支明细",
         permissions.VIEW_PAYMENTS,
         sort_order=20,
-        buttons=[permissions.EXPORT_PAYMENTS, permissions.VOID_PAYMENTS],
+        buttons=[
+            permissions.EXPORT_PAYMENTS,
+            permissions.VOID_PAYMENTS,
+            permissions.RECORD_EXPENSES,
+        ],
     ),
     MenuPage("/allset/payment", "收款设置", permissions.EDIT_PAYMENT_SETTINGS, sort_order=120),
 )
@@ -88,13 +100,22 @@ COMPONENTS = (
     balance_router.router,
     discount_router.router,
     penalty_router.router,
+    payout_router.router,
+    *CLOSING_COMPONENTS,
+    *REVERSAL_HANDLERS,
+    relief_router.router,
+    RELIEF_HANDLER,
     *PAGES,
     *EXPORT_TYPES,
     *PAYMENT_CHECKS,
+    # Relief lowers a new bill before the prepayment pays it.
+    IssueHook(relieve_new_bills),
     IssueHook(settle_new_bills),
     VoidHook(refuse_paid_penalties),
     OverpaymentHandler(release_overpayments),
     PartyReference(BalanceAccount.party_id, "预存款与押金账户", move_rows=merge_accounts),
     PartyReference(ApprovalRequest.party_id, "退款与减免"),
+    PartyReference(Payout.party_id, None),
+    PartyReference(VacancyRelief.party_id, "空置减免"),
     PartyReference(Coupon.party_id, "优惠券"),
 )

@@ -62,20 +62,23 @@ def calculate_discounts(
 
 
 def _apply_rule(rule: DiscountRule, payables: Sequence[Payable]) -> Shares:
-    """Each property and item qualifies alone, by its bills of which nothing was settled before."""
+    """Each property and item qualifies alone, by its bills of which nothing was settled before.
+
+    Vacancy relief is no settlement: it has lowered the price to which the rule applies.
+    """
     groups = defaultdict(list)
     for payable in payables:
         if (
             payable.kind == BillingKind.RECURRING
             and payable.billing_item_id in rule.billing_item_ids
-            and payable.outstanding_amount == payable.amount
+            and payable.outstanding_amount == payable.amount - payable.relief_amount
         ):
             groups[payable.property_id, payable.billing_item_id].append(payable)
     shares: Shares = {}
     for group in groups.values():
         if multiple := sum(payable.month_count for payable in group) // rule.minimum_months:
             value = rule.discount_value * (int(multiple) if rule.is_repeated else 1)
-            bases = {payable: payable.amount for payable in group}
+            bases = {payable: payable.outstanding_amount for payable in group}
             if rule.discount_mode == DiscountMode.FREE_MONTHS:
                 shares |= _spread_discount(
                     DiscountMode.AMOUNT, _price_last_months(group, value), bases
@@ -90,7 +93,7 @@ def _price_last_months(payables: Sequence[Payable], month_count: Decimal) -> Dec
     unpriced_months = Fraction(month_count)
     for payable in reversed(payables):
         months = min(unpriced_months, payable.month_count)
-        price += Fraction(payable.amount) * months / payable.month_count
+        price += Fraction(payable.outstanding_amount) * months / payable.month_count
         unpriced_months -= months
     return round_amount(price)
 

@@ -1,4 +1,5 @@
-from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.billing.models import INCOME_TYPE_LABELS
+from jubo.ledger.accounts import EXPENSE_TYPE_LABELS, PAYMENT_MODE_LABELS
 from jubo.payments.approval_models import REQUEST_KIND_LABELS, REQUEST_STATUS_LABELS
 from jubo.payments.approval_queries import build_request_query
 from jubo.payments.approval_schemas import RequestFilters
@@ -10,6 +11,8 @@ from jubo.payments.balance_queries import (
 )
 from jubo.payments.coupons import build_coupon_query
 from jubo.payments.discount_schemas import COUPON_STATUS_LABELS, CouponFilters
+from jubo.payments.payout_models import PAYOUT_KIND_LABELS
+from jubo.payments.payout_queries import build_payout_query
 from jubo.payments.permissions import (
     EXPORT_ARREARS,
     EXPORT_DEPOSITS,
@@ -19,6 +22,8 @@ from jubo.payments.permissions import (
     ISSUE_COUPONS,
 )
 from jubo.payments.receipts import build_payment_query
+from jubo.payments.relief_requests import build_relief_query
+from jubo.payments.relief_schemas import RELIEF_STATUS_LABELS, ReliefFilters
 from jubo.payments.schemas import ArrearsFilters, PaymentFilters
 from jubo.spreadsheets.export_types import CellFormat, ExportColumn, ExportType
 
@@ -32,7 +37,10 @@ PAYMENT_EXPORT = ExportType(
         ExportColumn("receipt_number", "收据号", CellFormat.IDENTIFIER),
         ExportColumn("created_at", "收款时间", CellFormat.TIME, width=21),
         ExportColumn("business_date", "到账日期", CellFormat.DATE),
+        ExportColumn("posting_date", "入账日期", CellFormat.DATE),
         ExportColumn("payer_name", "缴费人"),
+        ExportColumn("income_type", "收入类型", convert=INCOME_TYPE_LABELS.__getitem__),
+        ExportColumn("subject", "摘要", width=26),
         ExportColumn("property_names", "房产", width=26, convert="、".join),
         ExportColumn(
             "payment_modes",
@@ -46,9 +54,31 @@ PAYMENT_EXPORT = ExportType(
         ExportColumn("deposit_amount", "押金（元）", CellFormat.AMOUNT),
         ExportColumn("prepayment_added_amount", "存入预存款（元）", CellFormat.AMOUNT, width=18),
         ExportColumn("prepayment_used_amount", "预存款抵扣（元）", CellFormat.AMOUNT, width=18),
-        ExportColumn("voided_at", "作废时间", CellFormat.TIME, width=21),
+        ExportColumn("voided_at", "作废或红冲时间", CellFormat.TIME, width=21),
         ExportColumn("cashier_name", "收款人"),
         ExportColumn("remark", "备注", width=30),
+    ),
+)
+
+PAYOUT_EXPORT = ExportType(
+    name="payouts",
+    title="支出明细",
+    permission=EXPORT_PAYMENTS,
+    filters_type=PaymentFilters,
+    build_query=build_payout_query,
+    columns=(
+        ExportColumn("payout_sequence", "单号"),
+        ExportColumn("created_at", "时间", CellFormat.TIME, width=21),
+        ExportColumn("kind", "收支方式", convert=PAYOUT_KIND_LABELS.__getitem__),
+        ExportColumn("expense_type", "支出类型", convert=EXPENSE_TYPE_LABELS.__getitem__),
+        ExportColumn("payee_name", "收款方"),
+        ExportColumn("subject", "摘要", width=30),
+        ExportColumn("payment_mode", "支付方式", convert=PAYMENT_MODE_LABELS.__getitem__),
+        ExportColumn("amount", "金额（元）", CellFormat.AMOUNT),
+        ExportColumn("reference", "交易单号", CellFormat.IDENTIFIER),
+        ExportColumn("cashier_name", "经办人"),
+        ExportColumn("remark", "备注", width=30),
+        ExportColumn("void_reason", "作废原因", width=30),
     ),
 )
 
@@ -137,9 +167,29 @@ REQUEST_EXPORT = ExportType(
     ),
 )
 
+RELIEF_EXPORT = ExportType(
+    name="vacancy_reliefs",
+    title="空置减免",
+    permission=EXPORT_REFUNDS,
+    filters_type=ReliefFilters,
+    build_query=build_relief_query,
+    columns=(
+        ExportColumn("property_name", "房产", width=26),
+        ExportColumn("party_name", "业主"),
+        ExportColumn("item_name", "收费项目"),
+        ExportColumn("start_date", "开始日期", CellFormat.DATE),
+        ExportColumn("end_date", "结束日期", CellFormat.DATE),
+        ExportColumn("percentage", "减免比例（%）", width=16),
+        ExportColumn("status", "状态", convert=RELIEF_STATUS_LABELS.__getitem__),
+        ExportColumn("end_reason", "终止原因", width=30),
+    ),
+)
+
 EXPORT_TYPES = (
+    RELIEF_EXPORT,
     REQUEST_EXPORT,
     PAYMENT_EXPORT,
+    PAYOUT_EXPORT,
     ARREARS_EXPORT,
     PREPAYMENT_EXPORT,
     DEPOSIT_EXPORT,

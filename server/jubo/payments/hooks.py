@@ -4,6 +4,7 @@ from collections.abc import Callable
 from dataclasses import dataclass
 
 from jubo.core.scope import EstateScope
+from jubo.payments.approval_models import ApprovalRequest, RequestKind
 from jubo.payments.models import Payment
 
 
@@ -12,3 +13,12 @@ class CancellationHook:
     source_type: str
     handle: Callable[[EstateScope, Payment], None]
     """Takes a receipt of `source_type` that is being voided or reversed. It may refuse."""
+
+
+@dataclass(frozen=True)
+class RequestHandler:
+    """Carries out the approved requests of a kind that `approvals` does not know."""
+
+    kind: RequestKind
+    carry_out: Callable[[EstateScope, ApprovalRequest], None]
+    """It checks the request again and posts today. With `terms`, it takes its own locks."""

@@ -77,6 +77,7 @@ class Payment(CreationColumns, EstateEntity):
         Index(None, "estate_id", "posting_date"),
         Index(None, "estate_id", "created_by_id", "receipt_sequence"),
         Index(None, "party_id"),
+        Index(None, "estate_id", "income_type", postgresql_where=text("income_type IS NOT NULL")),
     )
     display_name = "收据"
 

@@ -13,6 +13,7 @@ from jubo.ledger.accounts import FUNDS_ACCOUNTS, Account
 from jubo.ledger.service import Posting, post_entries
 from jubo.payments.checkout_schemas import TenderInput
 from jubo.payments.models import Payment
+from jubo.payments.payout_schemas import OtherIncomeForm
 from jubo.payments.quoting import settle_tenders
 from jubo.payments.recording import store_receipts, store_tenders
 from jubo.payments.settings import get_settings
@@ -68,3 +69,9 @@ def record_other_income(scope: EstateScope, income: OtherIncome) -> Payment:
     }
     record_audit(scope, "登记其他收入", payment.description, entity=payment, after=details)
     return payment
+
+
+def record_typed_income(scope: EstateScope, form: OtherIncomeForm) -> int:
+    tender = TenderInput(payment_mode=form.payment_mode, reference=form.reference)
+    values = form.model_dump(include={"payer_name", "income_type", "subject", "amount", "remark"})
+    return record_other_income(scope, OtherIncome(**values, tenders=[tender])).id

@@ -13,8 +13,9 @@ from sqlalchemy import ColumnElement, Row, and_, case, func, or_, select
 
 from jubo.billing.bill_queries import IS_OUTSTANDING, OLDEST_FIRST
 from jubo.billing.models import Bill, BillingKind
+from jubo.billing.periods import count_months
 from jubo.core.bulk import match_ids
-from jubo.core.dates import DateRange, count_month_days, get_current_date
+from jubo.core.dates import DateRange, get_current_date
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import Account
@@ -47,7 +48,14 @@ class Payable:
     due_date: date
     amount: Decimal
     outstanding_amount: Decimal
+    relief_amount: Decimal = ZERO
     penalty: Penalty | None = None
+
+    @property
+    def description(self) -> str:
+        return (
+            f"{self.property_name} {DateRange(self.start_date, self.end_date)} 的{self.item_name}"
+        )
 
     @property
     def penalty_amount(self) -> Decimal:
@@ -55,12 +63,7 @@ class Payable:
 
     @functools.cached_property
     def month_count(self) -> Fraction:
-        """The length of the period; a partial month counts by its days."""
-        months = DateRange(self.start_date, self.end_date).split_by_month()
-        return sum(
-            (Fraction(days.day_count, count_month_days(days.start_date)) for days in months),
-            Fraction(0),
-        )
+        return count_months(DateRange(self.start_date, self.end_date))
 
 
 _BILL_FIELD_NAMES = [name for name in Payable.__dataclass_fields__ if name != "penalty"]

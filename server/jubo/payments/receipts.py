@@ -1,9 +1,8 @@
 """The list of payments, and their receipts."""
 
-from collections.abc import Iterable, Sequence
-from typing import Any
+from collections.abc import Iterable
 
-from sqlalchemy import ColumnElement, Select, bindparam, case, func, or_, select
+from sqlalchemy import ColumnElement, Select, bindparam, case, false, func, or_, select
 
 from jubo.audit.service import record_audit
 from jubo.auth.models import User
@@ -12,34 +11,47 @@ from jubo.billing.models import Bill
 from jubo.core.dates import ONE_DAY
 from jubo.core.envelope import SelectOption
 from jubo.core.errors import NotFoundError
-from jubo.core.lists import ListQuery, match_selected_ids, match_values
+from jubo.core.lists import ListQuery, match_keyword, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
-from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalRequest
-from jubo.payments.approval_queries import match_business_dates
-from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
+from jubo.payments.closings.coverage import (
+    IS_RECEIPT_LOCKED,
+    IS_RECEIPT_REVERSIBLE,
+    load_closed_shift,
+)
+from jubo.payments.models import IS_BOOKED, Payment, PaymentAllocation, PaymentTender
+from jubo.payments.payout_models import Payout
 from jubo.payments.permissions import COLLECT_PAYMENTS, VIEW_PAYMENTS
 from jubo.payments.refunds import REFUNDED_AMOUNT
 from jubo.payments.schemas import (
     LineAmounts,
-    ModeTotal,
     PaymentCriteria,
     PaymentFilters,
     PaymentRow,
     PrintedLine,
     Receipt,
+    TransactionKind,
 )
 from jubo.payments.settings import RECEIPT_PREFIX_CHARACTERS
-from jubo.payments.voiding import is_issued_today
 from jubo.properties.models import Property
 from jubo.properties.queries import select_matching_property_ids
 
 IS_VALID = Payment.voided_at.is_(None)
+"""Whether the receipt is in force: neither void nor reversed."""
 
+_STATUS_CONDITIONS = {
+    "valid": IS_VALID,
+    "void": ~IS_BOOKED,
+    "reversed": Payment.is_reversed.is_(True),
+}
+_KIND_CONDITIONS = {
+    TransactionKind.CHECKOUT: Payment.income_type.is_(None),
+    TransactionKind.OTHER_INCOME: Payment.income_type.is_not(None),
+}
 _ALLOCATED_BILL = Bill.id == PaymentAllocation.bill_id
 _AMOUNT_COLUMNS = {
-    name: case((IS_VALID, column), else_=0)
+    name: case((IS_BOOKED, column), else_=0)
     for name, column in {
         "amount": Payment.amount,
         "penalty_amount": Payment.penalty_amount,
@@ -49,9 +61,12 @@ _AMOUNT_COLUMNS = {
         "prepayment_added_amount": Payment.prepayment_added_amount,
     }.items()
 }
-_RECEIPT = select(*Payment.__table__.c, REFUNDED_AMOUNT.label("refunded_amount")).where(
-    Payment.estate_id == bindparam("estate_id"), Payment.id == bindparam("payment_id")
-)
+_RECEIPT = select(
+    *Payment.__table__.c,
+    REFUNDED_AMOUNT.label("refunded_amount"),
+    IS_RECEIPT_LOCKED.label("is_locked"),
+    IS_RECEIPT_REVERSIBLE.label("is_confirmed"),
+).where(Payment.estate_id == bindparam("estate_id"), Payment.id == bindparam("payment_id"))
 _RECEIPT_LINES = (
     select(Bill.property_name, Bill.item_name, Bill.start_date, Bill.end_date)
     .add_columns(Bill.amount.label("bill_amount"), *PaymentAllocation.__table__.c)
@@ -89,7 +104,7 @@ def build_payment_query(scope: EstateScope, filters: PaymentFilters) -> ListQuer
         row_type=PaymentRow,
         rows=_PAYMENT_ROWS,
         key=Payment.id,
-        conditions=_build_conditions(scope, filters),
+        conditions=build_payment_conditions(scope, filters),
         default_order=(Payment.receipt_sequence.desc(),),
         sort_columns={
             "receipt_number": Payment.receipt_sequence,
@@ -99,55 +114,14 @@ def build_payment_query(scope: EstateScope, filters: PaymentFilters) -> ListQuer
     )
 
 
-def sum_by_mode(scope: EstateScope, filters: PaymentCriteria) -> list[ModeTotal]:
-    """Split the total of the filtered list by payment mode."""
-    rows = scope.session.execute(
-        select(
-            PaymentTender.payment_mode,
-            func.count().label("receipt_count"),
-            func.sum(PaymentTender.amount).label("amount"),
-        )
-        .where(
-            scope.owns(PaymentTender),
-            PaymentTender.payment_id.in_(
-                select(Payment.id).where(IS_VALID, *_build_conditions(scope, filters))
-            ),
-        )
-        .group_by(PaymentTender.payment_mode)
-        .order_by(PaymentTender.payment_mode)
-    )
-    totals = {row.payment_mode: ModeTotal.model_validate(row) for row in rows}
-    for mode, amount in _sum_refunds(scope, filters):
-        totals.setdefault(mode, ModeTotal(payment_mode=mode)).refunded_amount = amount
-    for total in totals.values():
-        total.net_amount = total.amount - total.refunded_amount
-    return [totals[mode] for mode in sorted(totals)]
-
-
-def _sum_refunds(scope: EstateScope, filters: PaymentCriteria) -> Sequence[Any]:
-    """Return pairs of mode and amount. The user who requested a refund is the one who pays it."""
-    columns = {
-        "party_id": ApprovalRequest.party_id,
-        "cashier_id": ApprovalRequest.created_by_id,
-        "payment_mode": ApprovalRequest.payment_mode,
-    }
-    values = filters.model_dump(exclude_none=True, exclude={"start_date", "end_date"})
-    if values.keys() - columns.keys():
-        return []
-    return scope.session.execute(
-        select(ApprovalRequest.payment_mode, func.sum(ApprovalRequest.payout_amount))
-        .where(scope.owns(ApprovalRequest), IS_CARRIED_OUT, ApprovalRequest.payout_amount > 0)
-        .where(*match_business_dates(filters.start_date, filters.end_date))
-        .where(*(columns[name] == value for name, value in values.items()))
-        .group_by(ApprovalRequest.payment_mode)
-    ).all()
-
-
 def list_cashiers(scope: EstateScope) -> list[SelectOption]:
-    """Return the users who have issued a receipt in the estate."""
+    """Return the users who have issued a receipt or a payout in the estate."""
     has_receipts = select(Payment.id).where(scope.owns(Payment), Payment.created_by_id == User.id)
+    has_payouts = select(Payout.id).where(scope.owns(Payout), Payout.cashier_id == User.id)
     rows = scope.session.execute(
-        select(User.id, User.nickname.label("label")).where(has_receipts.exists()).order_by(User.id)
+        select(User.id, User.nickname.label("label"))
+        .where(has_receipts.exists() | has_payouts.exists())
+        .order_by(User.id)
     )
     return [SelectOption.model_validate(row) for row in rows]
 
@@ -168,7 +142,8 @@ def get_receipt(scope: EstateScope, payment_id: int) -> Receipt:
     return Receipt(
         **payment,
         amount_in_capitals=format_amount_in_capitals(payment["amount"]),
-        is_voidable=is_intact and is_issued_today(payment["created_at"]),
+        is_voidable=is_intact and not payment["is_locked"],
+        is_reversible=is_intact and payment["is_confirmed"],
         lines=lines,
         printed_lines=_join_periods(map(PrintedLine.model_validate, lines)),
         tenders=scope.session.execute(_RECEIPT_TENDERS, parameters).mappings().all(),
@@ -205,7 +180,9 @@ def _is_continuation(previous: PrintedLine, line: PrintedLine) -> bool:
     )
 
 
-def _build_conditions(scope: EstateScope, filters: PaymentCriteria) -> list[ColumnElement[bool]]:
+def build_payment_conditions(
+    scope: EstateScope, filters: PaymentCriteria
+) -> list[ColumnElement[bool]]:
     conditions = [
         scope.owns(Payment),
         *match_values(
@@ -213,15 +190,24 @@ def _build_conditions(scope: EstateScope, filters: PaymentCriteria) -> list[Colu
                 Payment.party_id: filters.party_id,
                 Payment.created_by_id: filters.cashier_id,
                 Payment.discount_rule_id: filters.discount_rule_id,
+                Payment.income_type: filters.income_type,
             }
         ),
     ]
     if filters.start_date:
-        conditions.append(Payment.business_date >= filters.start_date)
+        conditions.append(Payment.posting_date >= filters.start_date)
     if filters.end_date:
-        conditions.append(Payment.business_date <= filters.end_date)
+        conditions.append(Payment.posting_date <= filters.end_date)
     if filters.status:
-        conditions.append(IS_VALID if filters.status == "valid" else ~IS_VALID)
+        conditions.append(_STATUS_CONDITIONS[filters.status])
+    if filters.kind:
+        conditions.append(_KIND_CONDITIONS.get(filters.kind, false()))
+    if filters.expense_type:
+        conditions.append(false())
+    if filters.closing_id is not None:
+        conditions += load_closed_shift(scope, filters.closing_id).match_receipts()
+    if filters.billing_item_id is not None:
+        conditions.append(Payment.billing_item_ids.contains([filters.billing_item_id]))
     if filters.payment_mode:
         has_mode = PaymentTender.payment_mode == filters.payment_mode
         conditions.append(
@@ -235,16 +221,12 @@ def _build_conditions(scope: EstateScope, filters: PaymentCriteria) -> list[Colu
 
 
 def _build_bill_conditions(filters: PaymentCriteria) -> list[ColumnElement[bool]]:
-    conditions = match_values(
-        {
-            Bill.id: filters.bill_id,
-            Bill.property_id: filters.property_id,
-            Bill.billing_item_id: filters.billing_item_id,
-        }
-    )
+    conditions = match_values({Bill.id: filters.bill_id, Bill.property_id: filters.property_id})
     if filters.building_id is not None:
         property_ids = select(Property.id).where(Property.building_id == filters.building_id)
         conditions.append(match_selected_ids(Bill.property_id, property_ids))
+    if conditions:
+        conditions += match_values({Bill.billing_item_id: filters.billing_item_id})
     return conditions
 
 
@@ -253,13 +235,19 @@ def _select_payment_ids(*bill_conditions: ColumnElement[bool]) -> Select[int]:
 
 
 def _match_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
-    """Match the receipt number, the payer's name or phone, or the address of a paid bill."""
+    """Match the receipt number, the payer's name or phone, a paid address, or a subject."""
     property_ids = select_matching_property_ids(scope, keyword)
+    other_income_ids = select(Payment.id).where(
+        scope.owns(Payment),
+        Payment.income_type.is_not(None),
+        match_keyword(keyword, Payment.payer_name, Payment.subject),
+    )
     conditions = [
         match_selected_ids(Payment.party_id, select_matching_party_ids(scope, keyword)),
         match_selected_ids(
             Payment.id, _select_payment_ids(match_selected_ids(Bill.property_id, property_ids))
         ),
+        match_selected_ids(Payment.id, other_income_ids),
     ]
     digits = keyword.upper().lstrip(RECEIPT_PREFIX_CHARACTERS)
     if digits.isdecimal() and int(digits) < 2**63:

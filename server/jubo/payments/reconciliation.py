@@ -4,6 +4,7 @@ from collections.abc import Iterator, Mapping
 from typing import Any
 
 from sqlalchemy import ColumnElement, Select, Subquery, case, func, or_, select
+from sqlalchemy.orm import aliased
 
 from jubo.billing.models import Bill
 from jubo.core.lists import Column
@@ -13,7 +14,7 @@ from jubo.ledger.models import LedgerEntry
 from jubo.ledger.reconciliation import ReconciliationCheck
 from jubo.parties.models import Party
 from jubo.parties.queries import SURVIVING_PARTY_ID
-from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalLine, ApprovalRequest
+from jubo.payments.approval_models import IS_CARRIED_OUT, ApprovalLine, ApprovalRequest, RequestKind
 from jubo.payments.approval_queries import PAID_OUT_AMOUNT
 from jubo.payments.balance_models import (
     BALANCE_KIND_LABELS,
@@ -23,6 +24,7 @@ from jubo.payments.balance_models import (
 from jubo.payments.balances import LEDGER_ACCOUNTS
 from jubo.payments.discount_models import Coupon
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender, ReceiptCounter
+from jubo.payments.payout_models import IS_HANDED_OVER, IS_PAYOUT_BOOKED, Payout, PayoutKind
 from jubo.payments.penalty_models import BillPenalty
 from jubo.payments.refunds import HAS_DISCOUNT_LEFT
 
@@ -40,7 +42,7 @@ def _sum_credits(account: Account) -> ColumnElement[Any]:
     )
 
 
-def _compare_amounts(
+def compare_amounts(
     scope: EstateScope, subjects: Select[Any], comparisons: Comparisons, source_label: str
 ) -> Iterator[str]:
     """`subjects` selects the text that names each row. A null amount counts as 0."""
@@ -105,7 +107,7 @@ def _find_breakdown_differences(scope: EstateScope) -> Iterator[str]:
         "违约金": (Payment.penalty_amount, lines.c.penalty),
         "优惠": (Payment.rule_discount_amount + Payment.coupon_discount_amount, lines.c.discount),
     }
-    return _compare_amounts(scope, receipts, comparisons, "明细")
+    return compare_amounts(scope, receipts, comparisons, "明细")
 
 
 def _find_posting_differences(scope: EstateScope) -> Iterator[str]:
@@ -139,7 +141,7 @@ def _find_posting_differences(scope: EstateScope) -> Iterator[str]:
         label: (case((Payment.voided_at.is_(None), stored)), entries.c[account])
         for label, account, stored, _ in amounts
     }
-    return _compare_amounts(scope, receipts, comparisons, "流水")
+    return compare_amounts(scope, receipts, comparisons, "流水")
 
 
 def _sum_account_by(scope: EstateScope, account: Account, key: Column) -> Subquery:
@@ -162,13 +164,13 @@ def _find_penalty_differences(scope: EstateScope) -> Iterator[str]:
         .where(scope.owns(Bill))
     )
     comparisons = {"已缴违约金": (BillPenalty.paid_amount, entries.c.amount)}
-    yield from _compare_amounts(scope, bills, comparisons, "流水")
+    yield from compare_amounts(scope, bills, comparisons, "流水")
     waived_amount = (
         select(func.sum(ApprovalLine.penalty_amount))
         .join(ApprovalRequest, ApprovalRequest.id == ApprovalLine.request_id)
         .where(ApprovalLine.bill_id == Bill.id, IS_CARRIED_OUT, ~ApprovalRequest.is_bill_reopened)
     )
-    yield from _compare_amounts(
+    yield from compare_amounts(
         scope,
         bills.where(BillPenalty.id.is_not(None)),
         {"已减免违约金": (BillPenalty.waived_amount, waived_amount.scalar_subquery())},
@@ -187,7 +189,39 @@ def _find_request_differences(scope: EstateScope) -> Iterator[str]:
         scope.owns(ApprovalRequest)
     )
     comparisons = {"实退金额": (PAID_OUT_AMOUNT, posted_amount.scalar_subquery())}
-    return _compare_amounts(scope, requests, comparisons, "流水")
+    return compare_amounts(scope, requests, comparisons, "流水")
+
+
+def _find_payout_differences(scope: EstateScope) -> Iterator[str]:
+    payouts = select(func.sum(Payout.amount)).where(Payout.request_id == ApprovalRequest.id)
+    reversed_amount = select(Payment.amount).where(
+        Payment.id == ApprovalRequest.payment_id,
+        ApprovalRequest.kind.in_([RequestKind.PAYMENT_REVERSAL, RequestKind.PAYMENT_MOVE]),
+        IS_CARRIED_OUT,
+    )
+    requests = select(func.concat("申请 ", ApprovalRequest.id)).where(scope.owns(ApprovalRequest))
+    comparisons: Comparisons = {
+        "实退金额": (
+            PAID_OUT_AMOUNT,
+            payouts.where(Payout.kind == PayoutKind.REFUND).scalar_subquery(),
+        ),
+        "红冲金额": (
+            reversed_amount.scalar_subquery(),
+            payouts.where(Payout.kind == PayoutKind.REVERSAL).scalar_subquery(),
+        ),
+    }
+    yield from compare_amounts(scope, requests, comparisons, "支出单")
+    opposite = aliased(Payout)
+    opposite_amount = select(opposite.amount).where(opposite.reversed_payout_id == Payout.id)
+    net_amount = Payout.amount + func.coalesce(opposite_amount.scalar_subquery(), 0)
+    posted_amount = select(-_sum_credits(Account.EXPENSE)).where(
+        LedgerEntry.source_type == Payout.__tablename__, LedgerEntry.source_id == Payout.id
+    )
+    expenses = select(func.concat("支出单 ", Payout.payout_sequence)).where(
+        scope.owns(Payout), Payout.kind == PayoutKind.EXPENSE, IS_HANDED_OVER
+    )
+    comparisons = {"金额": (case((IS_PAYOUT_BOOKED, net_amount)), posted_amount.scalar_subquery())}
+    yield from compare_amounts(scope, expenses, comparisons, "流水")
 
 
 def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
@@ -197,7 +231,7 @@ def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
         is_held = (BalanceAccount.party_id == Party.id) & (BalanceAccount.kind == kind)
         balance = select(func.sum(BalanceAccount.balance)).where(is_held).scalar_subquery()
         parties = select(Party.name).where(scope.owns(Party))
-        yield from _compare_amounts(
+        yield from compare_amounts(
             scope,
             parties.outerjoin(entries, entries.c.key == Party.id),
             {label: (balance, entries.c.amount)},
@@ -206,7 +240,7 @@ def _find_balance_differences(scope: EstateScope) -> Iterator[str]:
         movement_total = select(func.sum(BalanceMovement.amount)).where(
             BalanceMovement.account_id == BalanceAccount.id
         )
-        yield from _compare_amounts(
+        yield from compare_amounts(
             scope,
             parties.join(BalanceAccount, is_held),
             {label: (BalanceAccount.balance, movement_total.scalar_subquery())},
@@ -248,6 +282,7 @@ PAYMENT_CHECKS = (
     ReconciliationCheck("违约金与流水一致", _find_penalty_differences),
     ReconciliationCheck("预存款、押金余额与流水一致", _find_balance_differences),
     ReconciliationCheck("退款与流水一致", _find_request_differences),
+    ReconciliationCheck("支出单与申请、流水一致", _find_payout_differences),
     ReconciliationCheck("优惠券与收据一致", _find_coupon_differences),
     ReconciliationCheck("收据连号", _find_numbering_gaps),
 )

@@ -15,6 +15,7 @@ from jubo.core.models import Base
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.estates.service import get_estate
+from jubo.ledger.posting_dates import resolve_posting_date
 from jubo.ledger.service import post_entries
 from jubo.parties.models import Party
 from jubo.payments.balances import apply_movements
@@ -47,6 +48,7 @@ class DraftPayment(NamedTuple):
     prepayment_balance: Decimal
     """The party's prepayment before this payment."""
     remark: str | None = None
+    replaced_payment_id: int | None = None
 
 
 class BillChange(NamedTuple):
@@ -71,6 +73,7 @@ def record_payments(
     business_date: date,
     drafts: Sequence[DraftPayment],
     *,
+    posting_date: date | None = None,
     is_numbered: bool = True,
 ) -> list[Payment]:
     """Store `drafts`, no two for one bill. The caller holds the locks of parties and bills.
@@ -86,7 +89,7 @@ def record_payments(
     change_penalties(
         scope, [PenaltyChange(x.payable, x.remaining_amount > 0, x.penalty_amount) for x in lines]
     )
-    posting_date = business_date
+    posting_date = posting_date or resolve_posting_date(scope, business_date)
     payments = [_build_payment(draft) for draft in drafts]
     store_receipts(scope, settings, payments, business_date, posting_date, is_numbered=is_numbered)
     pairs = [(payment, draft.settlement) for payment, draft in zip(payments, drafts, strict=True)]
@@ -96,7 +99,7 @@ def record_payments(
     _store_breakdowns(scope, pairs)
     apply_movements(scope, business_date, [x for pair in pairs for x in build_movements(*pair)])
     postings = [x for pair in pairs for x in build_postings(*pair)]
-    post_entries(scope, business_date, postings)
+    post_entries(scope, business_date, postings, posting_date=posting_date)
     return payments
 
 
@@ -191,6 +194,7 @@ def _build_payment(draft: DraftPayment) -> Payment:
         coupon_name=discounts.coupon.name if discounts.coupon else None,
         coupon_discount_amount=discounts.coupon_amount,
         remark=draft.remark,
+        replaced_payment_id=draft.replaced_payment_id,
         payer_name=draft.party.name,
     )
 

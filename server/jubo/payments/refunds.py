@@ -190,7 +190,7 @@ def _return_prepayments(
 ) -> None:
     """Return each amount to the most narrowly reserved account that the payment drew on."""
     drawn_keys = [
-        item.key for item in list_opposite_movements(scope, payment_id) if item.amount > 0
+        item.key for item in list_opposite_movements(scope, [payment_id]) if item.amount > 0
     ]
     movements = []
     for line in lines:

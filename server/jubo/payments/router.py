@@ -11,6 +11,7 @@ from jubo.core.types import Id
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
 from jubo.payments import arrears, checkout, party_account, receipts, settings, voiding
 from jubo.payments.checkout_schemas import CheckoutQuote, CheckoutQuoteForm, PaymentForm
+from jubo.payments.payout_queries import sum_by_mode
 from jubo.payments.permissions import (
     COLLECT_PAYMENTS,
     EDIT_PAYMENT_SETTINGS,
@@ -77,7 +78,7 @@ def list_payments(
 def list_mode_totals(
     scope: ListScope, filters: QueryString[PaymentCriteria]
 ) -> Envelope[list[ModeTotal]]:
-    return Envelope(data=receipts.sum_by_mode(scope, filters))
+    return Envelope(data=sum_by_mode(scope, filters))
 
 
 @router.get("/payments/cashiers")

@@ -1,6 +1,7 @@
 """Request and reply models of arrears and receipts."""
 
 from datetime import date
+from enum import StrEnum
 from typing import Literal
 
 from pydantic import Field
@@ -12,9 +13,10 @@ from jubo.core.inputs import RequestInput
 from jubo.core.lists import ListParameters
 from jubo.core.money import ZERO
 from jubo.core.types import BusinessDate, BusinessTime, Id, ShortText, SignedAmount
-from jubo.ledger.accounts import PaymentMode
+from jubo.ledger.accounts import ExpenseType, PaymentMode
 from jubo.payments.checkout_schemas import Tender
 from jubo.payments.discount_schemas import CouponRow
+from jubo.payments.payout_models import PAYOUT_KIND_LABELS
 
 
 class PayableBill(BillRow):
@@ -61,7 +63,30 @@ class ArrearsRow(OutputModel):
     overdue_amount: SignedAmount
 
 
+class TransactionKind(StrEnum):
+    """The last three are the values of `PayoutKind`."""
+
+    CHECKOUT = "checkout"
+    OTHER_INCOME = "other_income"
+    REFUND = "refund"
+    EXPENSE = "expense"
+    REVERSAL = "reversal"
+
+    @property
+    def is_payout(self) -> bool:
+        return self not in (TransactionKind.CHECKOUT, TransactionKind.OTHER_INCOME)
+
+
+TRANSACTION_KIND_LABELS = {
+    TransactionKind.CHECKOUT: "收银台收款",
+    TransactionKind.OTHER_INCOME: "其他收入",
+    **{TransactionKind(kind): label for kind, label in PAYOUT_KIND_LABELS.items()},
+}
+
+
 class PaymentCriteria(RequestInput):
+    """The filters of receipts and of payouts. The dates are posting dates."""
+
     keyword: ShortText | None = Field(default=None, title="关键字")
     start_date: BusinessDate | None = Field(default=None, title="开始日期")
     end_date: BusinessDate | None = Field(default=None, title="结束日期")
@@ -73,7 +98,11 @@ class PaymentCriteria(RequestInput):
     payment_mode: PaymentMode | None = Field(default=None, title="支付方式")
     cashier_id: Id | None = Field(default=None, title="收款人")
     discount_rule_id: Id | None = Field(default=None, title="优惠规则")
-    status: Literal["valid", "void"] | None = Field(default=None, title="状态")
+    kind: TransactionKind | None = Field(default=None, title="收支方式")
+    income_type: IncomeType | None = Field(default=None, title="收入类型")
+    expense_type: ExpenseType | None = Field(default=None, title="支出类型")
+    closing_id: Id | None = Field(default=None, title="日结单")
+    status: Literal["valid", "void", "reversed"] | None = Field(default=None, title="状态")
 
 
 class PaymentFilters(PaymentCriteria, ListParameters):
@@ -85,7 +114,9 @@ class ModeTotal(OutputModel):
     receipt_count: int = 0
     amount: SignedAmount = ZERO
     refunded_amount: SignedAmount = ZERO
-    """Paid out on the filter's dates. It is 0 under a filter that applies only to receipts."""
+    """Like the next two, it is 0 under a filter that applies only to receipts."""
+    expense_amount: SignedAmount = ZERO
+    reversed_amount: SignedAmount = ZERO
     net_amount: SignedAmount = ZERO
 
 
@@ -112,6 +143,8 @@ class PaymentSummary(OutputModel):
     cashier_name: str
     remark: str | None
     voided_at: BusinessTime | None
+    """Also set on a reversed receipt."""
+    is_reversed: bool
 
 
 class PaymentRow(PaymentSummary):
@@ -160,6 +193,7 @@ class Receipt(PaymentSummary):
     voided_by_name: str | None
     void_reason: str | None
     is_voidable: bool
+    is_reversible: bool
     refunded_amount: SignedAmount
     print_count: int
     lines: list[ReceiptLine]

@@ -1,5 +1,6 @@
 import pytest
 
+from jubo.auth.permissions import ShippedRole
 from tests.support.cashier import parse_noon, travel_to
 from tests.support.factories import create_billed_home
 
@@ -26,3 +27,19 @@ def item_id(bills):
 @pytest.fixture
 def party_id(bills):
     return bills[0]["party_id"]
+
+
+@pytest.fixture
+def manager(server, client):
+    return server.create_client(ShippedRole.MANAGER, client.estate_id)
+
+
+@pytest.fixture
+def approve(manager):
+    """Return a function that approves a request and returns its detail."""
+
+    def approve_request(path):
+        manager.post(f"{path}/approval")
+        return manager.get(path)
+
+    return approve_request

@@ -25,22 +25,6 @@ from tests.support.server import run_concurrently
 
 
 @pytest.fixture
-def manager(server, client):
-    return server.create_client(ShippedRole.MANAGER, client.estate_id)
-
-
-@pytest.fixture
-def approve(manager):
-    """Return a function that approves a request and returns its detail."""
-
-    def approve_request(path):
-        manager.post(f"{path}/approval")
-        return manager.get(path)
-
-    return approve_request
-
-
-@pytest.fixture
 def late_bill(client, bills, item_id, move_clock):
     """January's bill, with a penalty of 2.00."""
     create_penalty_rule(client, item_id)

@@ -122,3 +122,69 @@ def request_release(client, list_path, amount, disposition="refund"):
     """Request a release from the newest account of `list_path`."""
     fields = {"account_id": client.list_items(list_path)[0]["id"], "amount": amount}
     return submit_request(client, "/balance-releases", disposition=disposition, **fields)
+
+
+def record_expense(client, amount="30", **overrides):
+    """Record a cash expense, and return its row."""
+    fields = {
+        "payee_name": "五金店",
+        "expense_type": "maintenance",
+        "subject": "楼道灯泡",
+        "payment_mode": CASH,
+        **overrides,
+    }
+    client.post("/expenses", amount=amount, idempotency_key=uuid.uuid4().hex, **fields)
+    return client.list_items("/payouts")[0]
+
+
+def record_income(client, amount="80", **overrides):
+    """Record cash that belongs to no bill, and return the receipt."""
+    fields = {
+        "payer_name": "回收站",
+        "income_type": "other",
+        "subject": "废品回收",
+        "payment_mode": CASH,
+        **overrides,
+    }
+    return client.post("/other-incomes", amount=amount, idempotency_key=uuid.uuid4().hex, **fields)
+
+
+def build_closing_fields(client, **overrides):
+    """Preview the open shift, and return the fields that close it with the expected amounts."""
+    names = overrides.keys() & {"cashier_id", "through_date", "opening_float"}
+    preview = client.post("/daily-closings/preview", **{name: overrides[name] for name in names})
+    counts = [build_tender(x["payment_mode"], x["expected_amount"]) for x in preview["lines"]]
+    return {"digest": preview["digest"], "counts": counts, **overrides}
+
+
+def close_shift(client, confirmer=None, **overrides):
+    """Close the open shift, and return the closing's path."""
+    created = client.post("/daily-closings", **build_closing_fields(client, **overrides))
+    path = f"/daily-closings/{created['id']}"
+    if confirmer:
+        confirmer.post(f"{path}/confirmation")
+    return path
+
+
+def request_relief(client, bill, start_date, end_date, percentage="30"):
+    fields = {name: bill[name] for name in ("property_id", "billing_item_id")}
+    period = {"start_date": start_date, "end_date": end_date}
+    return submit_request(client, "/vacancy-reliefs", percentage=percentage, **fields, **period)
+
+
+def list_posting_dates(server, receipt):
+    """Return the distinct pairs of business date and posting date of the receipt's entries."""
+    return server.execute(
+        "SELECT DISTINCT business_date::text, posting_date::text FROM ledger_entry"
+        " WHERE source_type = 'payment' AND source_id = :id ORDER BY 2",
+        id=int(receipt["id"]),
+    )
+
+
+def list_open_bills(client):
+    """Return (payer, start date, end date, outstanding amount) of each bill that is not void."""
+    return [
+        (bill["payer_name"], bill["start_date"], bill["end_date"], bill["outstanding_amount"])
+        for bill in list_bills(client)
+        if not bill["void_reason"]
+    ]

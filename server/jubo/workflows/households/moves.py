@@ -1,7 +1,10 @@
 """Moving in, with its review, and changes to an occupancy."""
 
+from contextlib import AbstractContextManager, nullcontext
+
 from jubo.audit.service import add_audited, delete_audited, update_audited
 from jubo.auth.permissions import check_permission
+from jubo.core.dry_run import discard_changes
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.scope import EstateScope
 from jubo.messages.service import send_message
@@ -16,6 +19,8 @@ from jubo.parties.permissions import (
 from jubo.parties.profiles import create_person
 from jubo.parties.service import lock_party
 from jubo.parties.settings import check_relationship, load_settings
+from jubo.payments.payer_changes.schemas import BillChangeRow
+from jubo.payments.payer_changes.service import follow_payer_change
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyType
 from jubo.properties.occupancy_history import OccupancyDraft, OccupancyHistory
 from jubo.properties.occupancy_models import OCCUPANCY_ROLE_LABELS, OccupancyRequest, ReviewStatus
@@ -39,6 +44,20 @@ def create_household(scope: EstateScope, form: HouseholdForm) -> tuple[Party, bo
 
 def move_in(scope: EstateScope, form: MoveInForm) -> bool:
     """Return whether the move-in waits for a review."""
+    with _follow_role(scope, form.property_id, form.role, form.is_prepaid_refunded):
+        return _register_occupant(scope, form)
+
+
+def preview_move_in(scope: EstateScope, form: MoveInForm) -> list[BillChangeRow]:
+    with (
+        discard_changes(scope),
+        _follow_role(scope, form.property_id, form.role, form.is_prepaid_refunded) as rows,
+    ):
+        _register_occupant(scope, form)
+    return rows
+
+
+def _register_occupant(scope: EstateScope, form: MoveInForm) -> bool:
     store, history = lock_history(scope, form.property_id)
     party = resolve_occupant(scope, form.occupant, "occupant")
     _check_edit_permission(scope, party, form.role)
@@ -65,7 +84,13 @@ def move_in(scope: EstateScope, form: MoveInForm) -> bool:
 
 
 def approve_request(scope: EstateScope, request_id: int) -> None:
-    store, history = lock_history(scope, scope.get(OccupancyRequest, request_id).property_id)
+    request = scope.get(OccupancyRequest, request_id)
+    with _follow_role(scope, request.property_id, request.role):
+        _admit_resident(scope, request.property_id, request_id)
+
+
+def _admit_resident(scope: EstateScope, property_id: int, request_id: int) -> None:
+    store, history = lock_history(scope, property_id)
     request = _lock_pending_request(scope, request_id)
     party = lock_party(scope, request.party_id)
     draft = OccupancyDraft(store.get_occupant(party), request.role, request.start_date)
@@ -88,8 +113,19 @@ def reject_request(scope: EstateScope, request_id: int, reason: str) -> None:
     update_audited(scope, request, subject, values, action="驳回入住申请")
 
 
-def update_occupancy(scope: EstateScope, occupancy_id: int, form: OccupancyUpdateForm) -> None:
+def update_occupancy(
+    scope: EstateScope, occupancy_id: int, form: OccupancyUpdateForm
+) -> list[BillChangeRow]:
     """Correct an occupancy, or end it by giving it an end date."""
+    occupancy = scope.get(Occupancy, occupancy_id)
+    with _follow_role(
+        scope, occupancy.property_id, occupancy.role, form.is_prepaid_refunded
+    ) as rows:
+        _change_occupancy(scope, occupancy_id, form)
+    return rows
+
+
+def _change_occupancy(scope: EstateScope, occupancy_id: int, form: OccupancyUpdateForm) -> None:
     store, history, draft = lock_occupancy(scope, occupancy_id)
     occupancy = scope.lock(Occupancy, occupancy_id)
     occupancy.check_version(form.version)
@@ -104,6 +140,12 @@ def update_occupancy(scope: EstateScope, occupancy_id: int, form: OccupancyUpdat
 
 def delete_occupancy(scope: EstateScope, occupancy_id: int) -> None:
     """Delete an occupancy that was entered by mistake."""
+    occupancy = scope.get(Occupancy, occupancy_id)
+    with _follow_role(scope, occupancy.property_id, occupancy.role):
+        _remove_occupancy(scope, occupancy_id)
+
+
+def _remove_occupancy(scope: EstateScope, occupancy_id: int) -> None:
     store, history, draft = lock_occupancy(scope, occupancy_id)
     occupancy = scope.lock(Occupancy, occupancy_id)
     _check_edit_permission(scope, scope.get(Party, occupancy.party_id), draft.role)
@@ -119,6 +161,15 @@ def lock_occupancy(
     # It may have been deleted while this transaction waited for the property's lock.
     scope.check_ids(Occupancy, [occupancy_id])
     return store, history, next(draft for draft in history.drafts if draft.id == occupancy_id)
+
+
+def _follow_role(
+    scope: EstateScope, property_id: int, role: OccupancyRole, is_prepaid_refunded: bool = False
+) -> AbstractContextManager[list[BillChangeRow]]:
+    """Only owners and tenants pay, so only their dates move bills."""
+    if role not in (OccupancyRole.OWNER, OccupancyRole.TENANT):
+        return nullcontext([])
+    return follow_payer_change(scope, property_id, is_prepaid_refunded=is_prepaid_refunded)
 
 
 def _check_edit_permission(scope: EstateScope, party: Party, role: OccupancyRole) -> None:
@@ -151,7 +202,7 @@ def _submit_request(scope: EstateScope, party: Party, form: MoveInForm, subject:
             user_message=f"{party.name}入住该房产的申请正在等待审核",
         )
     request = OccupancyRequest(
-        **form.model_dump(exclude={"occupant"}),
+        **form.model_dump(exclude={"occupant", "is_prepaid_refunded"}),
         party_id=party.id,
         status=ReviewStatus.PENDING,
         requester_name=scope.actor.name,

@@ -6,12 +6,14 @@ from jubo.auth.guards import require_estate
 from jubo.auth.permissions import check_permission
 from jubo.billing.bill_schemas import BillRow
 from jubo.billing.permissions import VIEW_BILLS
+from jubo.core.dry_run import discard_changes
 from jubo.core.envelope import CreatedResource, Envelope
 from jubo.core.inputs import FormBody, QueryString
 from jubo.core.lists import ListParameters, Page, fetch_page
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
 from jubo.parties import permissions
+from jubo.payments.payer_changes.schemas import BillChangeRow
 from jubo.properties.permissions import VIEW_PROPERTIES
 from jubo.workflows.households import accounts, merges, moves, profile_queries, queries
 from jubo.workflows.households.accounts import AccountForm, IssuedAccounts
@@ -107,6 +109,19 @@ def list_occupancies(
 def create_occupancy(scope: EditScope, form: FormBody[MoveInForm]) -> Envelope[None]:
     is_pending = moves.move_in(scope, form)
     return Envelope(data=None, message=PENDING_MESSAGE if is_pending else "已登记")
+
+
+@router.post("/occupancies/preview")
+def preview_move_in(scope: EditScope, form: FormBody[MoveInForm]) -> Envelope[list[BillChangeRow]]:
+    return Envelope(data=moves.preview_move_in(scope, form))
+
+
+@router.post("/occupancies/{occupancy_id}/preview")
+def preview_occupancy_update(
+    scope: EditScope, occupancy_id: Id, form: FormBody[OccupancyUpdateForm]
+) -> Envelope[list[BillChangeRow]]:
+    with discard_changes(scope):
+        return Envelope(data=moves.update_occupancy(scope, occupancy_id, form))
 
 
 @router.put("/occupancies/{occupancy_id}")

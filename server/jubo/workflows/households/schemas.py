@@ -11,12 +11,13 @@ from jubo.files.schemas import Attachment
 from jubo.parties.models import PartyKind
 from jubo.parties.occupants import OccupantInput
 from jubo.parties.schemas import MaskedIdNumber, PartyDetail, PersonFields
+from jubo.payments.payer_changes.schemas import PayerChangeFields
 from jubo.properties.models import OccupancyRole, PropertyType
 from jubo.properties.occupancy_models import DealMode, ReviewStatus
 from jubo.tags.schemas import TagSummary
 
 
-class OccupancyFields(RequestInput):
+class OccupancyFields(PayerChangeFields):
     start_date: BusinessDate | None = Field(default=None, title="开始日期")
     end_date: BusinessDate | None = Field(default=None, title="结束日期")
     relationship: Name | None = Field(default=None, title="与业主关系")

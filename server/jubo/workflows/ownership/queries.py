@@ -52,7 +52,7 @@ def get_ownership_detail(scope: EstateScope, property_id: int) -> OwnershipDetai
 def summarize_issued_bills(
     scope: EstateScope, property_id: int, filters: IssuedBillFilters
 ) -> list[IssuedBillSummary]:
-    """Describe, by payer, the bills that a change of payer on `filters.start_date` leaves as is."""
+    """Describe, by payer, the bills on either side of `filters.start_date`."""
     scope.check_ids(Property, [property_id])
     days = DateRange.from_bounds(filters.start_date, filters.end_date)
     is_earlier = Bill.end_date < days.start_date

@@ -3,11 +3,13 @@ from typing import Annotated
 from fastapi import APIRouter
 
 from jubo.auth.guards import require_estate
+from jubo.core.dry_run import discard_changes
 from jubo.core.envelope import Envelope
 from jubo.core.inputs import FormBody, QueryString
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id
 from jubo.parties.permissions import CHANGE_OWNERSHIP, CORRECT_OWNERSHIP, EDIT_PERMISSIONS
+from jubo.payments.payer_changes.schemas import BillChangeRow
 from jubo.properties.permissions import VIEW_PROPERTIES
 from jubo.workflows.households.schemas import ReasonForm
 from jubo.workflows.ownership import queries, service
@@ -57,6 +59,22 @@ def transfer_property(
 ) -> Envelope[None]:
     service.transfer_property(scope, property_id, form)
     return Envelope(data=None, message="已过户")
+
+
+@router.post("/properties/{property_id}/delivery/preview")
+def preview_delivery(
+    scope: ChangeScope, property_id: Id, form: FormBody[DeliveryForm]
+) -> Envelope[list[BillChangeRow]]:
+    with discard_changes(scope):
+        return Envelope(data=service.deliver_property(scope, property_id, form))
+
+
+@router.post("/properties/{property_id}/transfers/preview")
+def preview_transfer(
+    scope: ChangeScope, property_id: Id, form: FormBody[TransferForm]
+) -> Envelope[list[BillChangeRow]]:
+    with discard_changes(scope):
+        return Envelope(data=service.transfer_property(scope, property_id, form))
 
 
 @router.post("/occupancies/{occupancy_id}/correction")

@@ -6,12 +6,13 @@ from jubo.core.envelope import OutputModel
 from jubo.core.inputs import RequestInput
 from jubo.core.types import BusinessDate, BusinessTime, Id, Remark, SignedAmount
 from jubo.parties.occupants import OccupantInput
+from jubo.payments.payer_changes.schemas import PayerChangeFields
 from jubo.properties.models import PropertyState
 from jubo.properties.occupancy_models import DealMode, OwnershipChangeKind
 from jubo.workflows.households.schemas import ReasonForm
 
 
-class OwnershipFields(RequestInput):
+class OwnershipFields(PayerChangeFields):
     co_owners: list[OccupantInput] = Field(default=[], max_length=10, title="共有人")
     deal_mode: DealMode = Field(default=DealMode.PURCHASE, title="取得方式")
     remark: Remark | None = Field(default=None, title="备注")

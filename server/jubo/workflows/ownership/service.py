@@ -1,4 +1,4 @@
-"""Changes of ownership. Issued bills stay with their payers; unbilled days follow the dates."""
+"""Changes of ownership. Billed and unbilled days follow the dates; earlier debt stays."""
 
 from sqlalchemy import delete
 
@@ -8,6 +8,8 @@ from jubo.core.dates import ONE_DAY, DateRange, get_current_date, get_current_ti
 from jubo.core.errors import ConflictError, RefusalError
 from jubo.core.scope import EstateScope
 from jubo.parties.occupants import OccupantInput, resolve_occupant
+from jubo.payments.payer_changes.schemas import BillChangeRow
+from jubo.payments.payer_changes.service import follow_payer_change
 from jubo.properties.models import Occupancy, OccupancyRole, Property, PropertyType
 from jubo.properties.occupancy_history import OccupancyDraft, OccupancyHistory
 from jubo.properties.occupancy_models import DealMode, OwnershipChange, OwnershipChangeKind
@@ -22,28 +24,45 @@ from jubo.workflows.ownership.schemas import (
 )
 
 
-def deliver_property(scope: EstateScope, property_id: int, form: DeliveryForm) -> None:
-    store, history = lock_history(scope, property_id)
-    _refuse_merchant_row(scope, property_id)
-    owner = _build_owner(scope, store, form.owner, form) if form.owner else None
-    history.deliver(form.delivery_date, owner, form.remark)
-    _save_change(scope, store, history, form, "办理交房")
+def deliver_property(
+    scope: EstateScope, property_id: int, form: DeliveryForm
+) -> list[BillChangeRow]:
+    with follow_payer_change(
+        scope, property_id, is_prepaid_refunded=form.is_prepaid_refunded
+    ) as rows:
+        store, history = lock_history(scope, property_id)
+        _refuse_merchant_row(scope, property_id)
+        owner = _build_owner(scope, store, form.owner, form) if form.owner else None
+        history.deliver(form.delivery_date, owner, form.remark)
+        _save_change(scope, store, history, form, "办理交房")
+    return rows
 
 
-def transfer_property(scope: EstateScope, property_id: int, form: TransferForm) -> None:
-    store, history = lock_history(scope, property_id)
-    _refuse_merchant_row(scope, property_id)
-    leaving_roles = [] if form.does_family_stay else [OccupancyRole.FAMILY]
-    if form.do_tenants_leave:
-        leaving_roles.append(OccupancyRole.TENANT)
-    history.transfer(
-        form.transfer_date, _build_owner(scope, store, form.owner, form), leaving_roles
-    )
-    _save_change(scope, store, history, form, "办理过户")
+def transfer_property(
+    scope: EstateScope, property_id: int, form: TransferForm
+) -> list[BillChangeRow]:
+    with follow_payer_change(
+        scope, property_id, is_prepaid_refunded=form.is_prepaid_refunded
+    ) as rows:
+        store, history = lock_history(scope, property_id)
+        _refuse_merchant_row(scope, property_id)
+        leaving_roles = [] if form.does_family_stay else [OccupancyRole.FAMILY]
+        if form.do_tenants_leave:
+            leaving_roles.append(OccupancyRole.TENANT)
+        history.transfer(
+            form.transfer_date, _build_owner(scope, store, form.owner, form), leaving_roles
+        )
+        _save_change(scope, store, history, form, "办理过户")
+    return rows
 
 
 def correct_owner(scope: EstateScope, occupancy_id: int, form: OwnerCorrectionForm) -> None:
     """Put the right party in the place of a wrongly entered owner, for the same dates."""
+    with follow_payer_change(scope, scope.get(Occupancy, occupancy_id).property_id):
+        _replace_owner(scope, occupancy_id, form)
+
+
+def _replace_owner(scope: EstateScope, occupancy_id: int, form: OwnerCorrectionForm) -> None:
     store, history, draft = lock_occupancy(scope, occupancy_id)
     _refuse_merchant_row(scope, history.property_id)
     party = resolve_occupant(scope, form.owner, "owner")
@@ -74,7 +93,13 @@ def correct_owner(scope: EstateScope, occupancy_id: int, form: OwnerCorrectionFo
 
 def revert_change(scope: EstateScope, change_id: int, reason: str) -> None:
     """Restore the occupancies from before the property's latest delivery or transfer."""
-    store, history = lock_history(scope, scope.get(OwnershipChange, change_id).property_id)
+    property_id = scope.get(OwnershipChange, change_id).property_id
+    with follow_payer_change(scope, property_id):
+        _undo_change(scope, property_id, change_id, reason)
+
+
+def _undo_change(scope: EstateScope, property_id: int, change_id: int, reason: str) -> None:
+    store, history = lock_history(scope, property_id)
     change = scope.lock(OwnershipChange, change_id)
     if change is not find_revertible_change(list_changes(scope, history.property_id)):
         raise ConflictError(

@@ -1,3 +1,4 @@
+import { useMemo } from 'react';
 import {
   type BillingKind,
   useListBillingItemOptionsQuery,
@@ -17,7 +18,10 @@ export function useBillingKindOptions(): Option[] {
   return convertRowsToOptions(data);
 }
 
-export function useIncomeTypeOptions(incomeExpensesType?: 'income' | 'liability'): Option[] {
+export function useIncomeTypeOptions(
+  incomeExpensesType?: 'income' | 'liability' | 'expense',
+): Option[] {
   const args = attachFlags({ incomeExpensesType }, { close: true });
-  return convertRowsToOptions(useListIncomeTypeOptionsQuery(args).currentData);
+  const { currentData } = useListIncomeTypeOptionsQuery(args);
+  return useMemo(() => convertRowsToOptions(currentData), [currentData]);
 }

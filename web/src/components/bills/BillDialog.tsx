@@ -60,6 +60,10 @@ function BillContent({ bill, onShowBill }: { bill: BillDetail; onShowBill: (id: 
           收费项目: getItemLabel(bill),
           状态: <StatusChip {...BILL_STATUSES[bill.status]} />,
           计费期间: formatBillPeriod(bill),
+          ...(bill.cutoff_date && { 更换缴费人: `${bill.cutoff_date} 起不再计入本账单` }),
+          ...(!isZeroAmount(bill.relief_amount) && {
+            空置减免: `${formatAmount(bill.relief_amount)} 元`,
+          }),
           缴费期限: bill.due_date,
           ...Object.fromEntries(listAmountFields(bill)),
           生成时间: formatTime(bill.created_at),

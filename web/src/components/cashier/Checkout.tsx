@@ -12,6 +12,7 @@ import { ActionButton } from '@/components/display/ActionButton';
 import { PageHeader } from '@/components/display/PageHeader';
 import { QueryContent } from '@/components/display/QueryContent';
 import { StatusChip } from '@/components/display/StatusChip';
+import { MoveOutDialog } from '@/components/moveOuts/MoveOutDialog';
 import { ReceiptDialog } from '@/components/receipts/ReceiptDialog';
 import { RelatedPaymentList } from '@/components/receipts/RelatedPaymentList';
 import { WaiverDialog } from '@/components/refunds/WaiverDialog';
@@ -38,6 +39,14 @@ export function Checkout() {
               details={<AccountSummary account={account} />}
               actions={
                 <>
+                  <DialogAction
+                    permission="refund.request"
+                    renderDialog={(onClose) => (
+                      <MoveOutDialog partyId={partyId} onClose={onClose} />
+                    )}
+                  >
+                    迁出结算
+                  </DialogAction>
                   {account.bills.length > 0 && (
                     <DialogAction
                       permission="refund.request"

@@ -1,5 +1,5 @@
 import { mdiTicketPercentOutline } from '@mdi/js';
-import { type ReactNode, useMemo } from 'react';
+import { useMemo } from 'react';
 import {
   type CouponRow,
   type CouponStatus,
@@ -78,7 +78,7 @@ function RevokeAction({ coupon }: { coupon: CouponRow }) {
   );
 }
 
-export function CouponList({ viewSwitch }: { viewSwitch: ReactNode }) {
+export function CouponList() {
   const list = useUrlListState<ListCouponsApiArg>({ filterNames: ['status'] });
   const { openReceipt, dialog } = useReceiptDialog();
   const columns = useMemo(() => createColumns(openReceipt), [openReceipt]);
@@ -95,7 +95,6 @@ export function CouponList({ viewSwitch }: { viewSwitch: ReactNode }) {
         emptyHint="优惠券可以发给某位住户，也可以不记名发放，导出券号后印制。"
         actions={
           <>
-            {viewSwitch}
             <DialogAction
               permission="coupon.issue"
               variant="contained"

@@ -1,5 +1,4 @@
 import { mdiPlus } from '@mdi/js';
-import type { ReactNode } from 'react';
 import {
   type DiscountRuleRow,
   type ListDiscountRulesApiArg,
@@ -66,7 +65,7 @@ function RuleActions({ rule }: { rule: DiscountRuleRow }) {
   );
 }
 
-export function DiscountRuleList({ viewSwitch }: { viewSwitch: ReactNode }) {
+export function DiscountRuleList() {
   const list = useUrlListState<ListDiscountRulesApiArg>();
   return (
     <ListPage
@@ -78,7 +77,6 @@ export function DiscountRuleList({ viewSwitch }: { viewSwitch: ReactNode }) {
       emptyHint="例如「一次缴满 12 个月减 5%」。收银台会自动选用最划算的一条规则。"
       actions={
         <>
-          {viewSwitch}
           <ActionButton
             permission="discount_rule.edit"
             variant="contained"

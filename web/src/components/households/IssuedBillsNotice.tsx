@@ -11,7 +11,7 @@ import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { dateSchema } from '@/utilities/fieldSchemas';
 import { formatAmount, isZeroAmount } from '@/utilities/formatters';
 
-/** Tells which bills a change of payer on `startDate` leaves with their present payers. */
+/** Sums up the issued bills on either side of a change of payer on `startDate`. */
 export function IssuedBillsNotice(args: SummarizeIssuedBillsApiArg) {
   const { startDate } = args;
   const isDateComplete =
@@ -26,13 +26,14 @@ export function IssuedBillsNotice(args: SummarizeIssuedBillsApiArg) {
   const hasLaterBills = summaries.some((summary) => summary.later_bill_count > 0);
   return (
     <Alert severity={hasLaterBills ? 'warning' : 'info'}>
-      <AlertTitle>已出的账单不会随之改变</AlertTitle>
+      <AlertTitle>已出的账单</AlertTitle>
       {summaries
         .flatMap((summary) => describeBills(summary, startDate))
         .map((line) => (
           <div key={line}>{line}</div>
         ))}
-      {hasLaterBills && '未缴的账单如需改由他人缴纳，请保存后在账单详情中作废重开。'}
+      {hasLaterBills &&
+        '保存后，更换了缴费人的周期性费用按日期拆分：未缴的改由新缴费人缴纳，已缴的转给新缴费人。'}
     </Alert>
   );
 }

@@ -1,13 +1,19 @@
 import { Stack } from '@mui/material';
+import { skipToken } from '@reduxjs/toolkit/query';
 import { useFormikContext } from 'formik';
 import * as z from 'zod';
 import { useListCompanyOptionsQuery } from '@/api/companies';
-import { type OccupancyRole, useCreateOccupancyMutation } from '@/api/parties';
+import {
+  type OccupancyRole,
+  useCreateOccupancyMutation,
+  usePreviewMoveInQuery,
+} from '@/api/parties';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { FieldGrid } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { SelectInput } from '@/components/form/SelectInput';
 import { TextInput } from '@/components/form/TextInput';
+import { BillChangePreview } from '@/components/households/BillChangePreview';
 import { IssuedBillsNotice } from '@/components/households/IssuedBillsNotice';
 import {
   createMoveInValues,
@@ -20,11 +26,17 @@ import {
   occupantSchema,
 } from '@/components/households/OccupantFields';
 import { PropertyPicker } from '@/components/properties/PropertyPicker';
+import { usePreviewInput } from '@/hooks/usePreviewInput';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { remarkSchema } from '@/utilities/fieldSchemas';
 import { convertRowsToOptions } from '@/utilities/options';
 
-const moveInSchema = z.object({ ...moveInShape, occupant: occupantSchema, remark: remarkSchema });
+const moveInSchema = z.object({
+  ...moveInShape,
+  occupant: occupantSchema,
+  remark: remarkSchema,
+  is_prepaid_refunded: z.boolean(),
+});
 
 interface MoveInDialogProps {
   title: string;
@@ -71,12 +83,13 @@ export function MoveInDialog(props: MoveInDialogProps) {
   return (
     <FormDialog
       title={title}
-      width={partyId || isForCompany ? 600 : 760}
+      width={760}
       schema={moveInSchema}
       initialValues={{
         ...createMoveInValues(roles[0], propertyId),
         occupant: createOccupant(partyId ?? (isForCompany ? '' : undefined)),
         remark: '',
+        is_prepaid_refunded: false,
       }}
       onSubmit={(moveInForm) =>
         createOccupancy(attachFlags({ moveInForm }, { msg: true })).unwrap()
@@ -90,7 +103,7 @@ export function MoveInDialog(props: MoveInDialogProps) {
           <MoveInFields roles={roles} />
           <TextInput name="remark" label="备注" />
         </FieldGrid>
-        <MoveInNotice />
+        <MoveInPreview />
       </Stack>
     </FormDialog>
   );
@@ -106,6 +119,19 @@ function CompanySelect() {
       options={convertRowsToOptions(data)}
       helperText={data?.length === 0 ? '请先在「商户」页新增商户' : undefined}
     />
+  );
+}
+
+function MoveInPreview() {
+  const moveInForm = usePreviewInput(moveInSchema);
+  const isPayer = moveInForm?.role === 'tenant' || moveInForm?.role === 'owner';
+  const query = usePreviewMoveInQuery(
+    isPayer ? attachFlags({ moveInForm }, SILENT_FLAGS) : skipToken,
+  );
+  return (
+    <BillChangePreview query={query}>
+      <MoveInNotice />
+    </BillChangePreview>
   );
 }
 

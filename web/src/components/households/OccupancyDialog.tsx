@@ -1,15 +1,23 @@
-import { Stack } from '@mui/material';
+import { Stack, Typography } from '@mui/material';
+import { skipToken } from '@reduxjs/toolkit/query';
 import dayjs from 'dayjs';
 import * as z from 'zod';
-import { type OccupancyRow, useUpdateOccupancyMutation } from '@/api/parties';
+import {
+  type OccupancyRow,
+  usePreviewOccupancyUpdateQuery,
+  useUpdateOccupancyMutation,
+} from '@/api/parties';
+import { PageLink } from '@/components/display/PageLink';
 import { DateInput } from '@/components/form/DateInput';
 import { FieldGrid } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { TextInput } from '@/components/form/TextInput';
 import { useFieldState } from '@/components/form/useFieldState';
+import { BillChangePreview } from '@/components/households/BillChangePreview';
 import { IssuedBillsNotice } from '@/components/households/IssuedBillsNotice';
 import { PeriodFields } from '@/components/households/OccupancyFields';
-import { attachFlags } from '@/store/requestFlags';
+import { usePreviewInput } from '@/hooks/usePreviewInput';
+import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { dateSchema, nameSchema, remarkSchema, requireValue } from '@/utilities/fieldSchemas';
 import { getCurrentDate } from '@/utilities/formatters';
 
@@ -19,6 +27,7 @@ const occupancySchema = z.object({
   relationship: nameSchema,
   remark: remarkSchema,
   version: z.number(),
+  is_prepaid_refunded: z.boolean(),
 });
 const moveOutSchema = occupancySchema.extend({ end_date: requireValue(dateSchema, '请选择日期') });
 
@@ -39,7 +48,7 @@ export function OccupancyDialog({ occupancy, isMoveOut, onClose }: OccupancyDial
   return (
     <FormDialog
       title={`${actionLabel}：${occupancy.party_name}（${occupancy.property_name}）`}
-      width={600}
+      width={occupancy.role === 'tenant' ? 760 : 600}
       schema={isMoveOut ? moveOutSchema : occupancySchema}
       initialValues={{
         start_date: occupancy.start_date ?? '',
@@ -47,6 +56,7 @@ export function OccupancyDialog({ occupancy, isMoveOut, onClose }: OccupancyDial
         relationship: occupancy.relationship ?? '',
         remark: occupancy.remark ?? '',
         version: occupancy.version,
+        is_prepaid_refunded: false,
       }}
       onSubmit={(occupancyUpdateForm) =>
         updateOccupancy(
@@ -69,19 +79,34 @@ export function OccupancyDialog({ occupancy, isMoveOut, onClose }: OccupancyDial
           )}
           <TextInput name="remark" label="备注" />
         </FieldGrid>
-        {occupancy.role === 'tenant' && <MoveOutNotice occupancy={occupancy} />}
+        {occupancy.role === 'tenant' && <MoveOutPreview occupancy={occupancy} />}
+        {occupancy.role === 'tenant' && isMoveOut && (
+          <Typography color="textSecondary">
+            还要结清水电、欠费和押金的，请改在
+            <PageLink to={`/cost/index-info?id=${occupancy.party_id}`}>收款页</PageLink>
+            办理迁出结算。
+          </Typography>
+        )}
       </Stack>
     </FormDialog>
   );
 }
 
-function MoveOutNotice({ occupancy }: { occupancy: OccupancyRow }) {
+function MoveOutPreview({ occupancy }: { occupancy: OccupancyRow }) {
   const endDate = useFieldState<string>('end_date').value;
+  const occupancyUpdateForm = usePreviewInput(occupancySchema);
+  const query = usePreviewOccupancyUpdateQuery(
+    occupancyUpdateForm
+      ? attachFlags({ occupancyId: occupancy.id, occupancyUpdateForm }, SILENT_FLAGS)
+      : skipToken,
+  );
   return (
-    <IssuedBillsNotice
-      propertyId={occupancy.property_id}
-      partyId={occupancy.party_id}
-      startDate={endDate && dayjs(endDate).add(1, 'day').format('YYYY-MM-DD')}
-    />
+    <BillChangePreview query={query}>
+      <IssuedBillsNotice
+        propertyId={occupancy.property_id}
+        partyId={occupancy.party_id}
+        startDate={endDate && dayjs(endDate).add(1, 'day').format('YYYY-MM-DD')}
+      />
+    </BillChangePreview>
   );
 }

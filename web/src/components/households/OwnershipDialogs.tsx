@@ -1,10 +1,13 @@
 import { Stack, Typography } from '@mui/material';
+import { skipToken } from '@reduxjs/toolkit/query';
 import * as z from 'zod';
 import {
   type DealMode,
   type OwnershipDetail,
   useCorrectOwnerMutation,
   useDeliverPropertyMutation,
+  usePreviewDeliveryQuery,
+  usePreviewTransferQuery,
   useTransferPropertyMutation,
 } from '@/api/ownership';
 import { type OccupancyRow, useListDealModesQuery } from '@/api/parties';
@@ -16,6 +19,7 @@ import { RepeatedFields } from '@/components/form/RepeatedFields';
 import { SelectInput } from '@/components/form/SelectInput';
 import { TextInput } from '@/components/form/TextInput';
 import { useFieldState } from '@/components/form/useFieldState';
+import { BillChangePreview } from '@/components/households/BillChangePreview';
 import { IssuedBillsNotice } from '@/components/households/IssuedBillsNotice';
 import { LEASE_DEAL_MODE } from '@/components/households/labels';
 import {
@@ -23,6 +27,7 @@ import {
   OccupantFields,
   occupantSchema,
 } from '@/components/households/OccupantFields';
+import { usePreviewInput } from '@/hooks/usePreviewInput';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { dateSchema, remarkSchema, requireValue } from '@/utilities/fieldSchemas';
 import { getCurrentDate } from '@/utilities/formatters';
@@ -30,13 +35,14 @@ import { convertRowsToOptions } from '@/utilities/options';
 
 const DIALOG_WIDTH = 820;
 const CO_OWNER_LIMIT = 10;
-const OWNERSHIP_VALUES = { co_owners: [], deal_mode: '1', remark: '' };
+const OWNERSHIP_VALUES = { co_owners: [], deal_mode: '1', remark: '', is_prepaid_refunded: false };
 
 const requiredDateSchema = requireValue(dateSchema, '请选择日期');
 const ownershipShape = {
   co_owners: z.array(occupantSchema),
   deal_mode: z.string().transform((text) => Number(text) as DealMode),
   remark: remarkSchema,
+  is_prepaid_refunded: z.boolean(),
 };
 const deliverySchema = z.object({
   ...ownershipShape,
@@ -99,7 +105,7 @@ export function DeliveryDialog({ property, ownership, onClose }: OwnershipDialog
           {ownerName === null && <DealModeSelect />}
           <TextInput name="remark" label="备注" />
         </FieldGrid>
-        <ChangeNotice propertyId={property.id} dateName="delivery_date" />
+        <DeliveryPreview propertyId={property.id} />
       </Stack>
     </FormDialog>
   );
@@ -148,7 +154,7 @@ export function TransferDialog({ property, ownership, onClose }: OwnershipDialog
           <CheckboxInput name="does_family_stay" label="原家属继续居住" />
           <CheckboxInput name="do_tenants_leave" label="租客同时迁出" />
         </div>
-        <ChangeNotice propertyId={property.id} dateName="transfer_date" />
+        <TransferPreview propertyId={property.id} />
       </Stack>
     </FormDialog>
   );
@@ -215,8 +221,28 @@ function DealModeSelect() {
   return <SelectInput name="deal_mode" label="取得方式" options={options} />;
 }
 
-function ChangeNotice({ propertyId, dateName }: { propertyId: string; dateName: string }) {
+function DeliveryPreview({ propertyId }: { propertyId: string }) {
+  const deliveryForm = usePreviewInput(deliverySchema);
+  const query = usePreviewDeliveryQuery(
+    deliveryForm ? attachFlags({ propertyId, deliveryForm }, SILENT_FLAGS) : skipToken,
+  );
+  const startDate = useFieldState<string>('delivery_date').value;
   return (
-    <IssuedBillsNotice propertyId={propertyId} startDate={useFieldState<string>(dateName).value} />
+    <BillChangePreview query={query}>
+      <IssuedBillsNotice propertyId={propertyId} startDate={startDate} />
+    </BillChangePreview>
+  );
+}
+
+function TransferPreview({ propertyId }: { propertyId: string }) {
+  const transferForm = usePreviewInput(transferSchema);
+  const query = usePreviewTransferQuery(
+    transferForm ? attachFlags({ propertyId, transferForm }, SILENT_FLAGS) : skipToken,
+  );
+  const startDate = useFieldState<string>('transfer_date').value;
+  return (
+    <BillChangePreview query={query}>
+      <IssuedBillsNotice propertyId={propertyId} startDate={startDate} />
+    </BillChangePreview>
   );
 }

@@ -22,6 +22,7 @@ const KIND_LABELS: Record<MovementKind, string> = {
   return: '缴费退回',
   refund: '退还',
   forfeiture: '扣除',
+  unreservation: '迁出时解除限定',
   transfer: '押金转预存款',
   void: '收据作废',
 };

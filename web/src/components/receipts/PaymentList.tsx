@@ -1,43 +1,26 @@
-import { Box, Button, Typography } from '@mui/material';
-import { omit } from 'lodash-es';
-import { useListDiscountRuleOptionsQuery } from '@/api/discounts';
-import {
-  type ListPaymentsApiArg,
-  type ModeTotal,
-  useListCashiersQuery,
-  useListModeTotalsQuery,
-  useListPaymentsQuery,
-} from '@/api/payments';
-import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
-import { useBuildingOptions } from '@/components/properties/useLocations';
-import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
+import { useState } from 'react';
+import { useSearchParams } from 'react-router';
+import { type ListPaymentsApiArg, useListPaymentsQuery } from '@/api/payments';
+import { DialogAction } from '@/components/dialog/DialogAction';
+import { FILTER_NAMES, PaymentFilters } from '@/components/receipts/PaymentFilters';
+import { PayoutList } from '@/components/receipts/PayoutList';
+import { ReceiptDialog } from '@/components/receipts/ReceiptDialog';
+import { OtherIncomeDialog } from '@/components/receipts/TransactionDialogs';
 import { usePaymentColumns } from '@/components/receipts/usePaymentColumns';
-import { DateFilter } from '@/components/table/DateFilter';
 import { ListPage } from '@/components/table/ListPage';
-import { SelectFilter } from '@/components/table/SelectFilter';
 import { type ListState, useUrlListState } from '@/components/table/useListState';
-import { getErrorMessage } from '@/store/apiError';
-import { attachFlags } from '@/store/requestFlags';
-import { formatAmount, formatCount, getCurrentDate, isZeroAmount } from '@/utilities/formatters';
-import { convertLabelsToOptions, convertRowsToOptions } from '@/utilities/options';
 
-const STATUS_OPTIONS = convertLabelsToOptions({ valid: '正常', void: '已作废' });
-const MODE_OPTIONS = convertLabelsToOptions(PAYMENT_MODE_LABELS);
-
+/** Money in and money out are two lists with one set of filters. */
 export function PaymentList() {
-  const list = useUrlListState<ListPaymentsApiArg>({
-    filterNames: [
-      'startDate',
-      'endDate',
-      'paymentMode',
-      'cashierId',
-      'billingItemId',
-      'buildingId',
-      'discountRuleId',
-      'status',
-    ],
-  });
+  const list = useUrlListState<ListPaymentsApiArg>({ filterNames: FILTER_NAMES });
+  const [searchParams] = useSearchParams();
+  const List = searchParams.get('view') === 'payouts' ? PayoutList : ReceiptList;
+  return <List list={list} />;
+}
+
+function ReceiptList({ list }: { list: ListState<ListPaymentsApiArg> }) {
   const { columns, dialog } = usePaymentColumns();
+  const [newPaymentId, setNewPaymentId] = useState<string | null>(null);
   return (
     <>
       <ListPage
@@ -45,97 +28,26 @@ export function PaymentList() {
         list={list}
         query={useListPaymentsQuery(list.args)}
         columns={columns}
-        search={{ placeholder: '收据号、房号、姓名、手机号', width: 260 }}
-        filters={<PaymentFilters list={list} />}
+        search={{ placeholder: '收据号、房号、姓名', width: 190 }}
+        filters={<PaymentFilters list={list} isPayout={false} />}
         exportTarget={{ exportType: 'payments', permission: 'payment.export' }}
-        emptyHint="在收银台收款后，收据会列在这里。"
+        actions={
+          <DialogAction
+            permission="payment.collect"
+            variant="contained"
+            renderDialog={(onClose) => (
+              <OtherIncomeDialog onRecorded={setNewPaymentId} onClose={onClose} />
+            )}
+          >
+            记收入
+          </DialogAction>
+        }
+        emptyHint="在收银台收款后，收据会列在这里。没有账单的收入请点「记收入」。"
       />
       {dialog}
+      {newPaymentId && (
+        <ReceiptDialog isNew paymentId={newPaymentId} onClose={() => setNewPaymentId(null)} />
+      )}
     </>
-  );
-}
-
-function PaymentFilters({ list }: { list: ListState<ListPaymentsApiArg> }) {
-  const flags = attachFlags(undefined, { close: true });
-  const cashierOptions = convertRowsToOptions(useListCashiersQuery(flags).data);
-  const ruleOptions = convertRowsToOptions(useListDiscountRuleOptionsQuery(flags).data);
-  const itemOptions = useBillingItemOptions();
-  const buildingOptions = useBuildingOptions();
-  const showToday = () => list.update({ startDate: getCurrentDate(), endDate: getCurrentDate() });
-  return (
-    <>
-      <DateFilter list={list} name="startDate" label="开始日期" />
-      <DateFilter list={list} name="endDate" label="结束日期" />
-      <Button onClick={showToday}>今天</Button>
-      <Box sx={{ order: 1, width: '100%', display: 'flex', flexWrap: 'wrap', gap: 1, mt: 0.5 }}>
-        <SelectFilter
-          list={list}
-          name="paymentMode"
-          label="支付方式"
-          options={MODE_OPTIONS}
-          width={130}
-        />
-        <SelectFilter
-          list={list}
-          name="cashierId"
-          label="收款人"
-          options={cashierOptions}
-          width={130}
-        />
-        <SelectFilter
-          list={list}
-          name="billingItemId"
-          label="含收费项目"
-          options={itemOptions}
-          width={130}
-        />
-        <SelectFilter list={list} name="buildingId" label="含楼栋" options={buildingOptions} />
-        <SelectFilter
-          list={list}
-          name="discountRuleId"
-          label="优惠规则"
-          options={ruleOptions}
-          width={160}
-        />
-        <SelectFilter list={list} name="status" label="状态" options={STATUS_OPTIONS} />
-      </Box>
-      <ModeTotals args={list.args} />
-    </>
-  );
-}
-
-function describeTotal({ receipt_count: count, amount, refunded_amount: refunded }: ModeTotal) {
-  const countText = `${formatCount(count)} 笔`;
-  if (isZeroAmount(refunded)) return countText;
-  return `${countText}收 ${formatAmount(amount)}，退 ${formatAmount(refunded)}`;
-}
-
-function ModeTotals({ args }: { args: ListPaymentsApiArg }) {
-  const { data, error } = useListModeTotalsQuery(omit(args, 'page', 'pageSize', 'sort'));
-  return (
-    <Box
-      role="group"
-      aria-label="各支付方式合计"
-      sx={{
-        order: 2,
-        width: '100%',
-        display: 'flex',
-        flexWrap: 'wrap',
-        columnGap: 3,
-        minHeight: 22,
-      }}
-    >
-      {error && <Typography color="error">{getErrorMessage(error)}</Typography>}
-      {!error &&
-        data?.map((total) => (
-          <Typography key={total.payment_mode}>
-            {PAYMENT_MODE_LABELS[total.payment_mode]}{' '}
-            <strong>{formatAmount(total.net_amount)}</strong>
-            <Typography component="span" variant="body2" color="textSecondary">
-              （{describeTotal(total)}）
-            </Typography>
-          </Typography>
-        ))}
-    </Box>
   );
 }

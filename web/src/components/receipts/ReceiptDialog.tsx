@@ -9,6 +9,7 @@ import { ActionButton } from '@/components/display/ActionButton';
 import { PrintArea } from '@/components/display/PrintArea';
 import { QueryContent } from '@/components/display/QueryContent';
 import { ReceiptSheet } from '@/components/receipts/ReceiptSheet';
+import { ReversalDialog } from '@/components/receipts/ReversalDialog';
 import { VoidReceiptDialog } from '@/components/receipts/VoidReceiptDialog';
 import { PaymentRefundDialog } from '@/components/refunds/PaymentRefundDialog';
 import { formatAmount, isZeroAmount } from '@/utilities/formatters';
@@ -85,6 +86,18 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
           }
         >
           作废
+        </DialogAction>
+      )}
+      {query.data?.is_reversible && (
+        <DialogAction
+          permission="refund.request"
+          variant="text"
+          color="error"
+          renderDialog={(onCloseReversal) =>
+            query.data && <ReversalDialog receipt={query.data} onClose={onCloseReversal} />
+          }
+        >
+          红冲或调账
         </DialogAction>
       )}
       <Button onClick={onClose}>{isNew ? '完成' : '关闭'}</Button>

@@ -45,6 +45,7 @@ function describeTenders(receipt: Receipt): string {
 function listNotes(receipt: Receipt): string[] {
   const notes = [
     !receipt.created_at.startsWith(receipt.business_date) && `到账日期：${receipt.business_date}`,
+    receipt.posting_date !== receipt.business_date && `入账日期：${receipt.posting_date}`,
     receipt.discount_rule_name &&
       `优惠：${receipt.discount_rule_name} ${formatAmount(receipt.rule_discount_amount)} 元`,
     receipt.coupon_name &&
@@ -60,11 +61,12 @@ function listNotes(receipt: Receipt): string[] {
 
 export function ReceiptSheet({ receipt, isReprint }: { receipt: Receipt; isReprint: boolean }) {
   const notes = listNotes(receipt);
+  const cancellation = receipt.is_reversed ? '红冲' : '作废';
   return (
     <Sheet aria-label="收据">
       <h3>
         {receipt.heading ?? receipt.operator_name ?? receipt.estate_name} 收款收据
-        {receipt.voided_at && '（已作废）'}
+        {receipt.voided_at && `（已${cancellation}）`}
         {isReprint && '（补打）'}
       </h3>
       <LineTable receipt={receipt} />
@@ -74,7 +76,8 @@ export function ReceiptSheet({ receipt, isReprint }: { receipt: Receipt; isRepri
         {receipt.voided_at && (
           <p>
             <strong>
-              {formatTime(receipt.voided_at)} 由{receipt.voided_by_name}作废：{receipt.void_reason}
+              {formatTime(receipt.voided_at)} 由{receipt.voided_by_name}
+              {cancellation}：{receipt.void_reason}
             </strong>
           </p>
         )}

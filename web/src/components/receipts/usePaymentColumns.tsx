@@ -17,6 +17,7 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
     render: (row) => formatTime(row.created_at),
   },
   { field: 'business_date', label: '到账日期', width: 110, isHiddenByDefault: true },
+  { field: 'posting_date', label: '入账日期', width: 110, isHiddenByDefault: true },
   {
     field: 'payer_name',
     label: '缴费人',
@@ -40,7 +41,7 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
     width: 110,
     render: (row) =>
       row.voided_at ? (
-        <StatusChip label="已作废" tone="neutral" />
+        <StatusChip label={row.is_reversed ? '已红冲' : '已作废'} tone="neutral" />
       ) : (
         row.payment_modes.map((mode) => PAYMENT_MODE_LABELS[mode]).join('、') || '全额抵扣'
       ),
@@ -61,7 +62,7 @@ const DATA_COLUMNS: Column<PaymentRow>[] = [
   { field: 'remark', label: '备注', width: 110, isHiddenByDefault: true },
   {
     field: 'voided_at',
-    label: '作废时间',
+    label: '作废或红冲时间',
     width: 145,
     isHiddenByDefault: true,
     render: (row) => row.voided_at && formatTime(row.voided_at),

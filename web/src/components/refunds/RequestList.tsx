@@ -81,7 +81,7 @@ export function RequestList() {
         </>
       }
       exportTarget={{ exportType: 'approval_requests', permission: 'refund.export' }}
-      emptyHint="减免在住户的收款页申请，退款在收据上申请，预存款和押金在各自的列表里申请。"
+      emptyHint="减免在住户的收款页申请，退款在收据上申请，预存款和押金在各自的列表里申请，迁出结算在收款页申请。"
     />
   );
 }

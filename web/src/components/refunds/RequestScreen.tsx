@@ -14,6 +14,7 @@ import { DialogAction } from '@/components/dialog/DialogAction';
 import { InlineAction } from '@/components/display/ActionButton';
 import { FieldList } from '@/components/display/FieldList';
 import { PageHeader } from '@/components/display/PageHeader';
+import { PrintButton } from '@/components/display/PrintButton';
 import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
 import { StatusChip } from '@/components/display/StatusChip';
@@ -24,6 +25,8 @@ import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
 import { useReceiptDialog } from '@/components/receipts/ReceiptDialog';
 import { REQUEST_KIND_LABELS, REQUEST_STATUSES } from '@/components/refunds/labels';
 import { BILL_COLUMNS } from '@/components/refunds/requestFields';
+import { RequestSheet } from '@/components/refunds/RequestSheet';
+import { StatementTable } from '@/components/refunds/StatementTable';
 import { type Column, createAmountColumn } from '@/components/table/columns';
 import { SimpleTable } from '@/components/table/SimpleTable';
 import { useRouteId } from '@/hooks/useRouteId';
@@ -49,7 +52,9 @@ function listFields(request: RequestDetail) {
     内容: request.subject,
     申请金额: `${formatAmount(request.amount)} 元`,
     退给住户: mode && `${PAYMENT_MODE_LABELS[mode]} ${formatAmount(request.payout_amount)} 元`,
-    账单处理: request.payment_id && (request.is_bill_reopened ? '恢复为未缴' : '冲减，不再收取'),
+    账单处理:
+      request.kind === 'payment_refund' &&
+      (request.is_bill_reopened ? '恢复为未缴' : '冲减，不再收取'),
     原因: request.reason,
     申请人: `${request.created_by_name}（${formatTime(request.created_at)}）`,
     生效日期: request.business_date,
@@ -92,6 +97,18 @@ export function RequestScreen() {
                 rows={request.lines}
                 columns={request.payment_id ? REFUND_COLUMNS : WAIVER_COLUMNS}
               />
+            </SectionCard>
+          )}
+          {request.statement && (
+            <SectionCard
+              title="明细"
+              actions={
+                <PrintButton
+                  sheet={<RequestSheet request={request} statement={request.statement} />}
+                />
+              }
+            >
+              <StatementTable statement={request.statement} />
             </SectionCard>
           )}
           {dialog}

@@ -8,6 +8,12 @@ export const REQUEST_KIND_LABELS: Record<RequestKind, string> = {
   deposit_refund: '退押金',
   deposit_forfeiture: '扣押金',
   deposit_transfer: '押金转预存款',
+  payment_reversal: '收据红冲',
+  payment_move: '收据调账',
+  expense_reversal: '支出红冲',
+  vacancy_relief: '空置减免',
+  move_out: '迁出结算',
+  write_off: '坏账核销',
 };
 
 export const REQUEST_STATUSES: Record<RequestStatus, StatusStyle> = {

@@ -95,14 +95,14 @@ export function LineFields({ bills, verb }: { bills: BillAmounts[]; verb: string
   );
 }
 
-export function RefundModeInput() {
+export function RefundModeInput({ label = '退款方式' }: { label?: string }) {
   const { value } = useFieldState<PaymentMode | ''>('payment_mode');
   const { data = [] } = useListPaymentModeOptionsQuery(attachFlags(undefined, { close: true }));
   const options = data.map(({ id, label }) => ({ value: Number(id), label }));
   return (
     <SelectInput
       name="payment_mode"
-      label="退款方式"
+      label={label}
       required
       options={options}
       value={options.some((option) => option.value === value) ? value : ''}

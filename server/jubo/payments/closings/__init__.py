@@ -1,0 +1,1 @@
+"""Closing of shifts and of months."""

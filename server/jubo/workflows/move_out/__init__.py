@@ -1,0 +1,1 @@
+"""The settlement of everything between the estate and a party that leaves."""

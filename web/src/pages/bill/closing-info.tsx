@@ -1,0 +1,1 @@
+export { ClosingScreen as default } from '@/components/closings/ClosingScreen';

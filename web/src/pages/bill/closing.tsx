@@ -1,0 +1,1 @@
+export { ClosingPage as default } from '@/components/closings/ClosingPage';
