@@ -1,6 +1,6 @@
 """An estate's rules for residents."""
 
-from jubo.audit.service import add_audited, update_audited
+from jubo.audit.settings import save_settings_row
 from jubo.core.errors import RefusalError, StaleVersionError
 from jubo.core.scope import EstateScope
 from jubo.parties.models import HouseholdSettings
@@ -13,16 +13,9 @@ def load_settings(scope: EstateScope) -> HouseholdSettingsDetail:
 
 
 def save_settings(scope: EstateScope, form: HouseholdSettingsForm) -> None:
-    settings = scope.session.scalar(scope.select(HouseholdSettings))
     values = form.model_dump(exclude={"version"})
     values["relationship_types"] = list(dict.fromkeys(filter(None, form.relationship_types)))
-    if settings:
-        settings.check_version(form.version)
-        update_audited(scope, settings, HouseholdSettings.display_name, values)
-    elif form.version == 0:
-        add_audited(scope, HouseholdSettings(**values), HouseholdSettings.display_name)
-    else:
-        raise StaleVersionError(f"settings are not stored, but version is {form.version}")
+    save_settings_row(scope, HouseholdSettings, values, form.version)
 
 
 def check_required_fields(

@@ -46,7 +46,9 @@ def list_person_options(scope: EstateScope, filters: PersonFilters) -> list[Sele
         if keyword:
             property_ids = select_matching_property_ids(scope, keyword)
             is_at_address = match_selected_ids(Occupancy.property_id, property_ids)
-            query = query.where(or_(match_party_keyword(keyword), is_at_address))
+            party_ids = select(Party.id).where(scope.owns(Party), match_party_keyword(keyword))
+            is_named = match_selected_ids(Occupancy.party_id, party_ids)
+            query = query.where(or_(is_named, is_at_address))
     rows = scope.session.execute(query.limit(OPTION_LIMIT))
     return [SelectOption(id=key, label=label) for key, label in rows]
 
