@@ -5,11 +5,11 @@ from dataclasses import dataclass
 from datetime import timedelta
 from typing import Any
 
-from pydantic_core import to_jsonable_python
+from pydantic_core import to_json
 from sqlalchemy import ColumnElement, Text, and_, bindparam, case, cast, func, or_, select, update
 from sqlalchemy.orm import Session
 
-from jubo.core.bulk import match_ids
+from jubo.core.bulk import copy_rows, match_ids, reserve_ids
 from jubo.core.database import PREPARED
 from jubo.core.dates import get_current_time
 from jubo.core.errors import ConflictError, NotFoundError
@@ -73,35 +73,35 @@ def send_command(
             f"device {device.id} is disabled", user_message=f"设备「{device.name}」已停用"
         )
     draft = CommandDraft(device.id, command_type, parameters or {}, description)
-    return send_commands(scope, [draft])[0]
+    [command_id] = send_commands(scope, [draft])
+    return scope.get(DeviceCommand, command_id)
 
 
-def send_commands(scope: EstateScope, drafts: Sequence[CommandDraft]) -> list[DeviceCommand]:
-    """Queue commands, and wake the long polls of their devices after the commit."""
+def send_commands(scope: EstateScope, drafts: Sequence[CommandDraft]) -> Sequence[int]:
+    """Queue commands and return their ids. The devices' long polls wake after the commit."""
     if not drafts:
         return []
     now = get_current_time()
-    commands = [
-        DeviceCommand(
-            estate_id=scope.estate_id,
-            created_by_id=scope.actor.user_id,
-            device_id=draft.device_id,
-            kind=draft.command_type.code,
-            description=draft.description or draft.command_type.label,
-            parameters=to_jsonable_python(draft.parameters),
-            status=CommandStatus.PENDING,
-            expires_at=now + draft.command_type.lifetime,
-            can_redeliver=draft.command_type.can_redeliver,
-        )
-        for draft in drafts
+    command_ids = reserve_ids(scope.session, DeviceCommand, len(drafts))
+    rows = [
+        {
+            "id": command_id,
+            "device_id": draft.device_id,
+            "kind": draft.command_type.code,
+            "description": draft.description or draft.command_type.label,
+            "parameters": to_json(draft.parameters).decode(),
+            "status": CommandStatus.PENDING.value,
+            "expires_at": now + draft.command_type.lifetime,
+            "can_redeliver": draft.command_type.can_redeliver,
+        }
+        for command_id, draft in zip(command_ids, drafts, strict=True)
     ]
-    scope.session.add_all(commands)
-    scope.session.flush()
+    copy_rows(scope, DeviceCommand, list(rows[0]), [row.values() for row in rows])
     is_addressed = match_ids(Device.id, {draft.device_id for draft in drafts})
     scope.session.execute(
         select(func.pg_notify(COMMAND_CHANNEL, cast(Device.id, Text))).where(is_addressed)
     )
-    return commands
+    return command_ids
 
 
 def withdraw_commands(scope: EstateScope, *conditions: ColumnElement[bool]) -> None:

@@ -88,6 +88,14 @@ def test_removed_door_is_told_to_delete_the_right(client, door, right):
     assert [row["device_name"] for row in get_right(client, right)["deliveries"]] == ["西门"]
 
 
+def test_door_that_is_added_back_keeps_the_right(client, door, right):
+    update_right(client, right, [create_device(client, name="西门")])
+    [revocation] = door.poll_commands()
+    update_right(client, right, [door])
+    door.acknowledge(revocation["id"])
+    assert [kind for kind, _ in execute_commands(door)] == ["grant_right"]
+
+
 def test_moving_out_revokes_the_right(server, client, door, tenancy, right):
     update_occupancy(client, tenancy, end_date=format_day(-1))
     run_synchronization(server, client)

@@ -90,8 +90,8 @@ def send_deliveries(scope: EstateScope, *conditions: ColumnElement[bool]) -> int
     """Queue the current state of the matching deliveries, and return their number."""
     _withdraw_deliveries(scope, *conditions)
     rows = scope.session.execute(_DELIVERY_ROWS.where(scope.owns(DoorDelivery), *conditions)).all()
-    commands = send_commands(scope, [_build_command(row) for row in rows])
-    pairs = _unnest_ids(id=[row.id for row in rows], command_id=[item.id for item in commands])
+    command_ids = send_commands(scope, [_build_command(row) for row in rows])
+    pairs = _unnest_ids(id=[row.id for row in rows], command_id=command_ids)
     scope.session.execute(
         update(DoorDelivery)
         .where(DoorDelivery.id == pairs.c.id)
@@ -117,30 +117,32 @@ def select_doors(scope: EstateScope, pairs: Collection[tuple[int, int]]) -> dict
     right_ids, device_ids = zip(*pairs, strict=True)
     source = select(_unnest_ids(door_right_id=right_ids, device_id=device_ids))
     is_listed = tuple_(DoorDelivery.door_right_id, DoorDelivery.device_id).in_(source)
-    _withdraw_deliveries(scope, ~DoorDelivery.is_selected, is_listed)
-    rows = source.add_columns(
-        literal(scope.estate_id), true(), literal(CommandStatus.PENDING.value)
-    )
+    # An upsert would lock the unchanged deliveries before their commands, and could deadlock.
+    reselected = _set_selection(scope, is_listed, is_selected=True)
+    rows = source.add_columns(literal(scope.estate_id), true(), literal(CommandStatus.PENDING.value))
     statement = (
         insert(DoorDelivery)
         .from_select(["door_right_id", "device_id", "estate_id", "is_selected", "status"], rows)
-        .on_conflict_do_update(
-            index_elements=["door_right_id", "device_id"],
-            set_={"is_selected": True},
-            where=~DoorDelivery.is_selected,
-        )
+        .on_conflict_do_nothing()
         .returning(DoorDelivery.id, DoorDelivery.door_right_id)
     )
-    return dict(scope.session.execute(statement).all())
+    return reselected | dict(scope.session.execute(statement).all())
 
 
 def deselect_doors(scope: EstateScope, *conditions: ColumnElement[bool]) -> dict[int, int]:
     """Return the right id of each changed delivery, by its id."""
-    _withdraw_deliveries(scope, DoorDelivery.is_selected.is_(True), *conditions)
+    return _set_selection(scope, and_(*conditions), is_selected=False)
+
+
+def _set_selection(
+    scope: EstateScope, condition: ColumnElement[bool], *, is_selected: bool
+) -> dict[int, int]:
+    is_changed = and_(condition, DoorDelivery.is_selected != is_selected)
+    _withdraw_deliveries(scope, is_changed)
     statement = (
         update(DoorDelivery)
-        .where(scope.owns(DoorDelivery), DoorDelivery.is_selected, *conditions)
-        .values(is_selected=False)
+        .where(scope.owns(DoorDelivery), is_changed)
+        .values(is_selected=is_selected)
         .returning(DoorDelivery.id, DoorDelivery.door_right_id)
         .execution_options(synchronize_session=False)
     )
@@ -156,7 +158,7 @@ def _unnest_ids(**id_lists: Sequence[int]) -> TableValuedAlias:
 def _build_command(row: Row[*tuple[Any, ...]]) -> CommandDraft:
     if row.is_granted:
         command_type = GRANT_COMMAND
-        parameters = DeliveredRight.model_validate(row).model_dump(mode="json")
+        parameters = DeliveredRight.model_validate(row._asdict()).model_dump(mode="json")
     else:
         command_type, parameters = REVOKE_COMMAND, {"right_id": str(row.right_id)}
     description = f"{command_type.label}：{row.person_name}"
