@@ -1,7 +1,7 @@
 """An estate's rules for residents."""
 
 from jubo.audit.settings import save_settings_row
-from jubo.core.errors import RefusalError, StaleVersionError
+from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.parties.models import HouseholdSettings
 from jubo.parties.schemas import HouseholdSettingsDetail, HouseholdSettingsForm

@@ -2,9 +2,14 @@ from datetime import date
 
 import pytest
 
+from jubo.devices.doors.card_import import CARD_IMPORT
+from jubo.spreadsheets.reader import read_sheets
+from jubo.spreadsheets.rows import parse_table
+from jubo.spreadsheets.tables import find_tables
 from tests.support import factories
 from tests.support.devices import create_device
 from tests.support.doors import execute_commands
+from tests.support.file_forms import build_equivalent_files
 from tests.support.households import move_in
 from tests.support.spreadsheets import (
     build_xlsx,
@@ -15,6 +20,14 @@ from tests.support.spreadsheets import (
 )
 
 HEADER = ["房号", "姓名", "卡号", "门禁", "有效期至"]
+FILES = build_equivalent_files(
+    CARD_IMPORT,
+    HEADER,
+    [
+        ["101", "李四", "0012345678", "东门、西门", date(2030, 1, 31)],
+        ["102", "王五", "AB12", "东门", None],
+    ],
+)
 
 
 @pytest.fixture
@@ -32,6 +45,20 @@ def import_cards(client, *rows):
 def get_counts(job):
     assert job["status"] == "succeeded", job
     return [job["outcome"]["data"][f"{name}_count"] for name in ("created", "changed", "unchanged")]
+
+
+@pytest.mark.parametrize("form", FILES)
+def test_file_gives_the_clean_records(tmp_path, form):
+    path = tmp_path / "upload"
+    path.write_bytes(FILES[form])
+    [table] = find_tables(read_sheets(path), CARD_IMPORT.columns)
+    rows = parse_table(table, CARD_IMPORT, should_name_sheet=False).rows
+    assert [
+        (row.record.card_number, row.record.door_names, row.record.end_date) for row in rows
+    ] == [
+        ("12345678", ["东门", "西门"], date(2030, 1, 31)),
+        ("AB12", ["东门"], None),
+    ]
 
 
 def test_card_that_lost_its_leading_zeros_is_the_same_card(client, door, address):

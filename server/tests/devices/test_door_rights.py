@@ -17,6 +17,7 @@ from tests.support.doors import (
     update_right,
 )
 from tests.support.households import create_company, move_in, update_occupancy
+from tests.support.leases import create_lease
 
 
 def format_day(offset):
@@ -110,6 +111,16 @@ def test_door_learns_a_future_end_of_the_occupancy(server, client, door, tenancy
     for _ in range(2):
         run_synchronization(server, client)
     assert [values["end_date"] for _, values in execute_commands(door)] == [format_day(5)]
+
+
+def test_end_of_a_lease_revokes_the_right(server, client, door):
+    create_lease(client, start_date=format_day(-300), end_date=format_day(3))
+    [tenant] = client.get("/commonSelect/getDoorPersonSelect", personnel_type="resident")
+    right = grant_right(client, [door], person_id=tenant["id"])
+    assert right["effective_end_date"] == format_day(3)
+    with time_machine.travel(get_current_time() + timedelta(days=4)):
+        run_synchronization(server, client)
+        assert execute_commands(door) == build_revocation(right)
 
 
 def test_right_outside_the_occupancy_is_refused(client, door, tenancy):

@@ -119,7 +119,9 @@ def select_doors(scope: EstateScope, pairs: Collection[tuple[int, int]]) -> dict
     is_listed = tuple_(DoorDelivery.door_right_id, DoorDelivery.device_id).in_(source)
     # An upsert would lock the unchanged deliveries before their commands, and could deadlock.
     reselected = _set_selection(scope, is_listed, is_selected=True)
-    rows = source.add_columns(literal(scope.estate_id), true(), literal(CommandStatus.PENDING.value))
+    rows = source.add_columns(
+        literal(scope.estate_id), true(), literal(CommandStatus.PENDING.value)
+    )
     statement = (
         insert(DoorDelivery)
         .from_select(["door_right_id", "device_id", "estate_id", "is_selected", "status"], rows)
