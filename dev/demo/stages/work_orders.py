@@ -46,7 +46,7 @@ ASSETS = (
     ("对讲机", None, "安防器材", "台", 12, "185", None),
     ("干粉灭火器", "4kg", "安防器材", "具", 40, "68", None),
     ("驾驶式洗地机", None, "保洁设备", "台", 1, "23800", None),
-    ("LED灯泡", "E27 9W", "电工材料", "个", 22, "8.5", 20),
+    ("LED灯泡", "E27 9W", "电工材料", "个", 21, "8.5", 20),
     ("空气开关", "2P 32A", "电工材料", "个", 15, "36", 5),
     ("三角阀", "4分", "水暖材料", "个", 24, "18.8", 6),
     ("闭门器", None, "五金", "个", 10, "75", 3),
@@ -141,26 +141,24 @@ class WorkOrderStage(DemoStage):
             reporter_name=self.estate.generate_name(),
             reporter_phone=self.estate.generate_phone(),
         )
-        handling_time = timedelta(minutes=random.randrange(40, 600) if age else 20)
-        # The order's steps end at the clock's time, so none of them lies in the future.
-        with time_machine.travel(get_current_time() - handling_time) as clock:
-            order_id = create_order(self._dispatcher, form).id
-            if age == 0:
-                return
-            clock.shift(handling_time / 10)
-            worker = self._dispatcher if order_type == WorkOrderType.COMPLAINT else self._engineer
+        order_id = create_order(self._dispatcher, form).id
+        if age == 0:
+            return
+        worker = self._dispatcher if order_type == WorkOrderType.COMPLAINT else self._engineer
+        with time_machine.travel(get_current_time() + timedelta(minutes=random.randrange(5, 40))) as clock:
             assignment = WorkOrderAssignmentForm(assignee_id=worker.user_id)
             lifecycle.assign_order(self._manager, order_id, assignment)
-        if age == 5:
-            lifecycle.cancel_order(self._dispatcher, order_id, WorkOrderNoteForm(text="已自行解决"))
-        if age in (1, 4, 5):
-            return
-        if material:
-            self._record_costs(order_id, material, order_type == WorkOrderType.REPAIR)
-        lifecycle.finish_order(worker, order_id, WorkOrderNoteForm(text=result))
-        if age > 3:
-            review = WorkOrderReviewForm(rating=random.choice([3, 4, 5, 5, 5]))
-            lifecycle.review_order(self._dispatcher, order_id, review)
+            clock.shift(timedelta(minutes=random.randrange(30, 270)))
+            if age == 5:
+                lifecycle.cancel_order(self._dispatcher, order_id, WorkOrderNoteForm(text="已自行解决"))
+            if age in (1, 4, 5):
+                return
+            if material:
+                self._record_costs(order_id, material, order_type == WorkOrderType.REPAIR)
+            lifecycle.finish_order(worker, order_id, WorkOrderNoteForm(text=result))
+            if age > 3:
+                review = WorkOrderReviewForm(rating=random.choice([3, 4, 5, 5, 5]))
+                lifecycle.review_order(self._dispatcher, order_id, review)
 
     def _choose_home_id(self) -> int:
         """Choose a home whose owner has never changed, so that it has a payer."""

@@ -105,7 +105,7 @@ export function AssetList() {
         query={useListAssetsQuery(list.args)}
         columns={[...COLUMNS, actionColumn]}
         aside={<CategoryPanel list={list} />}
-        search={{ placeholder: '名称、编号、位置', width: 170 }}
+        search={{ placeholder: '名称、编号、位置', width: 184 }}
         filters={
           <>
             <SelectFilter

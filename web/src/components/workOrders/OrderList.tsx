@@ -62,7 +62,7 @@ export function OrderList() {
         query={useListWorkOrdersQuery(list.args)}
         columns={[...ORDER_COLUMNS, actionColumn]}
         renderCard={renderOrderCard}
-        search={{ placeholder: '单号、房号、电话', width: 168 }}
+        search={{ placeholder: '单号、房号、电话、内容', width: 230 }}
         filters={
           <>
             {SELECT_FILTERS.map(({ labels, ...filter }) => (
