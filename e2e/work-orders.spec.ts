@@ -8,7 +8,10 @@ async function submitDialog(page: Page, buttonName = '确定') {
   await expect(page.getByRole('dialog')).toBeHidden();
 }
 
-test('a repair is reported at the desk, done on a phone, charged and rated', async ({ page, api }) => {
+test('a repair is reported at the desk, done on a phone, charged and rated', async ({
+  page,
+  api,
+}) => {
   await createHome(api);
   await api.post('/billing-items', { name: '维修费', kind: 'one_time' });
   const material = { name: '三角阀', kind: 'consumable', unit_price: '18.8', opening_quantity: 5 };
@@ -23,7 +26,10 @@ test('a repair is reported at the desk, done on a phone, charged and rated', asy
 
   await page.setViewportSize({ width: 390, height: 844 });
   await page.getByRole('button', { name: '打开菜单' }).click();
-  await page.getByRole('navigation', { name: '主菜单' }).getByRole('link', { name: '工单' }).click();
+  await page
+    .getByRole('navigation', { name: '主菜单' })
+    .getByRole('link', { name: '工单' })
+    .click();
   await page.getByRole('link', { name: '厨房阀门漏水' }).click();
   await page.getByRole('button', { name: '接单' }).click();
   await page.getByRole('button', { name: '领料' }).click();

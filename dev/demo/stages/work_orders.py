@@ -145,12 +145,16 @@ class WorkOrderStage(DemoStage):
         if age == 0:
             return
         worker = self._dispatcher if order_type == WorkOrderType.COMPLAINT else self._engineer
-        with time_machine.travel(get_current_time() + timedelta(minutes=random.randrange(5, 40))) as clock:
+        with time_machine.travel(
+            get_current_time() + timedelta(minutes=random.randrange(5, 40))
+        ) as clock:
             assignment = WorkOrderAssignmentForm(assignee_id=worker.user_id)
             lifecycle.assign_order(self._manager, order_id, assignment)
             clock.shift(timedelta(minutes=random.randrange(30, 270)))
             if age == 5:
-                lifecycle.cancel_order(self._dispatcher, order_id, WorkOrderNoteForm(text="已自行解决"))
+                lifecycle.cancel_order(
+                    self._dispatcher, order_id, WorkOrderNoteForm(text="已自行解决")
+                )
             if age in (1, 4, 5):
                 return
             if material:

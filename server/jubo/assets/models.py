@@ -68,11 +68,14 @@ class Asset(EditableColumns, EstateEntity):
             "least(stock_quantity, issued_quantity, repair_quantity) >= 0", name="quantities"
         ),
         Index(
-            "asset_list_idx",
+            "asset_value_idx",
             "estate_id",
+            text("COALESCE(total_value, 0::numeric)"),
             "id",
-            postgresql_include=["kind", "total_value", "category", "search_text"],
+            postgresql_include=["kind", "total_value"],
         ),
+        Index(None, "estate_id", "stock_quantity", "id"),
+        Index(None, "estate_id", "purchase_date", "id"),
         Index(None, "estate_id", "category"),
         Index(
             "asset_low_stock_idx",
@@ -121,6 +124,7 @@ class AssetRecord(CreationColumns, EstateEntity):
             postgresql_include=["asset_id", "kind", "record_date", "holder_name", "amount"],
         ),
         Index(None, "asset_id", "record_date"),
+        Index(None, "estate_id", "record_date", "id"),
         build_estate_reference("work_order_id", "work_order"),
         Index(None, "work_order_id", postgresql_where=text("work_order_id IS NOT NULL")),
     )

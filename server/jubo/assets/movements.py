@@ -53,6 +53,8 @@ class AssetState:
     issued_quantity: Decimal
     repair_quantity: Decimal
     held_quantities: dict[Holder, Decimal] = field(default_factory=dict)
+    held_amounts: dict[Holder, Decimal] = field(default_factory=dict)
+    """What each holder's quantity was worth when it was issued."""
     last_record_date: date = MINIMUM_DATE
     last_stocktake_date: date = MINIMUM_DATE
 
@@ -103,13 +105,18 @@ def apply_movement(state: AssetState, movement: Movement, today: date) -> Effect
     state.stock_quantity += effect.stock_change
     state.repair_quantity += effect.repair_change
     if effect.issued_change:
-        state.issued_quantity += effect.issued_change
-        held_quantity = state.held_quantities.get(movement.holder, ZERO)
-        state.held_quantities[movement.holder] = held_quantity + effect.issued_change
+        _update_holding(state, movement.holder, effect)
     state.last_record_date = max(state.last_record_date, movement.record_date)
     if movement.kind == AssetRecordKind.STOCKTAKE:
         state.last_stocktake_date = movement.record_date
     return effect
+
+
+def _update_holding(state: AssetState, holder: Holder, effect: Effect) -> None:
+    amount_change = (effect.amount or ZERO).copy_sign(effect.issued_change)
+    state.issued_quantity += effect.issued_change
+    state.held_quantities[holder] = state.held_quantities.get(holder, ZERO) + effect.issued_change
+    state.held_amounts[holder] = state.held_amounts.get(holder, ZERO) + amount_change
 
 
 def _check_date(state: AssetState, movement: Movement, today: date) -> None:
@@ -144,13 +151,14 @@ def _calculate_effect(state: AssetState, movement: Movement, quantity: Decimal) 
             "holder_name", f"{RECORD_KIND_LABELS[movement.kind]}要填写领用人"
         )
     value = _calculate_value(state, quantity)
+    held_value = _calculate_held_value(state, movement.holder, quantity)
     match movement.kind:
         case AssetRecordKind.RECEIPT:
             return Effect(quantity, amount=value if movement.amount is None else movement.amount)
         case AssetRecordKind.ISSUE:
             return Effect(-quantity, issued_change=quantity, amount=value)
         case AssetRecordKind.RETURN:
-            return Effect(quantity, issued_change=-quantity, amount=value)
+            return Effect(quantity, issued_change=-quantity, amount=held_value)
         case AssetRecordKind.REPAIR:
             return Effect(-quantity, repair_change=quantity)
         case AssetRecordKind.REPAIR_RETURN:
@@ -158,7 +166,7 @@ def _calculate_effect(state: AssetState, movement: Movement, quantity: Decimal) 
         case AssetRecordKind.DISPOSAL if movement.holder == _NO_HOLDER:
             return Effect(-quantity, amount=value)
         case AssetRecordKind.DISPOSAL:
-            return Effect(issued_change=-quantity, amount=value, summary="领用中报废")
+            return Effect(issued_change=-quantity, amount=held_value, summary="领用中报废")
     return _calculate_stocktake(state, movement, quantity)
 
 
@@ -179,6 +187,14 @@ def _calculate_value(state: AssetState, quantity: Decimal) -> Decimal | None:
     if state.unit_price is None:
         return None
     return round_amount(Fraction(state.unit_price) * Fraction(quantity))
+
+
+def _calculate_held_value(state: AssetState, holder: Holder, quantity: Decimal) -> Decimal | None:
+    """Value `quantity` at the holder's mean issue price, so that a full return leaves no cost."""
+    if not (held_amount := state.held_amounts.get(holder)):
+        return None
+    share = Fraction(quantity) / Fraction(state.held_quantities[holder])
+    return round_amount(Fraction(held_amount) * share)
 
 
 def _check_availability(state: AssetState, movement: Movement, effect: Effect) -> None:

@@ -1,6 +1,6 @@
 """Lists and details of assets and their records."""
 
-from sqlalchemy import ColumnElement, and_, false, func, or_, select
+from sqlalchemy import ColumnElement, and_, false, func, literal_column, or_, select
 
 from jubo.assets.models import Asset, AssetKind, AssetRecord
 from jubo.assets.schemas import (
@@ -24,6 +24,8 @@ OPTION_LIMIT = 20
 LABEL_LIMIT = 1000
 
 _IS_LOW = Asset.stock_quantity < Asset.minimum_quantity
+# The expression of `asset_value_idx`. An asset without a price sorts as worthless.
+_SORTED_VALUE = func.coalesce(Asset.total_value, literal_column("0"))
 _STATE_CONDITIONS = {
     StockState.LOW: _IS_LOW,
     StockState.ISSUED: and_(Asset.kind == AssetKind.DURABLE, Asset.issued_quantity > 0),
@@ -53,7 +55,7 @@ def build_asset_query(scope: EstateScope, filters: AssetFilters) -> ListQuery[As
         sort_columns={
             "asset_number": Asset.asset_number,
             "stock_quantity": Asset.stock_quantity,
-            "total_value": func.coalesce(Asset.total_value, 0),
+            "total_value": _SORTED_VALUE,
             "purchase_date": Asset.purchase_date,
         },
         total_columns={"total_value": Asset.total_value},

@@ -14,11 +14,14 @@ from jubo.audit.service import record_audit
 from jubo.auth.permissions import check_permission
 from jubo.core.bulk import copy_rows, match_ids, reserve_ids, update_rows
 from jubo.core.dates import get_current_date
+from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.ledger.idempotency import run_once
 from jubo.messages.service import send_message
 
 LISTED_LOW_STOCK_LIMIT = 10
+HELD_AMOUNT = func.sum(AssetRecord.amount * func.sign(AssetRecord.issued_change))
+"""The value of a group's issues, less that of its returns."""
 
 _MOVING_NAMES = (
     *("location", "custodian_name"),
@@ -122,15 +125,17 @@ def _lock_states(scope: EstateScope, asset_ids: Collection[int]) -> dict[int, As
         select(
             *group_columns,
             func.sum(AssetRecord.issued_change),
+            HELD_AMOUNT,
             last_date,
             last_date.filter(AssetRecord.kind == AssetRecordKind.STOCKTAKE),
         )
         .where(match_ids(AssetRecord.asset_id, states))
         .group_by(*group_columns)
     )
-    for asset_id, holder_name, work_order_id, held_quantity, record_date, stocktake_date in groups:
+    for asset_id, holder_name, order_id, quantity, amount, record_date, stocktake_date in groups:
         state = states[asset_id]
-        state.held_quantities[holder_name, work_order_id] = held_quantity
+        state.held_quantities[holder_name, order_id] = quantity
+        state.held_amounts[holder_name, order_id] = amount or ZERO
         state.last_record_date = max(state.last_record_date, record_date)
         if stocktake_date:
             state.last_stocktake_date = max(state.last_stocktake_date, stocktake_date)

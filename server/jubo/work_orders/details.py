@@ -3,6 +3,7 @@
 from sqlalchemy import func, select
 
 from jubo.assets.models import Asset, AssetRecord
+from jubo.assets.recording import HELD_AMOUNT
 from jubo.billing.models import Bill
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
@@ -41,10 +42,9 @@ def get_order_detail(scope: EstateScope, order_id: int) -> WorkOrderDetail:
 
 def _list_materials(scope: EstateScope, order: WorkOrder) -> list[WorkOrderMaterial]:
     quantity = func.sum(AssetRecord.issued_change)
-    amount = func.sum(AssetRecord.amount * func.sign(AssetRecord.issued_change))
     rows = scope.session.execute(
         select(Asset.id.label("asset_id"), Asset.name, Asset.model, Asset.unit)
-        .add_columns(quantity.label("quantity"), amount.label("amount"))
+        .add_columns(quantity.label("quantity"), HELD_AMOUNT.label("amount"))
         .join(AssetRecord, AssetRecord.asset_id == Asset.id)
         .where(AssetRecord.work_order_id == order.id)
         .group_by(Asset.id)

@@ -95,13 +95,10 @@ class WorkOrder(EditableColumns, EstateEntity):
             "status IN ('pending', 'cancelled') OR assignee_id IS NOT NULL", name="assignee"
         ),
         Index(
-            "work_order_list_idx",
+            "work_order_filter_idx",
             "estate_id",
             "id",
-            postgresql_include=[
-                *("status", "order_type", "priority", "assignee_id", "property_id"),
-                *("device_id", "created_at", "search_text"),
-            ],
+            postgresql_include=["status", "order_type", "priority", "assignee_id", "created_at"],
         ),
         Index(None, "estate_id", "status"),
         Index(None, "estate_id", "created_at"),

@@ -47,6 +47,14 @@ def test_detail_lists_who_still_holds_the_asset(client):
     ]
 
 
+def test_return_is_valued_at_the_price_of_the_issue(client):
+    asset_id = create_asset(client)
+    add_record(client, asset_id, "issue", 3, holder_name="王强")
+    update_asset(client, asset_id, unit_price="20")
+    add_record(client, asset_id, "return", 1, holder_name="王强")
+    assert client.list_items("/asset-records")[0]["amount"] == "12.50"
+
+
 def test_two_users_cannot_issue_the_last_item_twice(server, client):
     asset_id = create_asset(client, opening_quantity=1)
     users = [server.create_client(ShippedRole.ENGINEER, client.estate_id) for _ in range(4)]

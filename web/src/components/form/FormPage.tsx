@@ -1,6 +1,6 @@
 import { Box, Button, Stack } from '@mui/material';
 import { Form, FormikProvider, type FormikValues } from 'formik';
-import { type ReactNode, use, useEffect } from 'react';
+import { type ReactNode, use, useEffect, useRef } from 'react';
 import { PageHeader } from '@/components/display/PageHeader';
 import { type FormOptions, useValidatedForm } from '@/components/form/useValidatedForm';
 import { TabKeyContext, useLeavePage } from '@/hooks/useTabs';
@@ -34,6 +34,13 @@ export function FormPage<Values extends FormikValues, Output>(
   useEffect(() => {
     if (tabKey) dispatch(tabsActions.setUnsaved({ key: tabKey, isUnsaved: form.dirty }));
   }, [dispatch, tabKey, form.dirty]);
+  // The save button stays in view, but the field that stopped the submit may be far from it.
+  const formRef = useRef<HTMLFormElement>(null);
+  const { submitCount, isSubmitting } = form;
+  useEffect(() => {
+    if (submitCount === 0 || isSubmitting) return;
+    formRef.current?.querySelector('.Mui-error')?.scrollIntoView({ block: 'center' });
+  }, [submitCount, isSubmitting]);
 
   const actions = (
     <>
@@ -47,6 +54,7 @@ export function FormPage<Values extends FormikValues, Output>(
     <FormikProvider value={form}>
       <Stack direction="row" spacing={2} sx={{ alignItems: 'flex-start' }}>
         <Stack
+          ref={formRef}
           component={Form}
           noValidate
           spacing={2}

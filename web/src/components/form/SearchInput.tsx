@@ -13,18 +13,22 @@ interface SearchInputProps<Option> {
   placeholder: string;
   required?: boolean;
   autoFocus?: boolean;
+  helperText?: string;
+  /** The option that the field holds at first. */
+  initialOption?: Option;
   /** The query hook that searches the server. */
   useSearch: (keyword: string) => { currentData?: Option[]; error?: unknown };
   formatOption: (option: Option) => string;
-  renderDetails: (option: Option) => ReactNode;
+  renderDetails?: (option: Option) => ReactNode;
   onSelect?: (option: Option | null) => void;
 }
 
 /** Chooses one record, searching on the server. */
 export function SearchInput<Option extends { id: string }>(props: SearchInputProps<Option>) {
-  const { name, useSearch, formatOption, renderDetails, onSelect, ...fieldProps } = props;
+  const { name, initialOption, useSearch, formatOption, renderDetails, onSelect, ...fieldProps } =
+    props;
   const field = useFieldState<string>(name);
-  const [selection, setSelection] = useState<Option | null>(null);
+  const [selection, setSelection] = useState(initialOption ?? null);
   const [keywords, setKeywords] = useState({ typed: '', searched: '' });
   const searchAfterPause = useMemo(
     () => debounce((text) => setKeywords({ typed: text, searched: text }), DEBOUNCE_DELAY_MS),
@@ -44,7 +48,7 @@ export function SearchInput<Option extends { id: string }>(props: SearchInputPro
       getOptionKey={(option) => option.id}
       getOptionLabel={formatOption}
       isOptionEqualToValue={(option, selected) => option.id === selected.id}
-      value={selection}
+      value={selection?.id === field.value ? selection : null}
       onChange={(_event, option) => {
         setSelection(option);
         field.setValue(option?.id ?? '');
@@ -60,7 +64,7 @@ export function SearchInput<Option extends { id: string }>(props: SearchInputPro
         <li key={key} {...optionProps}>
           <span>
             {formatOption(option)}
-            {renderDetails(option)}
+            {renderDetails?.(option)}
           </span>
         </li>
       )}
@@ -69,7 +73,7 @@ export function SearchInput<Option extends { id: string }>(props: SearchInputPro
           {...inputProps}
           {...fieldProps}
           error={field.errorText !== undefined}
-          helperText={field.errorText}
+          helperText={field.errorText ?? fieldProps.helperText}
         />
       )}
     />

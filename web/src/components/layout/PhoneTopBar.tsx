@@ -21,7 +21,7 @@ export function PhoneTopBar({ section, route }: TopBarProps) {
   const [openingKey, setOpeningKey] = useState<string | null>(null);
   if (openingKey !== null && openingKey !== locationKey) setOpeningKey(null);
   return (
-    <Stack direction="row" sx={{ ...TOP_BAR_STYLES, px: 0.5 }}>
+    <Stack direction="row" sx={{ ...TOP_BAR_STYLES, pl: 0.5, pr: 2 }}>
       <IconAction
         label="打开菜单"
         icon={mdiMenu}

@@ -3,6 +3,7 @@ import { Icon } from '@mdi/react';
 import { Box, Chip, Stack, Tab, Tabs } from '@mui/material';
 import type { PropsWithChildren } from 'react';
 import { Link, useLocation, useNavigate } from 'react-router';
+import { DataScreenLinks } from '@/components/dataScreens/DataScreenLinks';
 import { useConfirm } from '@/components/dialog/ConfirmProvider';
 import { UserControls } from '@/components/layout/UserControls';
 import { MessageButton } from '@/components/messages/MessageButton';
@@ -31,6 +32,7 @@ export function TopBar({ section, route }: TopBarProps) {
   return (
     <Stack direction="row" spacing={1.5} sx={TOP_BAR_STYLES}>
       <SectionTabs section={section} route={route} />
+      <DataScreenLinks />
       <SearchButton />
       <EstateChip />
       <MessageButton />

@@ -29,6 +29,7 @@ import {
   SITES,
 } from '@/components/properties/sections';
 import { TagChips } from '@/components/tags/TagChips';
+import { RelatedOrderList } from '@/components/workOrders/RelatedOrderList';
 import { Permitted } from '@/guards/Permitted';
 import { useRouteId } from '@/hooks/useRouteId';
 import { useLeavePage } from '@/hooks/useTabs';
@@ -58,6 +59,7 @@ export function PropertyDetailPage() {
             <Permitted permission="meter.view">
               <PropertyMeterList propertyId={propertyId} />
             </Permitted>
+            <RelatedOrderList propertyId={propertyId} />
           </Stack>
         )
       }

@@ -28,7 +28,10 @@ export function SearchButton() {
         sx={{ height: 32, px: 1.5, color: 'text.secondary', bgcolor: 'background.default' }}
       >
         搜索
-        <Typography component="kbd" sx={{ ml: 1, fontSize: 12 }}>
+        <Typography
+          component="kbd"
+          sx={{ display: { xs: 'none', sm: 'inline' }, ml: 1, fontSize: 12 }}
+        >
           Ctrl+K
         </Typography>
       </Button>
