@@ -20,7 +20,12 @@
     max-height: none;
   }
 
-  body .Toastify__toast-container {
+  /* Clear of the top bar and of a page's action bar. */
+  body .Toastify__toast-container--top-center {
     top: 52px;
+  }
+
+  body .Toastify__toast-container--bottom-right {
+    bottom: 57px;
   }
 }

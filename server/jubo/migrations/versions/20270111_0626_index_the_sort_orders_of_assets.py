@@ -4,7 +4,7 @@ import sqlalchemy as sa
 from alembic import op
 
 revision = "494938bd1c7f"
-down_revision = "61eb2ab621c2"
+down_revision = "ed510ef899da"
 
 
 def upgrade() -> None:

@@ -74,7 +74,7 @@ const PAGE_STYLES = {
   gridAutoRows: '33mm',
   color: '#000',
   fontSize: '8pt',
-  lineHeight: 1.3,
+  lineHeight: 1.2,
   '& article': {
     display: 'grid',
     gridTemplate: 'minmax(0, 1fr) auto / 21mm minmax(0, 1fr)',
@@ -85,6 +85,12 @@ const PAGE_STYLES = {
   },
   '& svg': { width: '21mm', height: '21mm' },
   '& p': { m: 0, overflow: 'hidden', whiteSpace: 'nowrap', textOverflow: 'ellipsis' },
-  '& strong': { display: 'block', maxHeight: '2.6em', overflow: 'hidden', fontSize: '10pt' },
+  '& strong': {
+    display: '-webkit-box',
+    WebkitBoxOrient: 'vertical',
+    WebkitLineClamp: 3,
+    overflow: 'hidden',
+    fontSize: '9pt',
+  },
   '& code': { gridColumn: '1 / -1', font: 'inherit', fontWeight: 700, overflowWrap: 'anywhere' },
 };

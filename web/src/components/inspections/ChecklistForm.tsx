@@ -88,7 +88,7 @@ function ChecklistItem({ title, index }: { title: string; index: number }) {
     <Stack
       component="li"
       spacing={2}
-      sx={{ py: 1.5, '& + &': { borderTop: 1, borderColor: 'divider' } }}
+      sx={{ py: 1.5, '&:not(:first-of-type)': { borderTop: 1, borderColor: 'divider' } }}
     >
       <Stack direction="row" spacing={1.5} sx={{ alignItems: 'baseline' }}>
         <Typography sx={{ flex: 1, fontSize: 15, overflowWrap: 'anywhere' }}>

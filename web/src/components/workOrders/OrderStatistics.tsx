@@ -67,7 +67,7 @@ export default function OrderStatistics() {
         </Typography>
         <DateFilter list={list} name="startDate" label="开始日期" />
         <DateFilter list={list} name="endDate" label="结束日期" />
-        <Typography color="textSecondary" sx={{ flex: 1 }}>
+        <Typography color="textSecondary" sx={{ flex: 1, whiteSpace: 'nowrap' }}>
           按报事日期统计
         </Typography>
         <DialogAction
