@@ -18,12 +18,11 @@ from jubo.leases.contracts import (
     store_rents,
 )
 from jubo.leases.models import CYCLE_LABELS, Lease
+from jubo.leases.payer_changes import change_tenancies, lock_tenancy_items
 from jubo.leases.quotes import list_rent_periods
 from jubo.leases.schedule import LeaseTermsError, RentChange, RentSchedule, RentTerms
 from jubo.leases.schemas import LeaseAmendmentForm, LeaseAmendmentPreview, LeaseAmendmentTerms
-from jubo.leases.settings import lock_lease_items
 from jubo.leases.states import check_not_renewed, check_not_terminated
-from jubo.leases.tenancies import TenancyRegister
 from jubo.parties.service import lock_party
 
 
@@ -45,18 +44,18 @@ def preview_amendment(
 
 
 def amend_lease(scope: EstateScope, lease_id: int, form: LeaseAmendmentForm) -> None:
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     previous = load_contract(scope, lease_id)
     lease = previous.lease
     lease.check_version(form.version)
     terms = _amend_terms(scope, previous, form)
     description = _describe_amendment(previous, terms, form)
-    register = TenancyRegister(scope, previous.property_ids)
-    tenant = register.store.get_occupant(lock_party(scope, lease.party_id))
-    if terms.days.end_date > lease.end_date:
-        added_days = DateRange(lease.end_date + ONE_DAY, terms.days.end_date)
-        register.extend_term(previous, tenant, added_days)
-        register.save_changes()
+    with change_tenancies(scope, previous.property_ids) as register:
+        tenant = register.store.get_occupant(lock_party(scope, lease.party_id))
+        if terms.days.end_date > lease.end_date:
+            added_days = DateRange(lease.end_date + ONE_DAY, terms.days.end_date)
+            register.extend_term(previous, tenant, added_days)
+            register.save_changes()
     deposit_amount = lease.deposit_amount if form.deposit_amount is None else form.deposit_amount
     is_deposit_raised = deposit_amount > lease.deposit_amount
     scope.update(lease, {**convert_terms_to_columns(terms), "deposit_amount": deposit_amount})

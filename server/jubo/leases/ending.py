@@ -17,25 +17,25 @@ from jubo.leases import bills
 from jubo.leases.contracts import Contract, load_contract, record_events, store_rents
 from jubo.leases.models import LeaseStatus
 from jubo.leases.opening_balances import change_opening_balances
+from jubo.leases.payer_changes import change_tenancies, lock_tenancy_items
 from jubo.leases.schemas import LeaseCancellationForm
-from jubo.leases.settings import LeaseItems, lock_lease_items
+from jubo.leases.settings import LeaseItems
 from jubo.leases.states import check_not_renewed, check_status
-from jubo.leases.tenancies import TenancyRegister
 from jubo.payments.balance_models import BalanceKind
 from jubo.payments.balances import AccountKey
 
 
 def cancel_lease(scope: EstateScope, lease_id: int, form: LeaseCancellationForm) -> None:
     """Cancel a lease that has not started. What the tenant paid goes to their prepayment."""
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     contract = load_contract(scope, lease_id)
     lease = contract.lease
     lease.check_version(form.version)
     check_status(scope, lease, "取消", LeaseStatus.PENDING)
     check_not_renewed(scope, lease, "取消")
-    register = TenancyRegister(scope, contract.property_ids)
-    register.withdraw_lease(contract)
-    register.save_changes()
+    with change_tenancies(scope, contract.property_ids) as register:
+        register.withdraw_lease(contract)
+        register.save_changes()
     reason = f"取消合同：{form.reason}"
     end_rent(scope, items, contract, lease.start_date - ONE_DAY, "取消", reason)
     _cancel_deposit(scope, items, contract, reason)
@@ -65,7 +65,7 @@ def _return_prepaid_rent(scope: EstateScope, contract: Contract) -> None:
     lease = contract.lease
     if lease.paid_through_date and lease.paid_through_date > lease.last_date:
         unused_days = DateRange(lease.last_date + ONE_DAY, lease.paid_through_date)
-        key = AccountKey(BalanceKind.PREPAYMENT, lease.party_id)
+        key = AccountKey(BalanceKind.PREPAYMENT, lease.party_id, contract.shares[0].property_id)
         change_opening_balances(scope, {key: contract.schedule.price_days(unused_days)})
 
 

@@ -12,7 +12,6 @@ from sqlalchemy import select
 from jubo.billing.payers import Payer
 from jubo.core.bulk import reserve_ids
 from jubo.core.dates import ONE_DAY, DateRange, get_current_date
-from jubo.core.errors import RefusalError
 from jubo.core.money import ZERO
 from jubo.leases import bills
 from jubo.leases.contracts import (
@@ -35,6 +34,7 @@ from jubo.parties.queries import IS_UNMERGED
 from jubo.payments.balances import AccountKey
 from jubo.properties.models import PropertyType
 from jubo.properties.references import PropertyFinder, PropertyReference
+from jubo.spreadsheets.errors import RowError
 from jubo.spreadsheets.import_types import ImportRow, ImportScope, ImportSummary
 
 _TERM_NAMES = (
@@ -71,11 +71,6 @@ class LeaseRecord:
     remark: str | None = None
 
 
-class _RowError(RefusalError):
-    def __init__(self, user_message: str) -> None:
-        super().__init__("imported row cannot become a lease", user_message=user_message)
-
-
 class _NewLease(NamedTuple):
     lease: Lease
     tenant: ImportedPerson
@@ -90,7 +85,8 @@ def import_leases(scope: ImportScope, rows: Sequence[ImportRow[LeaseRecord]]) ->
 def reverse_import(scope: ImportScope, reason: str) -> None:
     items = lock_lease_items(scope)
     contracts = load_contracts(scope, Lease.import_batch_id == scope.import_batch_id)
-    delete_contracts(scope, items, contracts, f"撤销导入：{reason}")
+    register = TenancyRegister(scope, {key for item in contracts for key in item.property_ids})
+    delete_contracts(scope, items, register, contracts, f"撤销导入：{reason}")
 
 
 class _LeaseImporter:
@@ -118,11 +114,9 @@ class _LeaseImporter:
         new_leases = []
         # Earlier terms first, so that a tenant's occupancy is taken over by the first of them.
         for row, property_ids in sorted(self._rows, key=lambda item: item[0].record.start_date):
-            try:
+            with row.reject_on_refusal():
                 if not row.errors and not self._is_stored(row.record, property_ids):
                     new_leases.append(self._plan_lease(row, property_ids))
-            except RefusalError as error:
-                row.reject(error.user_message)
         if any(row.errors for row, _ in self._rows):
             return ImportSummary()
         contracts = self._build_contracts(new_leases)
@@ -144,14 +138,14 @@ class _LeaseImporter:
             (self._stored[number] for number in numbers if number in self._stored), None
         )
         if contract and not _repeats_contract(record, property_ids, contract):
-            raise _RowError(f"已有合同 {contract.subject}，与本行不同。请在合同详情中修改")
+            raise RowError(f"已有合同 {contract.subject}，与本行不同。请在合同详情中修改")
         return contract is not None
 
     def _plan_lease(self, row: ImportRow[LeaseRecord], property_ids: Sequence[int]) -> _NewLease:
         record = row.record
         lease_number = record.lease_number or next(self._free_numbers)
         if (location := self._locations.setdefault(lease_number, row.location)) != row.location:
-            raise _RowError(
+            raise RowError(
                 f"合同编号与{location}重复。一份合同有多处房产时，请写在同一格，用顿号隔开"
             )
         terms = RentTerms(
@@ -174,7 +168,7 @@ class _LeaseImporter:
         if collected_deposit is None:
             collected_deposit = lease.deposit_amount if record.paid_through_date else ZERO
         if collected_deposit > lease.deposit_amount:
-            raise _RowError("已收押金不能多于押金")
+            raise RowError("已收押金不能多于押金")
         return _NewLease(lease, tenant, shares, collected_deposit)
 
     def _build_values(self, record: LeaseRecord) -> dict[str, Any]:
@@ -201,7 +195,7 @@ class _LeaseImporter:
             if occupant.name == name and (phone is None or occupant.phone in (None, phone)):
                 return occupant
         if name.endswith(("公司", "店", "馆", "中心")):
-            raise _RowError(f"承租方「{name}」不是已登记的商户，请先在「商户」中登记或导入")
+            raise RowError(f"承租方「{name}」不是已登记的商户，请先在「商户」中登记或导入")
         person = self._people.find_or_add_person(name, phone, None)
         person.apply_details(row.location, phone, None)
         return person
@@ -282,6 +276,6 @@ def _repeats_contract(record: LeaseRecord, property_ids: Sequence[int], contract
 def _check_paid_through_date(paid_through_date: date | None, schedule: RentSchedule) -> None:
     start_date, end_date = schedule.terms.days
     if paid_through_date is None and schedule.periods[0].end_date < get_current_date():
-        raise _RowError(f"合同已在执行，请填写已缴至。一期都没缴过的，填 {start_date - ONE_DAY}")
+        raise RowError(f"合同已在执行，请填写已缴至。一期都没缴过的，填 {start_date - ONE_DAY}")
     if paid_through_date and not start_date - ONE_DAY <= paid_through_date <= end_date:
-        raise _RowError(f"已缴至「{paid_through_date}」不在租期之内")
+        raise RowError(f"已缴至「{paid_through_date}」不在租期之内")

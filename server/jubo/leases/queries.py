@@ -9,7 +9,6 @@ from jubo.billing.models import Bill
 from jubo.core.lists import (
     CURRENT_DATE,
     ListQuery,
-    match_selected_ids,
     match_values,
 )
 from jubo.core.scope import EstateScope
@@ -120,8 +119,7 @@ def find_lease_hits(scope: EstateScope, keyword: str, limit: int) -> list[Search
 
 
 def _select_lease_ids(property_ids: Select[int]) -> Select[int]:
-    is_selected = match_selected_ids(LeaseProperty.property_id, property_ids)
-    return select(LeaseProperty.lease_id).where(is_selected)
+    return select(LeaseProperty.lease_id).where(LeaseProperty.property_id.in_(property_ids))
 
 
 def _match_number(keyword: str) -> ColumnElement[bool]:

@@ -4,7 +4,7 @@ from datetime import date
 from decimal import Decimal
 from fractions import Fraction
 
-from sqlalchemy import ColumnElement, Date, and_, case, exists, func, literal, or_, select
+from sqlalchemy import ColumnElement, Date, and_, case, func, literal, or_, select
 
 from jubo.core.dates import get_current_date
 from jubo.core.lists import ListQuery, match_values
@@ -93,11 +93,15 @@ def summarize_rent_roll(scope: EstateScope, filters: RentRollScope) -> RentRollS
 
 
 def _match_lettable(scope: EstateScope, filters: RentRollScope) -> list[ColumnElement[bool]]:
-    has_lease = exists().where(LeaseProperty.property_id == Property.id)
+    # The let properties are found in one scan, so that only the others need a search of their own.
+    day = filters.as_of_date or get_current_date()
+    let_ids = select(LeaseRent.property_id).where(scope.owns(LeaseRent), _match_day(day))
+    any_lease_id = select(LeaseProperty.lease_id).where(LeaseProperty.property_id == Property.id)
+    has_lease = any_lease_id.limit(1).scalar_subquery().is_not(None)
     return [
         scope.owns(Property),
         Property.property_type.in_(LETTABLE_TYPES),
-        or_(_IS_ON_OFFER, has_lease),
+        or_(_IS_ON_OFFER, Property.id.in_(let_ids.correlate(None)), has_lease),
         *match_values({Property.property_type: filters.property_type}),
     ]
 

@@ -29,6 +29,7 @@ from jubo.leases.contracts import (
 )
 from jubo.leases.models import CYCLE_LABELS, Lease, LeaseProperty
 from jubo.leases.opening_balances import change_opening_balances
+from jubo.leases.payer_changes import change_tenancies, lock_tenancy_items
 from jubo.leases.permissions import VIEW_LEASES
 from jubo.leases.schedule import LeaseTermsError, check_terms
 from jubo.leases.schemas import LeaseForm, LeaseRenewalForm, LeaseUpdateForm
@@ -63,26 +64,26 @@ def describe_terms(lease: Lease) -> str:
 
 
 def create_lease(scope: EstateScope, form: LeaseForm) -> Lease:
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     scope.check_ids(Property, form.property_ids)
-    register = TenancyRegister(scope, form.property_ids)
-    tenant = resolve_occupant(scope, form.tenant, "tenant")
-    lease = _add_lease(scope, form, tenant, previous_lease_id=None)
-    _start_lease(scope, items, register, lease, tenant, form.property_ids)
+    with change_tenancies(scope, form.property_ids) as register:
+        tenant = resolve_occupant(scope, form.tenant, "tenant")
+        lease = _add_lease(scope, form, tenant, previous_lease_id=None)
+        _start_lease(scope, items, register, lease, tenant, form.property_ids)
     record_events(scope, "签约", {lease.id: describe_terms(lease)})
     return lease
 
 
 def renew_lease(scope: EstateScope, lease_id: int, form: LeaseRenewalForm) -> Lease:
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     previous = load_contract(scope, lease_id)
     check_not_terminated(previous.lease, "续租")
     check_not_renewed(scope, previous.lease, "再次续租")
     _check_renewal_start(previous.lease, form.start_date)
-    register = TenancyRegister(scope, previous.property_ids)
-    tenant = lock_party(scope, previous.tenant.party_id)
-    lease = _add_lease(scope, form, tenant, previous_lease_id=lease_id)
-    _start_lease(scope, items, register, lease, tenant, previous.property_ids)
+    with change_tenancies(scope, previous.property_ids) as register:
+        tenant = lock_party(scope, previous.tenant.party_id)
+        lease = _add_lease(scope, form, tenant, previous_lease_id=lease_id)
+        _start_lease(scope, items, register, lease, tenant, previous.property_ids)
     description = f"续 {previous.lease.lease_number}：{describe_terms(lease)}"
     record_events(scope, "签约", {lease.id: description})
     record_events(scope, "续租", {lease_id: f"新合同 {lease.lease_number}，{lease.days}"})
@@ -91,38 +92,16 @@ def renew_lease(scope: EstateScope, lease_id: int, form: LeaseRenewalForm) -> Le
 
 def update_lease(scope: EstateScope, lease_id: int, form: LeaseUpdateForm) -> None:
     """Correct what was entered. A change of terms voids the lease's bills and issues them anew."""
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     contract = load_contract(scope, lease_id)
-    lease = contract.lease
-    lease.check_version(form.version)
+    contract.lease.check_version(form.version)
     scope.check_ids(Property, form.property_ids)
-    register = TenancyRegister(scope, {*form.property_ids, *contract.property_ids})
-    tenant = resolve_occupant(scope, form.tenant, "tenant")
-    terms = _read_terms(scope, form, tenant)
-    notes = {
-        "lease_number": form.lease_number or lease.lease_number,
-        "remark": form.remark,
-        "attachments": _attach_files(scope, form, lease.attachments),
-    }
-    has_same_parties = (tenant.id, {*form.property_ids}) == (
-        lease.party_id,
-        {*contract.property_ids},
-    )
-    if has_same_parties and all(getattr(lease, name) == terms[name] for name in terms):
-        update_audited(scope, lease, contract.subject, notes)
-        return
-    _check_correction(scope, lease, form, has_same_parties)
-    _withdraw_contracts(scope, register, [contract], "合同更正")
-    scope.session.execute(delete(LeaseProperty).where(LeaseProperty.lease_id == lease_id))
-    first_date = max(form.start_date - ONE_DAY, lease.paid_through_date or date.min)
-    values = {**terms, **notes, "billed_through_date": first_date}
-    update_audited(scope, lease, contract.subject, values, action="更正租赁合同")
-    _start_lease(scope, items, register, lease, tenant, form.property_ids)
-    record_events(scope, "更正", {lease_id: describe_terms(lease)})
+    with change_tenancies(scope, {*form.property_ids, *contract.property_ids}) as register:
+        _apply_correction(scope, items, register, contract, form)
 
 
 def delete_lease(scope: EstateScope, lease_id: int) -> None:
-    items = lock_lease_items(scope)
+    items = lock_tenancy_items(scope)
     contract = load_contract(scope, lease_id)
     record_audit(
         scope,
@@ -131,11 +110,16 @@ def delete_lease(scope: EstateScope, lease_id: int) -> None:
         entity=contract.lease,
         before={"合同条款": describe_terms(contract.lease)},
     )
-    delete_contracts(scope, items, [contract], "合同已删除")
+    with change_tenancies(scope, contract.property_ids) as register:
+        delete_contracts(scope, items, register, [contract], "合同已删除")
 
 
 def delete_contracts(
-    scope: EstateScope, items: LeaseItems, contracts: Sequence[Contract], reason: str
+    scope: EstateScope,
+    items: LeaseItems,
+    register: TenancyRegister,
+    contracts: Sequence[Contract],
+    reason: str,
 ) -> None:
     """Delete leases that were entered by mistake."""
     lease_ids = [contract.lease.id for contract in contracts]
@@ -145,7 +129,6 @@ def delete_contracts(
         check_not_terminated(contract.lease, "删除")
         if contract.lease.id in renewed_ids:
             check_not_renewed(scope, contract.lease, "删除")
-    register = TenancyRegister(scope, {key for item in contracts for key in item.property_ids})
     _withdraw_contracts(scope, register, contracts, reason)
     register.save_changes()
     _withdraw_opening_deposits(scope, items, contracts)
@@ -286,3 +269,35 @@ def _check_correction(
         )
     if lease.previous_lease_id:
         _check_renewal_start(scope.get(Lease, lease.previous_lease_id), form.start_date)
+
+
+def _apply_correction(
+    scope: EstateScope,
+    items: LeaseItems,
+    register: TenancyRegister,
+    contract: Contract,
+    form: LeaseUpdateForm,
+) -> None:
+    lease = contract.lease
+    tenant = resolve_occupant(scope, form.tenant, "tenant")
+    terms = _read_terms(scope, form, tenant)
+    notes = {
+        "lease_number": form.lease_number or lease.lease_number,
+        "remark": form.remark,
+        "attachments": _attach_files(scope, form, lease.attachments),
+    }
+    has_same_parties = (tenant.id, {*form.property_ids}) == (
+        lease.party_id,
+        {*contract.property_ids},
+    )
+    if has_same_parties and all(getattr(lease, name) == terms[name] for name in terms):
+        update_audited(scope, lease, contract.subject, notes)
+        return
+    _check_correction(scope, lease, form, has_same_parties)
+    _withdraw_contracts(scope, register, [contract], "合同更正")
+    scope.session.execute(delete(LeaseProperty).where(LeaseProperty.lease_id == lease.id))
+    first_date = max(form.start_date - ONE_DAY, lease.paid_through_date or date.min)
+    values = {**terms, **notes, "billed_through_date": first_date}
+    update_audited(scope, lease, contract.subject, values, action="更正租赁合同")
+    _start_lease(scope, items, register, lease, tenant, form.property_ids)
+    record_events(scope, "更正", {lease.id: describe_terms(lease)})

@@ -7,6 +7,7 @@ from jubo.workflows.households.exports import PARTY_EXPORTS
 from jubo.workflows.households.imports import HOUSEHOLD_IMPORT, MERCHANT_SHOP_IMPORT, RIGHTS_IMPORT
 from jubo.workflows.households.merges import MERGE_COMPONENTS
 from jubo.workflows.households.router import router as household_router
+from jubo.workflows.lease_termination.service import LEASE_TERMINATION_HOOK
 from jubo.workflows.move_out.router import router as move_out_router
 from jubo.workflows.move_out.service import MOVE_OUT_HANDLER
 from jubo.workflows.ownership.router import router as ownership_router
@@ -60,6 +61,7 @@ COMPONENTS = (
     ownership_router,
     move_out_router,
     MOVE_OUT_HANDLER,
+    LEASE_TERMINATION_HOOK,
     HOUSEHOLD_PAGE,
     COMPANY_PAGE,
     HOUSEHOLD_IMPORT,

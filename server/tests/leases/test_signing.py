@@ -149,3 +149,22 @@ def test_deletion_voids_the_bills_and_frees_the_property(client):
     client.delete(f"/leases/{create_lease(client, [shop_id])['id']}")
     assert (factories.list_bills(client), list_history(client)) == ([], [])
     assert client.get(f"/properties/{shop_id}")["state"] == "vacant"
+
+
+def test_issued_fee_follows_the_tenant_and_returns_when_the_lease_is_deleted(server, client):
+    home = factories.create_home(client)
+    standard = factories.create_standard(client)
+    factories.assign_standard(client, standard, payer_role="tenant")
+    factories.run_bills(client, standard)
+
+    def list_debtors():
+        bills = factories.list_bills(client, status="unpaid")
+        return [
+            (b["payer_name"], b["outstanding_amount"]) for b in bills if b["item_name"] == "物业费"
+        ]
+
+    lease = create_lease(client, [home["id"]])
+    assert list_debtors() == [("李四", "200.00")]
+    client.delete(f"/leases/{lease['id']}")
+    assert list_debtors() == [("张三", "200.00")]
+    assert server.reconcile(client) == []

@@ -9,6 +9,7 @@ import { PageHeader } from '@/components/display/PageHeader';
 import { StatusChip } from '@/components/display/StatusChip';
 import { AmendmentDialog } from '@/components/leases/AmendmentDialog';
 import { LEASE_LIST_PATH, LEASE_STATUSES } from '@/components/leases/labels';
+import { MoveOutDialog } from '@/components/moveOuts/MoveOutDialog';
 import { useLeavePage } from '@/hooks/useTabs';
 import { attachFlags } from '@/store/requestFlags';
 
@@ -56,12 +57,25 @@ function SuccessionActions({ lease }: { lease: LeaseDetail }) {
         onDelete={() => deleteLease(attachFlags({ leaseId: lease.id }, { msg: true }))}
         onDeleted={() => leavePage(LEASE_LIST_PATH)}
       />
-      {lease.status === 'pending' && (
+      {lease.status === 'pending' ? (
         <DialogAction
           permission="lease.amend"
           renderDialog={(onClose) => <CancellationDialog lease={lease} onClose={onClose} />}
         >
           取消合同
+        </DialogAction>
+      ) : (
+        <DialogAction
+          permission="refund.request"
+          renderDialog={(onClose) => (
+            <MoveOutDialog
+              partyId={lease.party_id}
+              propertyIds={lease.properties.map(({ id }) => id)}
+              onClose={onClose}
+            />
+          )}
+        >
+          退租
         </DialogAction>
       )}
       <ActionButton permission="lease.edit" to={`/lease/index-edit?renew=${lease.id}`}>

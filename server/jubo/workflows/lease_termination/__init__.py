@@ -1,0 +1,1 @@
+"""The part of a move-out settlement that ends leases."""
