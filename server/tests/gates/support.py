@@ -7,6 +7,7 @@ from jubo.core.dates import BUSINESS_TIME_ZONE
 from jubo.parking.permits import models as permits
 from jubo.parking.vehicles.models import Vehicle
 from tests.support.households import create_company
+from tests.support import vehicles
 from tests.support.parking_lots import PLATE
 from tests.support.server import Server
 
@@ -42,38 +43,11 @@ def read_display(instructions):
 
 
 def add_listing(lot, kind, plate=PLATE, end_time=None):
-    with Server(lot.client.http).open_scope(lot.client) as scope:
-        scope.add(
-            permits.PlateListing(
-                kind=kind,
-                plate=plate,
-                start_time=START_TIME,
-                end_time=end_time,
-                reason="多次逃费",
-                created_by_name="甲",
-            )
-        )
+    vehicles.create_listing(lot.client, kind, plate, end_time=end_time, reason="多次逃费")
 
 
-def add_permit(lot, plates=(PLATE,), end_date=date(2026, 3, 31)):
-    party_id = int(create_company(lot.client)["id"])
-    item_id = int(lot.client.post("/billing-items", name="月卡费")["id"])
-    with Server(lot.client.http).open_scope(lot.client) as scope:
-        plan = scope.add(
-            permits.PermitPlan(
-                name="全天", parking_lot_id=int(lot.id), billing_item_id=item_id, monthly_price=300
-            )
-        )
-        permit = scope.add(
-            permits.ParkingPermit(
-                permit_plan_id=plan.id, party_id=party_id, space_count=1, end_date=end_date
-            )
-        )
-        scope.add(
-            permits.PermitCoverage(
-                parking_permit_id=permit.id, start_date=date(2026, 3, 1), end_date=end_date
-            )
-        )
-        for plate in plates:
-            vehicle = scope.add(Vehicle(plate=plate, plate_color=1, party_id=party_id))
-            scope.add(permits.PermitVehicle(parking_permit_id=permit.id, vehicle_id=vehicle.id))
+def add_permit(lot, plates=(PLATE,)):
+    """Give the plates one paid permit for one space, valid from today through 9 April."""
+    vehicle_ids = [vehicles.create_vehicle(lot.client, plate) for plate in plates]
+    plan_id = vehicles.create_plan(lot.client, lot.id)
+    vehicles.pay_permit(lot.client, vehicles.open_permit(lot.client, plan_id, vehicle_ids))

@@ -126,3 +126,9 @@ def test_secret_and_password_reach_no_log_and_no_table(server, lot, caplog):
     assert "/vzense/dk_***/comet" in logged_text
     for secret in (lot.entry.key, CAMERA_PASSWORD):
         assert secret not in f"{logged_text} {stored_rows}"
+
+
+def test_car_blocked_just_after_its_admission_is_not_admitted_again(lot):
+    lot.entry.recognize()
+    add_listing(lot, "blocked")
+    assert not is_opening(lot.entry.recognize())

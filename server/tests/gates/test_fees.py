@@ -118,7 +118,8 @@ def test_extra_car_of_a_permit_pays_until_the_space_frees(lot, advance):
 
 
 def test_permit_that_ends_during_a_stay_pays_from_its_end(lot, advance):
-    add_permit(lot, end_date=TODAY)
+    add_permit(lot)
+    advance(days=30)
     lot.entry.recognize()
     advance(hours=19)
     lot.exit.recognize()
@@ -174,3 +175,19 @@ def test_unusable_coupons_are_refused(lot):
             redeem_coupon(lot, code, index=1)
     with expect_refusal(400, "限用一张"):
         redeem_coupon(lot, issue_coupon(lot))
+
+
+def test_bulk_revocation_spares_used_coupons_and_other_merchants(unpaid_lot):
+    redeem_coupon(unpaid_lot, issue_coupon(unpaid_lot))
+    issue_coupon(unpaid_lot)
+    issue_coupon(unpaid_lot)
+    for keyword in ("商户0", "商户1"):
+        unpaid_lot.client.post("/parking-coupons/revocations", filters={"keyword": keyword})
+    statuses = [coupon["status"] for coupon in unpaid_lot.client.list_items("/parking-coupons")]
+    assert statuses == ["unused", "revoked", "used"]
+
+
+@pytest.mark.parametrize(("kind", "value"), [("minutes", "1.5"), ("percentage", "100")])
+def test_coupon_value_must_suit_its_kind(lot, kind, value):
+    with expect_refusal(422, "面值"):
+        issue_coupon(lot, coupon_kind=kind, value=value)

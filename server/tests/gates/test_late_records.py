@@ -61,6 +61,12 @@ def test_late_records_inside_a_paid_stay_create_no_debt(unpaid_lot):
     assert summarize_stays(unpaid_lot) == [("08:00", "10:00", "0.00")]
 
 
+def test_late_entry_reprices_the_car_that_waits_at_the_exit(unpaid_lot):
+    unpaid_lot.entry.upload(build_time("09:10"))
+    assert unpaid_lot.get_due_amount() == "5.00"
+    assert summarize_stays(unpaid_lot) == [("08:00", None, "0.00"), ("09:10", None, "0.00")]
+
+
 def test_paper_ticket_issues_a_receipt_and_leaves_the_shortfall_owed(lot):
     enter_ticket(lot, amount="6.00")
     assert summarize_stays(lot) == [("05:00", "07:00", "4.00")]

@@ -14,6 +14,7 @@ from jubo.parking.coupons.schemas import (
     ParkingCouponFilters,
     ParkingCouponIssueForm,
     ParkingCouponRedemptionForm,
+    ParkingCouponRevocationForm,
     ParkingCouponRow,
 )
 from jubo.parking.sessions.permissions import COLLECT_PARKING_FEES
@@ -35,6 +36,14 @@ def issue_parking_coupons(
 ) -> Envelope[None]:
     service.issue_coupons(scope, form)
     return Envelope(data=None, message=f"已发放 {form.coupon_count} 张停车券")
+
+
+@router.post("/parking-coupons/revocations")
+def revoke_parking_coupons(
+    scope: ManagerScope, form: FormBody[ParkingCouponRevocationForm]
+) -> Envelope[None]:
+    coupon_count = service.revoke_coupons(scope, form.filters)
+    return Envelope(data=None, message=f"已作废 {coupon_count} 张停车券")
 
 
 @router.post("/parking-coupons/{coupon_id}/revocation")

@@ -56,6 +56,10 @@ class ParkingCouponFilters(ListParameters):
     coupon_status: CouponStatus | None = Field(default=None, title="券状态")
 
 
+class ParkingCouponRevocationForm(RequestInput):
+    filters: ParkingCouponFilters = Field(title="筛选条件")
+
+
 class ParkingCouponRow(OutputModel):
     id: Id
     code: str

@@ -2,7 +2,7 @@
 
 import secrets
 
-from sqlalchemy import case, or_, select
+from sqlalchemy import case, or_, select, update
 
 from jubo.audit.service import record_audit
 from jubo.core.bulk import copy_rows
@@ -59,6 +59,20 @@ def issue_coupons(scope: EstateScope, form: ParkingCouponIssueForm) -> None:
     rows = [(code, *values.values()) for code in _generate_codes(scope, form.coupon_count)]
     copy_rows(scope, ParkingCoupon, ("code", *values), rows)
     record_audit(scope, "发放停车券", f"{merchant.name} {len(rows)} 张", after=values)
+
+
+def revoke_coupons(scope: EstateScope, filters: ParkingCouponFilters) -> int:
+    """Revoke the unused coupons that match `filters`, and return their count."""
+    conditions = build_coupon_query(scope, filters).conditions
+    coupon_ids = scope.session.scalars(
+        update(ParkingCoupon)
+        .where(*conditions, *match_values({_STATUS: CouponStatus.UNUSED}))
+        .values(revoked_at=get_current_time())
+        .returning(ParkingCoupon.id)
+    ).all()
+    details = {"关键字": filters.keyword}
+    record_audit(scope, "批量作废停车券", f"{len(coupon_ids)} 张", after=details)
+    return len(coupon_ids)
 
 
 def revoke_coupon(scope: EstateScope, coupon_id: int) -> None:

@@ -10,6 +10,7 @@ from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.parking.lots.models import ParkingLot
 from jubo.parking.sessions import lifecycle
+from jubo.parking.sessions.coverage import CoverageSchedule
 from jubo.parking.sessions.lifecycle import Passage
 from jubo.parking.sessions.models import (
     Anomaly,
@@ -33,9 +34,9 @@ def insert_entry(scope: EstateScope, lot: ParkingLot, entry: Passage) -> Parking
         if _is_settled(previous):
             return previous
         following = _detach_exit(scope, lot, previous)
-    elif previous and previous.is_inside:
-        lifecycle.close_unobserved_exit(scope, lot, previous)
     schedule = lifecycle.load_passage_schedule(scope, lot.id, entry)
+    if previous and previous.is_inside:
+        return _replace_inside_session(scope, lot, previous, entry, schedule)
     session = lifecycle.add_entry(scope, lot, entry, schedule, is_inside=following is None)
     if following and following.entered_at is None:
         attach_exit(scope, lot, session, following)
@@ -91,6 +92,24 @@ def attach_exit(
 
 def is_near(recorded_time: datetime | None, typed_time: datetime) -> bool:
     return recorded_time is not None and abs(recorded_time - typed_time) <= TYPED_TIME_TOLERANCE
+
+
+def _replace_inside_session(
+    scope: EstateScope,
+    lot: ParkingLot,
+    previous: ParkingSession,
+    entry: Passage,
+    schedule: CoverageSchedule,
+) -> ParkingSession:
+    """The events after `entry`, such as the car waiting at an exit now, belong to the new stay."""
+    events = scope.select(GateEvent).filter_by(parking_session_id=previous.id)
+    later_events = scope.session.scalars(events.where(GateEvent.occurred_at > entry.time)).all()
+    for event in later_events:
+        event.parking_session_id = None
+    session = lifecycle.admit_car(scope, lot, entry, schedule)
+    for event in later_events:
+        event.parking_session_id = session.id
+    return session
 
 
 def _detach_exit(scope: EstateScope, lot: ParkingLot, session: ParkingSession) -> ParkingSession:

@@ -79,7 +79,7 @@ EVENT_OUTCOME_LABELS = {
     EventOutcome.PAYMENT_DUE: "待缴费",
     EventOutcome.BLOCKED: "黑名单",
     EventOutcome.LOT_FULL: "车位已满",
-    EventOutcome.NO_PLATE: "无牌车",
+    EventOutcome.NO_PLATE: "待人工确认",
     EventOutcome.NO_ENTRY: "无入场记录",
     EventOutcome.MANUALLY_OPENED: "手动抬杆",
     EventOutcome.DISMISSED: "未通行",

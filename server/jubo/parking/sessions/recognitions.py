@@ -86,6 +86,8 @@ def _answer_repeat(
     if event.plate is None or original.outcome == EventOutcome.MANUALLY_OPENED:
         return GateReply(should_open=False)
     if original.outcome == EventOutcome.ADMITTED:
+        if lifecycle.load_passage_schedule(scope, lot.id, Passage.from_event(event)).is_blocked:
+            return None
         if original.operator_name:
             withdraw_openings(scope, gate.id)
         return GateReply(should_open=True)

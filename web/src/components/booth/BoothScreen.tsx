@@ -63,6 +63,7 @@ function RecentEvents() {
   return (
     <SectionCard
       title="最近通行"
+      sx={{ '& td': { height: 38, py: 0 } }}
       actions={<PageLink to="/vehicle/record?view=events">全部事件</PageLink>}
     >
       <QueryContent query={query}>

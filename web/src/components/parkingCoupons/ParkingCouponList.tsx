@@ -5,6 +5,7 @@ import {
   type ParkingCouponRow,
   useListParkingCouponsQuery,
   useRevokeParkingCouponMutation,
+  useRevokeParkingCouponsMutation,
 } from '@/api/parkingCoupons';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
 import { DialogAction } from '@/components/dialog/DialogAction';
@@ -18,7 +19,7 @@ import { PartyLink } from '@/components/parties/PartyLink';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
 import { ListPage } from '@/components/table/ListPage';
 import { SelectFilter } from '@/components/table/SelectFilter';
-import { useUrlListState } from '@/components/table/useListState';
+import { convertArgsToFilters, type ListState, useUrlListState } from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
 import { EMPTY_TEXT } from '@/utilities/formatters';
 
@@ -74,6 +75,19 @@ function RevokeAction({ coupon }: { coupon: ParkingCouponRow }) {
   );
 }
 
+function RevokeMatchingAction({ list }: { list: ListState }) {
+  const [revokeCoupons] = useRevokeParkingCouponsMutation();
+  const parkingCouponRevocationForm = { filters: convertArgsToFilters(list.args) };
+  return (
+    <DeleteAction
+      permission={PERMISSION}
+      label="批量作废"
+      message={`确定作废与「${list.values.keyword}」匹配的全部未使用停车券吗？`}
+      onDelete={() => revokeCoupons(attachFlags({ parkingCouponRevocationForm }, { msg: true }))}
+    />
+  );
+}
+
 export function ParkingCouponList() {
   const list = useUrlListState<ListParkingCouponsApiArg>({ filterNames: ['couponStatus'] });
   const { openSession, dialog } = useSessionDialog();
@@ -109,13 +123,14 @@ export function ParkingCouponList() {
         exportTarget={{ exportType: 'parking_coupons', permission: PERMISSION }}
         emptyHint="给商户发放停车券，导出券号后印制；顾客出场时向岗亭出示。"
         actions={
+<>{list.values.keyword && <RevokeMatchingAction list={list} />}
           <DialogAction
             variant="contained"
             icon={mdiTicketPercentOutline}
             renderDialog={(onClose) => <ParkingCouponDialog onClose={onClose} />}
           >
             发放停车券
-          </DialogAction>
+          </DialogAction></>
         }
       />
       {dialog}

@@ -16,7 +16,7 @@ import { type Column, createActionColumn, createAmountColumn } from '@/component
 import { ListPage } from '@/components/table/ListPage';
 import { SelectFilter } from '@/components/table/SelectFilter';
 import { useUrlListState } from '@/components/table/useListState';
-import { formatTime } from '@/utilities/formatters';
+import { formatTime, getCurrentMonth } from '@/utilities/formatters';
 import { convertLabelsToOptions } from '@/utilities/options';
 
 const COLUMNS: Column<ParkingPaymentRow>[] = [
@@ -64,9 +64,15 @@ const COLUMNS: Column<ParkingPaymentRow>[] = [
 ];
 
 export function ParkingPaymentList() {
-  const list = useUrlListState<ListParkingPaymentsApiArg>({
+  const urlList = useUrlListState<ListParkingPaymentsApiArg>({
     filterNames: [...LOT_FILTER_NAMES, 'paymentMode'],
   });
+  const defaults = { startDate: `${getCurrentMonth()}-01` };
+  const list = {
+    ...urlList,
+    args: { ...defaults, ...urlList.args },
+    values: { ...defaults, ...urlList.values },
+  };
   const { openSession, dialog: sessionDialog } = useSessionDialog();
   const { openReceipt, dialog: receiptDialog } = useReceiptDialog();
   const columns = useMemo<Column<ParkingPaymentRow>[]>(
@@ -99,7 +105,7 @@ export function ParkingPaymentList() {
           </>
         }
         exportTarget={{ exportType: 'parking_payments', permission: 'parking_fee.view' }}
-        emptyHint="岗亭收取的停车费会记在这里。"
+        emptyHint="本月还没有收过停车费。改开始日期可以查看更早的记录。"
       />
       {sessionDialog}
       {receiptDialog}

@@ -24,7 +24,7 @@ export const OUTCOME_STYLES: Record<EventOutcome, StatusStyle> = {
   payment_due: { label: '待缴费', tone: 'warning' },
   blocked: { label: '黑名单', tone: 'error' },
   lot_full: { label: '车位已满', tone: 'warning' },
-  no_plate: { label: '无牌车', tone: 'warning' },
+  no_plate: { label: '待人工确认', tone: 'warning' },
   no_entry: { label: '无入场记录', tone: 'warning' },
   manually_opened: { label: '手动抬杆', tone: 'info' },
   dismissed: { label: '未通行', tone: 'neutral' },

@@ -6,7 +6,17 @@ import { VehicleLink } from '@/components/vehicles/VehicleLink';
 import { getFileUrl } from '@/utilities/files';
 import { EMPTY_TEXT, formatTime } from '@/utilities/formatters';
 
-export interface Car {
+const CAPTION_STYLE = {
+  position: 'absolute',
+  top: 4,
+  left: 4,
+  px: 0.75,
+  borderRadius: 1,
+  color: 'common.white',
+  bgcolor: 'text.primary',
+};
+
+interface Car {
   plate: string | null;
   plate_color?: number | null;
   vehicle_id?: string | null;
@@ -41,13 +51,16 @@ export function GatePicture({ path, label }: { path?: string | null; label: stri
   }
   const url = getFileUrl(path);
   return (
-    <Link href={url} target="_blank" rel="noreferrer" sx={{ display: 'block' }}>
+    <Link href={url} target="_blank" rel="noreferrer" sx={{ display: 'block', position: 'relative' }}>
       <Box
         component="img"
         src={url}
         alt={label}
         sx={{ ...frame, display: 'block', objectFit: 'contain' }}
       />
+      <Typography variant="body2" component="span" aria-hidden sx={CAPTION_STYLE}>
+        {label}
+      </Typography>
     </Link>
   );
 }

@@ -10,6 +10,7 @@ import {
   formatOptionalTime,
 } from '@/components/parkingSessions/sessionDisplay';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
+import { EMPTY_TEXT, formatAmount, isZeroAmount } from '@/utilities/formatters';
 
 export type SessionField = keyof ParkingSessionRow;
 
@@ -34,7 +35,11 @@ const COLUMNS: Column<ParkingSessionRow>[] = [
   },
   { field: 'exit_gate_name', label: '出口', width: 100 },
   { field: 'duration', label: '停车时长', width: 130 },
-  createAmountColumn('fee_amount', '停车费', { width: 105 }),
+  createAmountColumn('fee_amount', '停车费', {
+    width: 105,
+    render: (row) =>
+      row.is_inside && isZeroAmount(row.fee_amount) ? EMPTY_TEXT : formatAmount(row.fee_amount),
+  }),
   createAmountColumn('discount_amount', '券抵扣', { width: 105 }),
   createAmountColumn('paid_amount', '已缴', { width: 100 }),
   createAmountColumn('waived_amount', '免收', { width: 95 }),
@@ -42,7 +47,7 @@ const COLUMNS: Column<ParkingSessionRow>[] = [
   {
     field: 'anomalies',
     label: '异常',
-    width: 150,
+    width: 180,
     render: (row) => <AnomalyChips anomalies={row.anomalies} />,
   },
   { field: 'ticket_number', label: '纸质票号', width: 100 },

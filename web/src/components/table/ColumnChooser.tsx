@@ -11,15 +11,17 @@ import { readStoredValue, writeStoredValue } from '@/utilities/storage';
 
 /** The fields of the hidden columns, saved in the browser under the page's path. */
 export function useHiddenColumns<Row>(columns: Column<Row>[]) {
-  const { pathname } = useLocation();
+  const { pathname, search } = useLocation();
+  // Each view of a page is a list of its own.
+  const storageKey = pathname + (new URLSearchParams(search).get('view') ?? '');
   const [hiddenFields, setHiddenFields] = useState<string[]>(
     () =>
-      readStoredValue(pathname) ??
+      readStoredValue(storageKey) ??
       columns.filter((column) => column.isHiddenByDefault).map((column) => column.field),
   );
   const saveHiddenFields = (fields: string[]) => {
     setHiddenFields(fields);
-    writeStoredValue(pathname, fields);
+    writeStoredValue(storageKey, fields);
   };
   return [hiddenFields, saveHiddenFields] as const;
 }
