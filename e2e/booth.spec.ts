@@ -10,7 +10,10 @@ const TARIFF = { periods: [{ start_time: '00:00', end_time: '00:00', bands: BAND
 /** Adds a gate with a Vzense camera, and returns what that camera can send. */
 async function installCamera(page: Page, api: ApiClient, gate: Record<string, string>) {
   const { id } = await api.post('/gates', gate);
-  const { key } = await api.post<{ key: string }>('/gate-cameras', { gate_id: id, name: gate.name });
+  const { key } = await api.post<{ key: string }>('/gate-cameras', {
+    gate_id: id,
+    name: gate.name,
+  });
   const url = `/api/device-api/vzense/${key}`;
   const post = async (path: string, options: object) =>
     (await (await page.request.post(`${url}/${path}`, options)).json()).Response_AlarmInfoPlate;
@@ -29,7 +32,9 @@ test('a car enters, is held at the exit, pays at the booth and the barrier opens
   page,
   api,
 }) => {
-  const lot = { parking_lot_id: (await api.post('/parking-lots', { name: '地库', capacity: 9 })).id };
+  const lot = {
+    parking_lot_id: (await api.post('/parking-lots', { name: '地库', capacity: 9 })).id,
+  };
   await api.post('/parking-tariffs', { ...lot, name: '按次', tariff: TARIFF });
   const entry = await installCamera(page, api, { ...lot, name: '东门入口', direction: 'entry' });
   const exit = await installCamera(page, api, { ...lot, name: '东门出口', direction: 'exit' });

@@ -1,3 +1,5 @@
+from jubo.jobs.scheduler import PeriodicTask
 from jubo.push.router import router
+from jubo.push.service import RETENTION_PERIOD, delete_expired_pushes
 
-COMPONENTS = (router,)
+COMPONENTS = (router, PeriodicTask(RETENTION_PERIOD, delete_expired_pushes))

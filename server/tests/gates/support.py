@@ -4,12 +4,8 @@ import base64
 from datetime import date, datetime, time
 
 from jubo.core.dates import BUSINESS_TIME_ZONE
-from jubo.parking.permits import models as permits
-from jubo.parking.vehicles.models import Vehicle
-from tests.support.households import create_company
 from tests.support import vehicles
 from tests.support.parking_lots import PLATE
-from tests.support.server import Server
 
 TODAY = date(2026, 3, 10)
 OTHER_PLATE = "浙B67890"

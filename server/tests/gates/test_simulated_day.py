@@ -29,7 +29,10 @@ def plan_passages():
     for index in range(CAR_COUNT):
         entry_minute, minute_count = random.randrange(1000), random.choice([20, 31, 60, 185, 430])
         plate = f"浙A{index:05d}"
-        passages += [(entry_minute, plate, None), (entry_minute + minute_count, plate, minute_count)]
+        passages += [
+            (entry_minute, plate, None),
+            (entry_minute + minute_count, plate, minute_count),
+        ]
     return sorted(passages, key=lambda passage: passage[0])
 
 

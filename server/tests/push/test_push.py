@@ -1,10 +1,14 @@
+from datetime import timedelta
+
 import pytest
+import time_machine
 from starlette.websockets import WebSocketDisconnect
 
 from jubo.auth.permissions import ShippedRole
 from jubo.auth.sessions import announce_access_change
 from jubo.billing.permissions import RUN_BILLS
-from jubo.push.service import send_push
+from jubo.core.dates import get_current_time
+from jubo.push.service import delete_expired_pushes, send_push
 from tests.support.sockets import open_push_socket, receive_push
 
 
@@ -55,3 +59,15 @@ def test_access_change_is_pushed_to_a_user_who_keeps_access(server, client):
         with server.open_scope(client) as scope:
             announce_access_change(scope.session, client.user_id)
         assert socket.receive_json()["push"] == "access_change"
+
+
+def test_pushes_are_deleted_after_ten_minutes(server, client):
+    for age_minutes, push_type in ((11, "old"), (9, "recent")):
+        with (
+            time_machine.travel(get_current_time() - timedelta(minutes=age_minutes)),
+            server.open_scope(client) as scope,
+        ):
+            send_push(scope, push_type, {})
+    delete_expired_pushes(server.context)
+    query = "SELECT push_type FROM push_message WHERE estate_id = :estate_id"
+    assert server.execute(query, estate_id=int(client.estate_id)) == [("recent",)]

@@ -6,6 +6,7 @@ from datetime import datetime
 
 from sqlalchemy import bindparam
 
+from jubo.core.database import PREPARED
 from jubo.core.identifiers import normalize_plate
 from jubo.devices.kinds import DeviceScope
 from jubo.parking.cameras.commands import CAMERA_ROWS, restrict_prompt
@@ -16,7 +17,9 @@ from jubo.parking.sessions.pictures import store_picture
 from jubo.parking.sessions.recognitions import handle_late_event, handle_live_event
 from jubo.parking.vehicles.models import PlateColor
 
-_SELECT_CAMERA = CAMERA_ROWS.where(GateCamera.device_id == bindparam("device_id"))
+_SELECT_CAMERA = CAMERA_ROWS.where(
+    GateCamera.device_id == bindparam("device_id")
+).execution_options(**PREPARED)
 
 
 @dataclass(frozen=True, kw_only=True)

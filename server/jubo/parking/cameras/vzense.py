@@ -4,6 +4,7 @@ from datetime import UTC, datetime, timedelta
 
 from sqlalchemy import bindparam, exists, or_, select
 
+from jubo.core.database import PREPARED
 from jubo.core.dates import get_current_time
 from jubo.core.errors import ForbiddenError
 from jubo.devices.commands import IS_PENDING, acknowledge_command, claim_commands
@@ -25,8 +26,13 @@ RETRY_PERIOD = timedelta(seconds=30)
 CLOCK_TOLERANCE = timedelta(seconds=60)
 OFFLINE_AGE_LIMIT = timedelta(days=90)
 
-_SELECT_STORED = select(GateEvent).where(
-    GateEvent.device_id == bindparam("device_id"), GateEvent.record_key == bindparam("record_key")
+_SELECT_STORED = (
+    select(GateEvent)
+    .where(
+        GateEvent.device_id == bindparam("device_id"),
+        GateEvent.record_key == bindparam("record_key"),
+    )
+    .execution_options(**PREPARED)
 )
 
 

@@ -84,7 +84,7 @@ def dismiss_event(scope: EstateScope, event_id: int) -> None:
 
 
 def open_gate(scope: EstateScope, form: ManualOpeningForm) -> None:
-    gate, lot = lifecycle.lock_gate(scope, form.gate_id)
+    gate, lot = lifecycle.lock_lot_of_gate(scope, form.gate_id)
     opening = ManualGateOpening(gate_id=gate.id, reason=form.reason, operator_name=scope.actor.name)
     waiting_event = scope.session.scalar(
         scope.select(GateEvent).filter_by(gate_id=gate.id).where(IS_WAITING)
@@ -119,7 +119,7 @@ def release_if_settled(scope: EstateScope, lot: ParkingLot, event: GateEvent | N
 
 
 def _lock_waiting_event(scope: EstateScope, event_id: int) -> tuple[Gate, ParkingLot, GateEvent]:
-    gate, lot = lifecycle.lock_gate(scope, scope.get(GateEvent, event_id).gate_id)
+    gate, lot = lifecycle.lock_lot_of_gate(scope, scope.get(GateEvent, event_id).gate_id)
     event = scope.lock(GateEvent, event_id)
     if not is_waiting(scope, event):
         raise ConflictError(

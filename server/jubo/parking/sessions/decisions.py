@@ -129,7 +129,9 @@ def _is_refused_as_full(
         FullLotPolicy.REFUSE_ALL: category != CarCategory.EXEMPT,
         FullLotPolicy.ADMIT: False,
     }[lot.full_lot_policy]
-    if not is_subject_to_policy or (count := lifecycle.count_inside(scope, lot.id)) < lot.capacity:
+    if not is_subject_to_policy:
+        return False
+    if (count := lifecycle.count_inside_for_admission(scope, lot)) < lot.capacity:
         return False
     is_counted = bool(entry.plate and lifecycle.find_inside_session(scope, lot.id, entry.plate))
     return count - is_counted >= lot.capacity

@@ -1,10 +1,11 @@
-"""Opening and closing of sessions. The caller holds the lock on the lot."""
+"""Opening and closing of sessions. The caller has locked the lot, or one of its gates."""
 
 from dataclasses import dataclass
 from datetime import datetime
 
 from sqlalchemy import bindparam, func, select
 
+from jubo.core.database import PREPARED
 from jubo.core.errors import NotFoundError
 from jubo.core.scope import EstateScope
 from jubo.parking.lots.models import Gate, ParkingLot
@@ -22,18 +23,28 @@ from jubo.parking.tariffs.rules import TimeSpan
 from jubo.parking.tariffs.service import find_tariff
 from jubo.push.service import send_push
 
+# More than the entry gates of any lot, each of which admits one car at a time.
+CONCURRENT_ENTRY_LIMIT = 32
+
 _LOCK_GATE = (
-    select(Gate, ParkingLot)
-    .join(ParkingLot, ParkingLot.id == Gate.parking_lot_id)
+    select(Gate)
     .where(Gate.estate_id == bindparam("estate_id"), Gate.id == bindparam("gate_id"))
-    .with_for_update(key_share=True, of=ParkingLot)
-    .execution_options(populate_existing=True)
+    .with_for_update(key_share=True)
+    .execution_options(**PREPARED, populate_existing=True)
+)
+_SHARE_LOT = (
+    select(ParkingLot)
+    .where(ParkingLot.id == bindparam("lot_id"))
+    .with_for_update(read=True)
+    .execution_options(**PREPARED, populate_existing=True)
 )
 _IS_INSIDE_LOT = (ParkingSession.parking_lot_id == bindparam("lot_id"), ParkingSession.is_inside)
-_SELECT_INSIDE = select(ParkingSession).where(
-    *_IS_INSIDE_LOT, ParkingSession.plate == bindparam("plate")
+_SELECT_INSIDE = (
+    select(ParkingSession)
+    .where(*_IS_INSIDE_LOT, ParkingSession.plate == bindparam("plate"))
+    .execution_options(**PREPARED)
 )
-_COUNT_INSIDE = select(func.count()).where(*_IS_INSIDE_LOT)
+_COUNT_INSIDE = select(func.count()).where(*_IS_INSIDE_LOT).execution_options(**PREPARED)
 
 
 @dataclass(frozen=True)
@@ -50,13 +61,18 @@ class Passage:
         return cls(event.plate, event.occurred_at, event.gate_id, event.plate_color)
 
 
+def lock_lot_of_gate(scope: EstateScope, gate_id: int) -> tuple[Gate, ParkingLot]:
+    gate = scope.get(Gate, gate_id)
+    return gate, scope.lock(ParkingLot, gate.parking_lot_id)
+
+
 def lock_gate(scope: EstateScope, gate_id: int) -> tuple[Gate, ParkingLot]:
-    """Return a gate and its lot, with the lot locked."""
+    """Lock one gate and share its lot, so that cars at the other gates do not have to wait."""
     values = {"estate_id": scope.estate_id, "gate_id": gate_id}
-    row = scope.session.execute(_LOCK_GATE, values).first()
-    if row is None:
+    gate = scope.session.scalar(_LOCK_GATE, values)
+    if gate is None:
         raise NotFoundError(Gate.__tablename__, gate_id, label=Gate.display_name)
-    return row.Gate, row.ParkingLot
+    return gate, scope.session.scalars(_SHARE_LOT, {"lot_id": gate.parking_lot_id}).one()
 
 
 def lock_session(scope: EstateScope, session_id: int) -> tuple[ParkingSession, ParkingLot]:
@@ -70,6 +86,16 @@ def find_inside_session(scope: EstateScope, lot_id: int, plate: str) -> ParkingS
 
 def count_inside(scope: EstateScope, lot_id: int) -> int:
     return scope.session.scalars(_COUNT_INSIDE, {"lot_id": lot_id}).one()
+
+
+def count_inside_for_admission(scope: EstateScope, lot: ParkingLot) -> int:
+    """Near the capacity, also keep other entries out until this transaction ends."""
+    inside_count = count_inside(scope, lot.id)
+    if inside_count + CONCURRENT_ENTRY_LIMIT < lot.capacity:
+        return inside_count
+    lock_key = func.hashtextextended(f"parking_lot_capacity:{lot.id}", 0)
+    scope.session.execute(select(func.pg_advisory_xact_lock(lock_key)))
+    return count_inside(scope, lot.id)
 
 
 def load_passage_schedule(scope: EstateScope, lot_id: int, passage: Passage) -> CoverageSchedule:

@@ -97,7 +97,7 @@ FEE_DISPOSITION_LABELS = {FeeDisposition.OWED: "下次补缴", FeeDisposition.WA
 
 
 class ParkingSession(CreationColumns, EstateEntity):
-    """One stay of a car in a lot. Only a transaction that holds the lot's lock moves a car."""
+    """One stay of a car in a lot."""
 
     __tablename__ = "parking_session"
     __table_args__ = (

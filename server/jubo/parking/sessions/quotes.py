@@ -7,6 +7,7 @@ from decimal import Decimal
 
 from sqlalchemy import bindparam, literal_column, select
 
+from jubo.core.database import PREPARED
 from jubo.core.dates import convert_to_business_time
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
@@ -31,11 +32,13 @@ _SELECT_DEBTS = (
         HAS_DEBT,
     )
     .order_by(ParkingSession.id)
+    .execution_options(**PREPARED)
 )
 _SELECT_TERMS = (
     select(ParkingTariff.rule, ParkingCoupon)
     .outerjoin(ParkingCoupon, ParkingCoupon.parking_session_id == bindparam("session_id"))
     .where(ParkingTariff.id == bindparam("tariff_id"))
+    .execution_options(**PREPARED)
 )
 
 

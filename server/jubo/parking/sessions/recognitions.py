@@ -4,6 +4,7 @@ from datetime import timedelta
 
 from sqlalchemy import bindparam, select
 
+from jubo.core.database import PREPARED
 from jubo.core.scope import EstateScope
 from jubo.parking.cameras.commands import withdraw_openings
 from jubo.parking.lots.models import Gate, GateDirection, ParkingLot
@@ -24,6 +25,7 @@ _SELECT_NEARBY = (
     )
     .order_by(GateEvent.occurred_at.desc(), GateEvent.id.desc())
     .limit(1)
+    .execution_options(**PREPARED)
 )
 _SELECT_NEARBY_OF_PLATE = _SELECT_NEARBY.where(GateEvent.plate == bindparam("plate"))
 _SELECT_NEARBY_AT_GATE = _SELECT_NEARBY.where(GateEvent.gate_id == bindparam("gate_id"))
@@ -44,7 +46,7 @@ def handle_live_event(scope: EstateScope, event: GateEvent) -> GateReply:
 
 def handle_late_event(scope: EstateScope, event: GateEvent) -> None:
     """Store the unsaved `event` of a car that passed earlier. The barrier never opens for it."""
-    gate, lot = lifecycle.lock_gate(scope, event.gate_id)
+    gate, lot = lifecycle.lock_lot_of_gate(scope, event.gate_id)
     event.outcome = EventOutcome.OFFLINE
     if original := _find_original(scope, event):
         event.outcome, event.parking_session_id = EventOutcome.REPEATED, original.parking_session_id

@@ -20,13 +20,16 @@ import { SelectFilter } from '@/components/table/SelectFilter';
 import { useUrlListState } from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
 
-const STATUSES: Record<CouponStatus, StatusStyle> = {
+export const STATUSES: Record<CouponStatus, StatusStyle> = {
   unused: { label: '未使用', tone: 'info' },
   used: { label: '已使用', tone: 'success' },
   expired: { label: '已过期', tone: 'neutral' },
   revoked: { label: '已作废', tone: 'neutral' },
 };
-const STATUS_OPTIONS = Object.entries(STATUSES).map(([value, { label }]) => ({ value, label }));
+export const STATUS_OPTIONS = Object.entries(STATUSES).map(([value, { label }]) => ({
+  value,
+  label,
+}));
 
 function createColumns(openReceipt: (paymentId: string | null) => void): Column<CouponRow>[] {
   return [

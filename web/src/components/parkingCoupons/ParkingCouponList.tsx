@@ -9,7 +9,7 @@ import {
 } from '@/api/parkingCoupons';
 import { DeleteAction } from '@/components/dialog/DeleteAction';
 import { DialogAction } from '@/components/dialog/DialogAction';
-import { COUPON_STATUS_OPTIONS, COUPON_STATUSES } from '@/components/parkingCoupons/couponStatuses';
+import { STATUS_OPTIONS, STATUSES } from '@/components/discounts/CouponList';
 import { StatusChip } from '@/components/display/StatusChip';
 import { ParkingCouponDialog } from '@/components/parkingCoupons/ParkingCouponDialog';
 import { SessionAction } from '@/components/parkingSessions/SessionAction';
@@ -19,7 +19,11 @@ import { PartyLink } from '@/components/parties/PartyLink';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
 import { ListPage } from '@/components/table/ListPage';
 import { SelectFilter } from '@/components/table/SelectFilter';
-import { convertArgsToFilters, type ListState, useUrlListState } from '@/components/table/useListState';
+import {
+  convertArgsToFilters,
+  type ListState,
+  useUrlListState,
+} from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
 import { EMPTY_TEXT } from '@/utilities/formatters';
 
@@ -46,7 +50,7 @@ const COLUMNS: Column<ParkingCouponRow>[] = [
     field: 'status',
     label: '状态',
     width: 80,
-    render: (row) => <StatusChip {...COUPON_STATUSES[row.status]} />,
+    render: (row) => <StatusChip {...STATUSES[row.status]} />,
   },
   {
     field: 'redeemed_at',
@@ -113,24 +117,21 @@ export function ParkingCouponList() {
         columns={columns}
         search={{ placeholder: '券号、商户' }}
         filters={
-          <SelectFilter
-            list={list}
-            name="couponStatus"
-            label="状态"
-            options={COUPON_STATUS_OPTIONS}
-          />
+          <SelectFilter list={list} name="couponStatus" label="状态" options={STATUS_OPTIONS} />
         }
         exportTarget={{ exportType: 'parking_coupons', permission: PERMISSION }}
         emptyHint="给商户发放停车券，导出券号后印制；顾客出场时向岗亭出示。"
         actions={
-<>{list.values.keyword && <RevokeMatchingAction list={list} />}
-          <DialogAction
-            variant="contained"
-            icon={mdiTicketPercentOutline}
-            renderDialog={(onClose) => <ParkingCouponDialog onClose={onClose} />}
-          >
-            发放停车券
-          </DialogAction></>
+          <>
+            {list.values.keyword && <RevokeMatchingAction list={list} />}
+            <DialogAction
+              variant="contained"
+              icon={mdiTicketPercentOutline}
+              renderDialog={(onClose) => <ParkingCouponDialog onClose={onClose} />}
+            >
+              发放停车券
+            </DialogAction>
+          </>
         }
       />
       {dialog}

@@ -51,7 +51,12 @@ export function GatePicture({ path, label }: { path?: string | null; label: stri
   }
   const url = getFileUrl(path);
   return (
-    <Link href={url} target="_blank" rel="noreferrer" sx={{ display: 'block', position: 'relative' }}>
+    <Link
+      href={url}
+      target="_blank"
+      rel="noreferrer"
+      sx={{ display: 'block', position: 'relative' }}
+    >
       <Box
         component="img"
         src={url}
