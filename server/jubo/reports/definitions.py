@@ -92,7 +92,8 @@ class Facts:
     conditions: Sequence[ColumnElement[bool]]
     columns: Mapping[Dimension, Column]
     measures: Mapping[str, Column]
-    detail: Detail
+    detail: Detail | None = None
+    """None only if no measure is a field of the report."""
     property_counts: Mapping[str, ColumnElement[bool]] = field(default_factory=dict)
     """Each counts the properties that have a fact which meets its condition."""
 
@@ -153,12 +154,15 @@ def build_link(model: type[Entity], id_column: Column) -> ColumnElement[str]:
     return f"{model.__tablename__}:" + cast(id_column, Text)
 
 
+def calculate_ratio(dividend: Decimal | int, divisor: Decimal | int) -> Decimal | None:
+    """Round half up to 2 places. Return None unless `divisor` is positive."""
+    return (Decimal(dividend) / divisor).quantize(FEN, ROUND_HALF_UP) if divisor > 0 else None
+
+
 def calculate_percentage(part: Decimal | int, whole: Decimal | int) -> Decimal | None:
-    """Return None if there is no `whole`. Only all of `whole` shows as 100.00."""
-    if whole <= 0:
-        return None
-    percentage = (Decimal(100) * part / whole).quantize(FEN, ROUND_HALF_UP)
-    return min(percentage, 100 - FEN) if part < whole else percentage
+    """Only all of `whole` shows as 100.00."""
+    percentage = calculate_ratio(100 * part, whole)
+    return percentage - FEN if percentage == 100 and part < whole else percentage
 
 
 def create_rate_field(name: str, label: str, part_name: str, whole_name: str) -> Field:

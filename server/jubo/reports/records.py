@@ -7,9 +7,9 @@ from typing import Any, NamedTuple
 
 from sqlalchemy import ColumnElement, Subquery, func, literal_column, select
 
-from jubo.core.lists import STREAM_BATCH_SIZE
+from jubo.core.lists import STREAM_BATCH_SIZE, Column
 from jubo.core.scope import EstateScope
-from jubo.reports.definitions import Facts, Figures, sum_measure
+from jubo.reports.definitions import Detail, Figures, sum_measure
 
 
 class Sort(NamedTuple):
@@ -22,7 +22,8 @@ class Records:
     """The facts that meet `conditions` and whose measure is not zero."""
 
     scope: EstateScope
-    facts: Facts
+    detail: Detail
+    measure: Column
     measure_name: str
     conditions: Sequence[ColumnElement[bool]]
     sort: Sort | None
@@ -37,7 +38,7 @@ class Records:
         records = self._select_records()
         ordered = select(records).order_by(*self._build_order(records))
         page = ordered.offset(offset).limit(limit).subquery()
-        query = self.facts.detail.describe(page).add_columns(page.c[self.measure_name])
+        query = self.detail.describe(page).add_columns(page.c[self.measure_name])
         # A server-side cursor rules out a parallel plan, so only an export uses one.
         options = {"yield_per": STREAM_BATCH_SIZE} if limit > STREAM_BATCH_SIZE else {}
         result = self.scope.session.connection().execute(
@@ -46,14 +47,14 @@ class Records:
         return map(dict, result.mappings())
 
     def _select_records(self) -> Subquery:
-        measure, keys = self.facts.measures[self.measure_name], self.facts.detail.keys
+        measure, keys = self.measure, self.detail.keys
         query = select(*keys).where(*self.conditions, measure != literal_column("0"))
-        if self.facts.detail.is_grouped:
+        if self.detail.is_grouped:
             query, measure = query.group_by(*keys), sum_measure(measure)
         return query.add_columns(measure.label(self.measure_name)).subquery()
 
     def _build_order(self, source: Subquery) -> list[Any]:
-        order = [source.c[key.name] for key in self.facts.detail.keys]
+        order = [source.c[key.name] for key in self.detail.keys]
         if self.sort is None:
             return order
         column = source.c[self.sort.field_name]

@@ -23,6 +23,8 @@ class ReportName(StrEnum):
     DEPOSITS = "deposits"
     CONCESSIONS = "concessions"
     STATEMENT = "statement"
+    PARKING_INCOME = "parking-income"
+    PARKING_TURNOVER = "parking-turnover"
     METER_USAGE = "meter-usage"
     METER_LOSS = "meter-loss"
 
@@ -45,6 +47,7 @@ class ReportParameters(ListParameters):
     payment_mode: PaymentMode | None = Field(default=None, title="支付方式")
     cashier_id: Id | None = Field(default=None, title="收款人")
     party_id: Id | None = Field(default=None, title="住户")
+    parking_lot_id: Id | None = Field(default=None, title="车场")
     meter_type: MeterType | None = Field(default=None, title="仪表类型")
     group_by: ShortText | None = Field(default=None, title="汇总方式")
     column: ShortText | None = Field(

@@ -110,7 +110,9 @@ def _build_detail_table(
         record_conditions.append(grouping.match_key(selection.scope, facts.columns[grouping], key))
         conditions = [*conditions, describe_key(selection.scope, grouping, key)]
     sort = _parse_sort(parameters.sort, [field.name]) if parameters.sort else None
-    records = Records(selection.scope, facts, field.name, record_conditions, sort)
+    assert facts.detail is not None
+    measure = facts.measures[field.name]
+    records = Records(selection.scope, facts.detail, measure, field.name, record_conditions, sort)
     row_count, total = records.fetch_totals()
     return Table(
         f"{report.title} · {field.label}明细",

@@ -1,4 +1,4 @@
-from jubo.reports.catalog import balances, concessions, meters, receipts, receivables, statement
+from jubo.reports.catalog import balances, concessions, meters, parking, receipts, receivables, statement
 from jubo.reports.definitions import Report
 from jubo.reports.schemas import ReportName
 
@@ -16,6 +16,8 @@ REPORTS: dict[ReportName, Report] = {
         balances.PREPAYMENTS_REPORT,
         balances.DEPOSITS_REPORT,
         concessions.CONCESSIONS_REPORT,
+        parking.PARKING_INCOME_REPORT,
+        parking.PARKING_TURNOVER_REPORT,
         meters.METER_USAGE_REPORT,
         meters.METER_LOSS_REPORT,
     )

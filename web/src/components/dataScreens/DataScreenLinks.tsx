@@ -5,6 +5,9 @@ import { Link } from 'react-router';
 import { ANALYSIS_PATH, selectDataScreenRoutes } from '@/routes/dataScreens';
 import { useAppSelector } from '@/store/hooks';
 
+// With an opener, the new tab inherits this tab's session storage, and so its estate.
+const NEW_TAB_PROPS = { target: '_blank', rel: 'opener' };
+
 /** The top bar's links. Below a wide window they shrink to icons, to leave room for the tabs. */
 export function DataScreenLinks() {
   const routes = useAppSelector(selectDataScreenRoutes);
@@ -16,7 +19,7 @@ export function DataScreenLinks() {
           key={path}
           component={Link}
           to={path}
-          target={path === ANALYSIS_PATH ? '_blank' : undefined}
+          {...(path === ANALYSIS_PATH && NEW_TAB_PROPS)}
           aria-label={title}
           title={title}
           sx={{ minWidth: 0, px: 1, gap: 0.5, color: 'text.secondary' }}

@@ -7,6 +7,7 @@ import { useListCashiersQuery } from '@/api/payments';
 import type { GetReportApiArg, ReportSummary, ReportTable } from '@/api/reports';
 import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
 import { useMeterTypes } from '@/components/meters/meterTypes';
+import { ParkingLotFilter } from '@/components/parkingLots/ParkingLotSelect';
 import { PartyPicker } from '@/components/parties/PartyPicker';
 import { useBuildingOptions } from '@/components/properties/useLocations';
 import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
@@ -44,6 +45,7 @@ const FILTERS: Record<string, ComponentType<FilterProps>> = {
   payment_mode: ModeFilter,
   cashier_id: CashierFilter,
   party_id: PartyFilter,
+  parking_lot_id: ParkingLotFilter,
   meter_type: MeterTypeFilter,
 };
 
