@@ -14,6 +14,12 @@ from jubo.core.scope import Scope
 from jubo.home.models import QuickEntrySelection
 
 DEFAULT_ENTRY_COUNT = 8
+DAILY_PATHS = (
+    *("/cost/index", "/bill/report", "/bill/closing", "/bill/detail", "/cost/dunning"),
+    *("/work/index", "/houses/index", "/houses/household", "/vehicle/booth", "/vehicle/record"),
+    *("/work/inspection", "/cost/instrument", "/equipment/index", "/asset/index"),
+)
+"""The pages of daily work, which come first in the default of each role that may open them."""
 
 
 def list_quick_entries(scope: Scope) -> list[str]:
@@ -21,7 +27,7 @@ def list_quick_entries(scope: Scope) -> list[str]:
     available_paths = _list_available_paths(scope)
     selection = scope.session.get(QuickEntrySelection, scope.user_id)
     if selection is None:
-        return sorted(available_paths, key=_is_administration_page)[:DEFAULT_ENTRY_COUNT]
+        return sorted(available_paths, key=_rank_default_entry)[:DEFAULT_ENTRY_COUNT]
     return [path for path in selection.paths if path in available_paths]
 
 
@@ -39,8 +45,10 @@ def save_quick_entries(scope: Scope, paths: Sequence[str]) -> None:
     record_audit(scope, "修改快捷入口", scope.actor.name, before=before, after=after)
 
 
-def _is_administration_page(path: str) -> bool:
-    return path.startswith(("/system/", "/allset/"))
+def _rank_default_entry(path: str) -> int:
+    if path in DAILY_PATHS:
+        return DAILY_PATHS.index(path)
+    return len(DAILY_PATHS) + path.startswith(("/system/", "/allset/"))
 
 
 def _list_available_paths(scope: Scope) -> list[str]:

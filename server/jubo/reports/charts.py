@@ -22,7 +22,7 @@ def build_chart(
             return None
         ranked = sorted(rows, key=lambda row: -sum(row[field.name] for field in fields))
         rows = ranked[:RANKED_CATEGORY_COUNT]
-        title = f"前 {RANKED_CATEGORY_COUNT} 位的{grouping.label}"
+        title = f"数额最大的 {RANKED_CATEGORY_COUNT} 个{grouping.label}"
     if len(rows) < 2:
         return None
     return ReportChart(

@@ -14,8 +14,18 @@ def list_done_steps(client):
     return [step["title"] for step in client.get("/setup-steps") if step["is_done"]]
 
 
-def test_default_quick_entries_start_with_the_first_page_of_each_section(cashier):
-    assert cashier.get("/quick-entries")[:3] == ["/houses/index", "/cost/index", "/bill/index"]
+@pytest.mark.parametrize(
+    ("role", "expected"),
+    [
+        (ShippedRole.CASHIER, "/cost/index"),
+        (ShippedRole.GATE_ATTENDANT, "/vehicle/booth"),
+        (ShippedRole.ENGINEER, "/work/index"),
+    ],
+)
+def test_default_quick_entries_start_with_the_daily_page_of_the_role(
+    server, client, role, expected
+):
+    assert server.create_client(role, client.estate_id).get("/quick-entries")[0] == expected
 
 
 @pytest.mark.parametrize("paths", [["/bill/index", "/cost/index"], []])

@@ -19,7 +19,8 @@ PERIOD = {
     "start_date": "2025-12-31",
     "end_date": "2026-01-10",
 }
-MONEY_REPORTS = [report for report in REPORTS.values() if report.category != "能耗"]
+NAMES_WITHOUT_FIGURES = ("meter-usage", "meter-loss", "parking-turnover")
+MONEY_REPORTS = [report for name, report in REPORTS.items() if name not in NAMES_WITHOUT_FIGURES]
 GROUPED_REPORTS = [report for report in MONEY_REPORTS if isinstance(report, GroupedReport)]
 
 

@@ -37,6 +37,7 @@ test.each([
   ['/login?redirect=%2F%2Fexample.test', '/home/home'],
   ['/bill', '/bill/index'],
   ['/no/such-page', '/home/home'],
+  ['/data-screen/index', '/home/home'],
 ])('a logged-in visitor of %s arrives at %s', async (path, expectedAddress) => {
   await renderConsole(path);
   expect(getAddress()).toBe(expectedAddress);

@@ -1,4 +1,12 @@
-from jubo.reports.catalog import balances, concessions, meters, parking, receipts, receivables, statement
+from jubo.reports.catalog import (
+    balances,
+    concessions,
+    meters,
+    parking,
+    receipts,
+    receivables,
+    statement,
+)
 from jubo.reports.definitions import Report
 from jubo.reports.schemas import ReportName
 

@@ -1,13 +1,10 @@
 """Reports of parking income, and of how often a lot's spaces are used."""
 
-from decimal import ROUND_HALF_UP, Decimal
-
 from sqlalchemy import BigInteger, Date, Subquery, cast, func, literal_column, select
 
 from jubo.billing.models import IncomeType
 from jubo.core.dates import BUSINESS_TIME_ZONE
 from jubo.core.lists import AnySelect, Column
-from jubo.core.money import FEN
 from jubo.parking.lots.models import ParkingLot
 from jubo.parking.sessions.models import (
     CAR_CATEGORY_LABELS,
@@ -61,7 +58,11 @@ PARKING_INCOME_REPORT = GroupedReport(
     "临时停车是没有账单的收款；月卡与车位是账单的收款。",
     filters=(MODE, CASHIER),
     groupings=(MONTH, DAY, MODE, CASHIER),
-    fields=(Field("temporary", "临时停车"), Field("billed", "月卡与车位"), Field("received", "实收")),
+    fields=(
+        Field("temporary", "临时停车"),
+        Field("billed", "月卡与车位"),
+        Field("received", "实收"),
+    ),
     select_facts=_select_income,
     chart=Chart(("temporary", "billed"), "stacked-bar"),
 )
@@ -105,7 +106,12 @@ def _select_sessions(selection: Selection) -> Facts:
     is_temporary = ParkingSession.category == CarCategory.TEMPORARY
     return Facts(
         match_days(ParkingSession.started_at, *selection.period),
-        {ESTATE: ParkingSession.estate_id, DAY: day, MONTH: day, _LOT: ParkingSession.parking_lot_id},
+        {
+            ESTATE: ParkingSession.estate_id,
+            DAY: day,
+            MONTH: day,
+            _LOT: ParkingSession.parking_lot_id,
+        },
         {
             "session_count": _ONE,
             "temporary_count": restrict_measure(_ONE, is_temporary),
@@ -137,7 +143,8 @@ PARKING_TURNOVER_REPORT = GroupedReport(
     name=ReportName.PARKING_TURNOVER,
     title="车位周转",
     category=CATEGORY,
-    note="按入场日期统计。周转率 = 停车次数 ÷（现在的车位数 × 有车入场的天数），即每个车位每天停几辆车。"
+    note="按入场日期统计。周转率 = 停车次数 ÷（现在的车位数 × 有车入场的天数），"
+    "即每个车位每天停几辆车。"
     "平均时长只算有入场和出场时间的记录。",
     filters=(_LOT,),
     groupings=(MONTH, DAY, _LOT),

@@ -2,6 +2,9 @@
 
 from collections import defaultdict
 from dataclasses import replace
+from datetime import date
+
+from sqlalchemy import func, select
 
 from jubo.core.dates import ONE_DAY, DateRange, add_months, get_current_date, get_month_end
 from jubo.core.scope import EstateScope
@@ -11,17 +14,24 @@ from jubo.leases.schemas import RentRollScope
 from jubo.parking.spaces.queries import summarize_zones
 from jubo.parking.spaces.schemas import SPACE_STATE_LABELS, SpaceState
 from jubo.reports.aggregation import aggregate_report
+from jubo.reports.catalog.movements import match_account
 from jubo.reports.catalog.parking import PARKING_TURNOVER_REPORT
 from jubo.reports.catalog.receivables import AGE_FIELDS, ARREARS_REPORT, COLLECTION_REPORT
-from jubo.reports.definitions import Figures, Selection, calculate_percentage, calculate_ratio, convert_to_yuan
-from jubo.reports.dimensions import BUILDING, ESTATE, INCOME_TYPE, MONTH
+from jubo.reports.definitions import (
+    Figures,
+    Selection,
+    calculate_percentage,
+    calculate_ratio,
+    convert_to_yuan,
+)
+from jubo.reports.dimensions import BUILDING, ESTATE, MONTH
 from jubo.reports.schemas import ReportParameters
 from jubo.reports.screens import figures
 from jubo.reports.screens.schemas import (
     AnalysisPeriod,
     Arrears,
-    CollectionFigures,
     CollectionAnalysis,
+    CollectionFigures,
     EstateComparison,
     IncomeAnalysis,
     LabelledAmount,
@@ -30,6 +40,7 @@ from jubo.reports.screens.schemas import (
     ParkingUse,
 )
 from jubo.reports.selections import create_selection, prepare_reading
+from jubo.reports.summaries.models import AccountClass, AccountMovement
 from jubo.work_orders.statistics import WorkOrderPeriod, calculate_statistics
 
 
@@ -49,13 +60,22 @@ def analyze_income(selection: Selection) -> IncomeAnalysis:
         first_unmatched_date = max(add_months(today, -12) + ONE_DAY, start_date)
         unmatched_days = DateRange(first_unmatched_date, previous.period.end_date)
         previous_total -= figures.get_received_total(replace(previous, period=unmatched_days))
+    growth_percent = calculate_ratio(100 * (total - previous_total), previous_total)
     return IncomeAnalysis(
         months=figures.list_received_amounts(current_months),
         previous_months=figures.list_received_amounts(previous_months),
         total=total,
         previous_total=previous_total,
-        growth_percent=calculate_ratio(100 * (total - previous_total), previous_total),
+        growth_percent=growth_percent if _has_receipts_by(selection.scope, start_date) else None,
     )
+
+
+def _has_receipts_by(scope: EstateScope, month: date) -> bool:
+    query = select(func.min(AccountMovement.posting_date)).where(
+        AccountMovement.estate_id == scope.estate_id, match_account(AccountClass.FUNDS)
+    )
+    first_date = scope.session.scalar(query)
+    return first_date is not None and first_date <= get_month_end(month)
 
 
 def analyze_collection(selection: Selection) -> CollectionAnalysis:
@@ -89,6 +109,7 @@ def analyze_operations(selection: Selection) -> OperationsAnalysis:
         rent_roll=summarize_rent_roll(scope, RentRollScope()),
         parking=_analyze_parking(selection),
         work_orders=work_orders.total,
+        work_orders_by_duration=work_orders.by_duration,
         work_orders_by_type=[group for group in work_orders.by_type if group.order_count],
     )
 
@@ -130,10 +151,8 @@ def compare_estates(selection: Selection) -> list[EstateComparison]:
             residence_count=occupancy[estate.id].residence_count,
             occupancy_rate=occupancy[estate.id].occupancy_rate,
             collection_rate=rows[estate.id].get("collection_rate"),
-            **{
-                name: convert_to_yuan(rows[estate.id].get(name, 0))
-                for name in ("receivable", "received", "overdue")
-            },
+            received=convert_to_yuan(rows[estate.id].get("received", 0)),
+            overdue=convert_to_yuan(rows[estate.id].get("overdue", 0)),
         )
         for estate in estates
     ]

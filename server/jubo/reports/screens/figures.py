@@ -14,10 +14,10 @@ from jubo.reports.aggregation import Aggregate, aggregate_report
 from jubo.reports.catalog import movements, receivables
 from jubo.reports.catalog.receipts import MONTHLY_RECEIPTS_REPORT
 from jubo.reports.catalog.shares import select_overdue_shares
-from jubo.reports.summaries.models import BillShare
 from jubo.reports.definitions import Facts, Selection, calculate_percentage, convert_to_yuan
 from jubo.reports.dimensions import ESTATE, Dimension
 from jubo.reports.screens.schemas import LabelledAmount, LabelledCount, Occupancy
+from jubo.reports.summaries.models import BillShare
 
 _OCCUPIED_STATES = (PropertyState.OWNER_OCCUPIED, PropertyState.RENTED)
 

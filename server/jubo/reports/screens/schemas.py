@@ -13,7 +13,7 @@ from jubo.devices.weather.schemas import CurrentWeather
 from jubo.leases.schemas import RentRollSummary
 from jubo.parking.sessions.schemas import LotOccupancy
 from jubo.work_orders.schemas import WorkOrderCounts
-from jubo.work_orders.statistics import WorkOrderGroup
+from jubo.work_orders.statistics import WorkOrderDuration, WorkOrderGroup
 
 Percentage = SignedAmount
 """Null wherever there is nothing to divide by."""
@@ -44,6 +44,7 @@ class IncomeAnalysis(OutputModel):
     previous_total: SignedAmount
     """Through the same day of the year before, if the period is not over."""
     growth_percent: Percentage | None
+    """Also null if the estate's receipts began after the first month of the year before."""
 
 
 class CollectionFigures(OutputModel):
@@ -90,6 +91,7 @@ class OperationsAnalysis(OutputModel):
     parking: ParkingUse
     work_orders: WorkOrderGroup
     work_orders_by_type: list[WorkOrderGroup]
+    work_orders_by_duration: list[WorkOrderDuration]
 
 
 class EstateComparison(OutputModel):
@@ -97,7 +99,6 @@ class EstateComparison(OutputModel):
     name: str
     residence_count: int
     occupancy_rate: Percentage | None
-    receivable: SignedAmount
     collection_rate: Percentage | None
     received: SignedAmount
     overdue: SignedAmount

@@ -31,7 +31,7 @@ const GRID_STYLE = {
   display: 'grid',
   height: '100%',
   gridTemplateColumns: 'repeat(12, minmax(0, 1fr))',
-  gridTemplateRows: '104px 272px repeat(2, minmax(0, 1fr))',
+  gridTemplateRows: '104px 256px 186px minmax(0, 1fr)',
   gap: 1.5,
 };
 
@@ -68,7 +68,10 @@ export function AnalysisScreen() {
   );
   return (
     <ScreenFrame title="经营分析" controls={controls}>
-      <AnalysisGrid key={preset?.label} period={{ startMonth: preset?.start, endMonth: preset?.end }} />
+      <AnalysisGrid
+        key={preset?.label}
+        period={{ startMonth: preset?.start, endMonth: preset?.end }}
+      />
     </ScreenFrame>
   );
 }
@@ -199,7 +202,7 @@ function Headline<Data>({ label, data, read }: HeadlineProps<Data>) {
 }
 
 function describeGrowth(percent: string | null): string {
-  if (percent === null) return '上年同期没有实收';
+  if (percent === null) return '上年同期的数据不全，暂不比较';
   return percent.startsWith('-')
     ? `比上年同期下降 ${percent.slice(1)}%`
     : `比上年同期增长 ${percent}%`;

@@ -66,7 +66,11 @@ function FullScreenButton() {
   );
   if (!document.fullscreenEnabled) return null;
   return isFullScreen ? (
-    <IconAction label="退出全屏" icon={mdiFullscreenExit} onClick={() => document.exitFullscreen()} />
+    <IconAction
+      label="退出全屏"
+      icon={mdiFullscreenExit}
+      onClick={() => document.exitFullscreen()}
+    />
   ) : (
     <IconAction
       label="全屏"

@@ -31,7 +31,14 @@ export function UpdateStatus({ updateTime, hasFailed }: UpdateStatusProps) {
       {isStale && (
         <Typography
           role="alert"
-          sx={{ px: 2, py: 0.5, borderRadius: 4, fontWeight: 700, color: 'secondary.contrastText', bgcolor: 'secondary.main' }}
+          sx={{
+            px: 2,
+            py: 0.5,
+            borderRadius: 4,
+            fontWeight: 700,
+            color: 'secondary.contrastText',
+            bgcolor: 'secondary.main',
+          }}
         >
           数据已过期，最后更新于 {timeFormat.format(updateTime)}，正在重试
         </Typography>

@@ -43,7 +43,14 @@ const WallGrid = memo(function WallGrid({ display }: { display: WallDisplay }) {
     '欠费（元）': formatAmount(display.overdue),
   };
   return (
-    <Box sx={{ display: 'grid', height: '100%', gridTemplate: '100% / 320px minmax(0, 1fr) 320px', gap: 1.5 }}>
+    <Box
+      sx={{
+        display: 'grid',
+        height: '100%',
+        gridTemplate: '100% / 320px minmax(0, 1fr) 320px',
+        gap: 1.5,
+      }}
+    >
       <Column rows="250px minmax(0, 1fr)">
         <ReceiptPanel {...display} />
         <DoorPanel {...display} />

@@ -1,4 +1,5 @@
 import { Box, Stack } from '@mui/material';
+import { uniq } from 'lodash-es';
 import type {
   CollectionAnalysis,
   EstateComparison,
@@ -19,9 +20,11 @@ import type { Column } from '@/components/table/columns';
 import { SimpleTable } from '@/components/table/SimpleTable';
 import { formatAmount, formatCount, formatQuantity, isZeroAmount } from '@/utilities/formatters';
 
-const CHART_HEIGHT = 214;
+const CHART_HEIGHT = 198;
 const LEGEND_HEIGHT = 28;
 const RING_SIZE = 100;
+const FOOTER_CHART_HEIGHT = 112;
+const CHARTED_ESTATE_LIMIT = 3;
 
 export function IncomeChart({ income }: { income: IncomeAnalysis }) {
   const { months, previous_months: previousMonths } = income;
@@ -109,7 +112,19 @@ const WORK_ORDER_COLUMNS: Column<WorkOrderGroup>[] = [
 export function WorkOrderTable(operations: OperationsAnalysis) {
   if (operations.work_orders.order_count === 0) return <PanelNote>这段时间没有工单</PanelNote>;
   const rows = [...operations.work_orders_by_type, operations.work_orders];
-  return <ScrollingTable label="各类工单" columns={WORK_ORDER_COLUMNS} rows={rows} />;
+  const durations = operations.work_orders_by_duration;
+  return (
+    <>
+      <ScrollingTable label="各类工单" columns={WORK_ORDER_COLUMNS} rows={rows} />
+      <CategoryChart
+        label="完工用时的分布"
+        format="count"
+        height={FOOTER_CHART_HEIGHT}
+        categories={durations.map(({ label }) => label)}
+        series={[{ label: '完工单数', values: durations.map((item) => item.order_count) }]}
+      />
+    </>
+  );
 }
 
 const ESTATE_COLUMNS: Column<EstateComparison>[] = [
@@ -122,14 +137,39 @@ const ESTATE_COLUMNS: Column<EstateComparison>[] = [
 ];
 
 export function EstateTable({ estates }: { estates: EstateComparison[] }) {
-  return <ScrollingTable label="各小区的指标" columns={ESTATE_COLUMNS} rows={estates} />;
+  const names = uniq(estates.map(({ name }) => name));
+  const hasRates = estates.some((estate) => estate.collection_rate ?? estate.occupancy_rate);
+  // More estates need the whole panel for the table, and an axis would merge equal names.
+  const isCharted =
+    hasRates && estates.length <= CHARTED_ESTATE_LIMIT && names.length === estates.length;
+  return (
+    <>
+      <ScrollingTable label="各小区的指标" columns={ESTATE_COLUMNS} rows={estates} />
+      {isCharted && (
+        <CategoryChart
+          label="各小区的收缴率和入住率"
+          format="percent"
+          height={FOOTER_CHART_HEIGHT}
+          categories={names}
+          series={[
+            { label: '收缴率', values: estates.map((estate) => estate.collection_rate) },
+            { label: '入住率', values: estates.map((estate) => estate.occupancy_rate) },
+          ]}
+        />
+      )}
+    </>
+  );
 }
 
 function ScrollingTable<Row>(props: Parameters<typeof SimpleTable<Row>>[0]) {
   return (
     <Box
       tabIndex={0}
-      sx={{ overflow: 'auto', '& th': { position: 'sticky', top: 0, bgcolor: 'background.paper' } }}
+      sx={{
+        flex: 1,
+        overflow: 'auto',
+        '& th': { position: 'sticky', top: 0, bgcolor: 'background.paper' },
+      }}
     >
       <SimpleTable {...props} />
     </Box>

@@ -39,7 +39,10 @@ export function DoorPanel({ doors, devices }: WallDisplay) {
       )}
       <Box sx={{ mt: 1 }}>
         {doors.latest_events.map((event) => (
-          <StatusLine key={event.id} name={`${event.occurred_at.slice(11, 16)} ${event.device_name}`}>
+          <StatusLine
+            key={event.id}
+            name={`${event.occurred_at.slice(11, 16)} ${event.device_name}`}
+          >
             {event.personnel_type && PERSONNEL_TYPE_LABELS[event.personnel_type]}{' '}
             {METHOD_LABELS[event.method]}
             {!event.is_granted && <Emphasis color="error.main"> 拒绝</Emphasis>}
@@ -64,7 +67,10 @@ export function WeatherPanel({ weather }: WallDisplay) {
   const appendUnit = (value: string | null, unit: string) => (value ? value + unit : EMPTY_TEXT);
   return (
     <Panel title="天气" aside={`${reading.device_name} ${reading.occurred_at.slice(11, 16)}`}>
-      <Stack direction="row" sx={{ alignItems: 'baseline', justifyContent: 'space-between', flex: 1 }}>
+      <Stack
+        direction="row"
+        sx={{ alignItems: 'baseline', justifyContent: 'space-between', flex: 1 }}
+      >
         <Typography color="secondary" sx={{ fontSize: 44, fontWeight: 700 }}>
           {appendUnit(reading.temperature, '℃')}
         </Typography>
@@ -106,7 +112,11 @@ export function WateringPanel({ watering, valves }: WallDisplay) {
         {shownValves.map(({ id, name, soil_moisture: moisture, run_status: status }) => (
           <StatusLine key={id} name={name}>
             {moisture && `土壤湿度 ${moisture}% `}
-            {status ? <Emphasis color="success.main">{WATERING_STATUSES[status].label}</Emphasis> : '未在浇灌'}
+            {status ? (
+              <Emphasis color="success.main">{WATERING_STATUSES[status].label}</Emphasis>
+            ) : (
+              '未在浇灌'
+            )}
           </StatusLine>
         ))}
       </Box>

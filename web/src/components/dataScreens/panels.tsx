@@ -13,9 +13,20 @@ export function Panel({ title, aside, sx, children }: PanelProps) {
     <Paper
       component="section"
       aria-label={title}
-      sx={{ display: 'flex', flexDirection: 'column', minWidth: 0, minHeight: 0, p: 1.5, overflow: 'hidden', ...sx }}
+      sx={{
+        display: 'flex',
+        flexDirection: 'column',
+        minWidth: 0,
+        minHeight: 0,
+        p: 1.5,
+        overflow: 'hidden',
+        ...sx,
+      }}
     >
-      <Stack direction="row" sx={{ alignItems: 'baseline', justifyContent: 'space-between', mb: 1 }}>
+      <Stack
+        direction="row"
+        sx={{ alignItems: 'baseline', justifyContent: 'space-between', mb: 1 }}
+      >
         <Typography variant="h2">{title}</Typography>
         <Typography variant="body2" component="div" color="textSecondary">
           {aside}

@@ -92,12 +92,12 @@ export function ServicePanel({ work_orders: orders, devices }: WallDisplay) {
           values={{
             待派单: formatCount(orders.pending_count),
             处理中: formatCount(orders.in_progress_count),
-            待验收: formatCount(orders.awaiting_review_count),
+            待回访: formatCount(orders.awaiting_review_count),
             已超时: formatCount(orders.overdue_count),
           }}
         />
       </Panel>
-      <Panel title="设备在线" aside={alarmCount > 0 && `${formatCount(alarmCount)} 条报警未解除`}>
+      <Panel title="设备在线" aside={alarmCount > 0 && `${formatCount(alarmCount)} 条告警未解除`}>
         {devices.length === 0 ? (
           <PanelNote>还没有接入设备</PanelNote>
         ) : (
@@ -124,7 +124,8 @@ export function ParkingPanel({ lots, parking_session_count: sessionCount }: Wall
               {name}
             </Typography>
             <Typography color="textSecondary">
-              在场 {formatCount(insideCount)}，余位 {formatCount(Math.max(capacity - insideCount, 0))}
+              在场 {formatCount(insideCount)}，余位{' '}
+              {formatCount(Math.max(capacity - insideCount, 0))}
             </Typography>
           </Stack>
           <LinearProgress

@@ -9,10 +9,10 @@ import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { formatAmount, formatCount, getCurrentDate, getCurrentMonth } from '@/utilities/formatters';
 
 export const homeTiles: HomeTile[] = [
-  { permission: 'payment.view', sortOrder: 10, Component: DayReceiptFigure },
-  { permission: 'payment.view', sortOrder: 20, Component: MonthReceiptFigure },
-  { permission: 'arrears.view', sortOrder: 30, Component: ArrearsFigure },
-  { permission: 'property.view', sortOrder: 90, Component: ResidenceFigure },
+  { permission: 'payment.view', sortOrder: 10, isHeadline: true, Component: DayReceiptFigure },
+  { permission: 'payment.view', sortOrder: 20, isHeadline: true, Component: MonthReceiptFigure },
+  { permission: 'arrears.view', sortOrder: 30, isHeadline: true, Component: ArrearsFigure },
+  { permission: 'property.view', sortOrder: 90, isHeadline: true, Component: ResidenceFigure },
 ];
 
 function DayReceiptFigure() {
@@ -33,7 +33,7 @@ function ReceiptFigure({ label, startDate }: { label: string; startDate: string 
           value={formatAmount(page.amount_totals.amount)}
           caption={
             <PageLink to={`/bill/detail?startDate=${startDate}`}>
-              {formatCount(page.total_count)} 张收据
+              {formatCount(page.total_count)} 张收据，含押金
             </PageLink>
           }
         />

@@ -9,13 +9,11 @@ import {
   TableRow,
   TableSortLabel,
 } from '@mui/material';
-import { useState } from 'react';
 import { Link as RouterLink } from 'react-router';
 import type { ReportColumn, ReportTable } from '@/api/reports';
 import { formatCell, formatHeader, formatTotal } from '@/components/reports/cellFormats';
-import { RecordDialog, RecordLink } from '@/components/reports/RecordLink';
+import { RecordLink, useRecordDialogs } from '@/components/reports/RecordLink';
 import { colors } from '@/themes/theme';
-import { isZeroAmount } from '@/utilities/formatters';
 
 const GRID_STYLE = {
   flex: 1,
@@ -42,9 +40,9 @@ interface ReportGridProps {
 
 /** A page of a report. Each figure that is a sum links to the records behind it. */
 export function ReportGrid({ table, sort, onSortChange, getDrillDownPath }: ReportGridProps) {
-  const [openLink, setOpenLink] = useState<string | null>(null);
+  const { openDialog, dialogs } = useRecordDialogs();
   const renderFigure = (column: ReportColumn, value: string | null | undefined, rowId?: string) =>
-    column.is_drillable && value && !isZeroAmount(value) ? (
+    column.is_drillable && Number(value) !== 0 ? (
       <Link component={RouterLink} to={getDrillDownPath(column.field, rowId)}>
         {formatCell(column, value)}
       </Link>
@@ -73,7 +71,7 @@ export function ReportGrid({ table, sort, onSortChange, getDrillDownPath }: Repo
                     <RecordLink
                       link={links[column.field]}
                       text={formatCell(column, values[column.field])}
-                      onOpenDialog={setOpenLink}
+                      onOpenDialog={openDialog}
                     />
                   )}
                 </TableCell>
@@ -91,7 +89,7 @@ export function ReportGrid({ table, sort, onSortChange, getDrillDownPath }: Repo
           </TableRow>
         </TableFooter>
       </Table>
-      {openLink && <RecordDialog link={openLink} onClose={() => setOpenLink(null)} />}
+      {dialogs}
     </TableContainer>
   );
 }

@@ -60,7 +60,7 @@ function ReportMenu(props: { reports: ReportSummary[]; selectedReport?: ReportSu
         <Permitted permission="report.export">
           <ListSubheader disableSticky>历年对比</ListSubheader>
           <ListItem disablePadding>
-            <ListItemButton onClick={() => setIsComparing(true)}>房间费用对比…</ListItemButton>
+            <ListItemButton onClick={() => setIsComparing(true)}>房间费用对比</ListItemButton>
           </ListItem>
         </Permitted>
       </List>

@@ -126,7 +126,14 @@ function ReportContent({ table, list, emptyHint, getDrillDownPath }: ReportConte
   const { chart } = table;
   return (
     <>
-      {chart && <CategoryChart {...chart} label={chart.title} height={CHART_HEIGHT} />}
+      {chart && (
+        <Box sx={{ position: 'relative', pt: chart.series.length > 1 ? 0 : 3 }}>
+          <Typography variant="body2" color="textSecondary" sx={{ position: 'absolute', top: 6 }}>
+            {chart.title}
+          </Typography>
+          <CategoryChart {...chart} label={chart.title} height={CHART_HEIGHT} />
+        </Box>
+      )}
       <ReportGrid
         table={table}
         sort={list.values.sort}
