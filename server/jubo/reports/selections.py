@@ -10,6 +10,7 @@ from jubo.core.bulk import match_ids
 from jubo.core.dates import DateRange, add_months, get_current_date, get_month_end, parse_month
 from jubo.core.errors import InvalidInputError
 from jubo.core.scope import EstateScope
+from jubo.ledger.posting_dates import find_closed_through_date
 from jubo.reports.definitions import Facts, Report, Selection
 from jubo.reports.dimensions import ESTATE, Dimension
 from jubo.reports.schemas import ReportParameters
@@ -116,7 +117,8 @@ def _resolve_as_of_date(
     if not report.has_as_of_date:
         return today
     if parameters.as_of_date is None:
-        return today
+        closed_date = find_closed_through_date(scope)
+        return period.end_date if closed_date and period.end_date <= closed_date else today
     if parameters.as_of_date > today:
         raise ReportParameterError("as_of_date", "截至日期不能晚于今天")
     return parameters.as_of_date

@@ -2,12 +2,8 @@
 
 from dataclasses import dataclass
 from datetime import date, datetime
-from decimal import Decimal
 
 from jubo.auth.permissions import ShippedRole
-from jubo.billing.models import IncomeType
-from jubo.payments.checkout_schemas import TenderInput
-from jubo.payments.other_income import OtherIncome, record_other_income
 from tests.support import cashier, factories
 from tests.support.api import ApiClient
 from tests.support.cashier import CASH, POS, SCAN, TRANSFER, build_tender
@@ -158,29 +154,11 @@ class YearEndScenario:
 
         self.move_clock("2026-01-16")
         self.client.post(f"/bills/{self.find_bill('李四', '2026-01-01')['id']}/void", reason="免收")
-        self._sell_home()
+        # January's 160 becomes 160 × 15/31 = 77.42 for the seller and 82.58 for the buyer.
+        transfer_home(self.client, self.sold_home, "2026-01-16", name="赵六")
 
         self.move_clock("2026-01-20")
         pay_bills(clerk, [self.find_bill("赵六", "2026-01-16")], [build_tender(TRANSFER)])
         advance = {"through_date": "2026-02-28", "billing_item_id": bill["billing_item_id"]}
         pay_bills(clerk, [bill], lines=[], advance=advance)
-        self._collect_other_income()
-
-    def _sell_home(self):
-        """January's 160 becomes 160 × 15/31 = 77.42 for the seller and 82.58 for the buyer."""
-        bill = self.find_bill("王五", "2026-01-01")
-        transfer_home(self.client, self.sold_home, "2026-01-16", name="赵六")
-        buyer_id = self.client.get(f"/properties/{self.sold_home['id']}")["owner"]["id"]
-        fields = {"party_id": buyer_id, "change_date": "2026-01-16", "reason": "过户"}
-        self.client.post(f"/bills/{bill['id']}/reissue", **fields)
-
-    def _collect_other_income(self):
-        income = OtherIncome(
-            payer_name="访客",
-            income_type=IncomeType.PARKING,
-            subject="临时停车费",
-            amount=Decimal(40),
-            tenders=[TenderInput(payment_mode=CASH)],
-        )
-        with self.server.open_scope(self.clerk) as scope:
-            record_other_income(scope, income)
+        cashier.record_income(clerk, "40", income_type="parking")
