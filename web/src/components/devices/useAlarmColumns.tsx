@@ -42,7 +42,7 @@ const COLUMNS: Column<AlarmRow>[] = [
     render: (row) => <DeviceLink id={row.device_id} name={row.device_name} />,
   },
   { field: 'kind_label', label: '类型', width: 100 },
-  { field: 'message', label: '告警内容', width: 200 },
+  { field: 'message', label: '告警内容', width: 310 },
   {
     field: 'resolved_at',
     label: '状态',
@@ -54,7 +54,7 @@ const COLUMNS: Column<AlarmRow>[] = [
         <StatusChip label="未解除" tone="error" />
       ),
   },
-  { field: 'resolution', label: '处理情况', width: 240, render: describeResolution },
+  { field: 'resolution', label: '处理情况', width: 200, render: describeResolution },
 ];
 
 /** Returns the columns of an alarm list, and the dialog that their actions open. */
