@@ -1,8 +1,6 @@
 """Imports of bills with stated amounts: one-time charges, and opening arrears."""
 
 from collections.abc import Sequence
-from datetime import date
-from decimal import Decimal
 
 from jubo.billing.bill_importer import ArrearsImporter, ArrearsRecord, ChargeImporter, ChargeRecord
 from jubo.billing.models import Bill
@@ -10,7 +8,6 @@ from jubo.billing.permissions import IMPORT_BILLS
 from jubo.billing.voiding import void_bills
 from jubo.properties.references import PROPERTY_REFERENCE_COLUMNS
 from jubo.spreadsheets import cells
-from jubo.spreadsheets.errors import CellError
 from jubo.spreadsheets.import_types import (
     ImportColumn,
     ImportRow,
@@ -18,21 +15,6 @@ from jubo.spreadsheets.import_types import (
     ImportSummary,
     ImportType,
 )
-from jubo.spreadsheets.sheets import CellValue
-
-
-def _parse_positive_amount(value: CellValue) -> Decimal:
-    if (amount := cells.parse_amount(value)) == 0:
-        raise CellError("必须大于 0，没有费用的行请删除")
-    return amount
-
-
-def _parse_start_date(value: CellValue) -> date:
-    """Parse a date, where a month such as 2026年3月 means its first day."""
-    try:
-        return cells.parse_date(value)
-    except CellError:
-        return cells.parse_end_date(value).replace(day=1)
 
 
 def _build_item_column(example: str) -> ImportColumn:
@@ -78,7 +60,7 @@ CHARGE_IMPORT = ImportType(
         ImportColumn(
             "amount",
             "金额",
-            _parse_positive_amount,
+            cells.parse_positive_amount,
             "80.00",
             ("应收金额", "费用金额", "收费金额"),
             is_required=True,
@@ -101,7 +83,7 @@ ARREARS_IMPORT = ImportType(
         ImportColumn(
             "start_date",
             "计费开始",
-            _parse_start_date,
+            cells.parse_start_date,
             "2025-01-01",
             ("开始日期", "开始时间", "起始日期", "欠费开始", "计费开始日期"),
             is_required=True,
@@ -117,7 +99,7 @@ ARREARS_IMPORT = ImportType(
         ImportColumn(
             "amount",
             "欠费金额",
-            _parse_positive_amount,
+            cells.parse_positive_amount,
             "2400.00",
             ("金额", "未缴金额", "欠缴金额"),
             is_required=True,

@@ -4,6 +4,7 @@ from jubo.dunning.exports import CONTACT_EXPORT, PHONE_LIST_EXPORT
 from jubo.dunning.models import DunningContact
 from jubo.dunning.permissions import DELETE_DUNNING, EXPORT_DUNNING, RECORD_DUNNING, VIEW_DUNNING
 from jubo.dunning.router import router
+from jubo.dunning.sms import components as sms
 from jubo.parties.merging import PartyReference
 
 DUNNING_PAGE = MenuPage(
@@ -20,5 +21,6 @@ COMPONENTS = (
     CONTACT_ATTACHMENT_POLICY,
     PHONE_LIST_EXPORT,
     CONTACT_EXPORT,
+    *sms.COMPONENTS,
     PartyReference(DunningContact.party_id, "催缴记录"),
 )

@@ -13,7 +13,7 @@ from jubo.core.lists import ListQuery, match_keyword, match_selected_ids, match_
 from jubo.core.scope import EstateScope
 from jubo.dunning.models import ContactResult, DunningContact, match_demand
 from jubo.dunning.permissions import VIEW_DUNNING
-from jubo.dunning.schemas import ContactFilters, ContactRow, DunningContactForm
+from jubo.dunning.schemas import ContactCriteria, ContactRow, DunningContactForm
 from jubo.files.attachments import AttachmentPolicy, attach_files, detach_files
 from jubo.mail.models import MailMessage
 from jubo.parties.models import Party
@@ -102,7 +102,7 @@ def _select_recovered_amount() -> Label[Decimal]:
 
 
 _RECOVERED_AMOUNT = _select_recovered_amount()
-CONTACT_ROWS = (
+_CONTACT_ROWS = (
     select(
         *DunningContact.__table__.c,
         _RECOVERED_AMOUNT,
@@ -116,7 +116,7 @@ CONTACT_ROWS = (
 )
 
 
-def build_contact_query(scope: EstateScope, filters: ContactFilters) -> ListQuery[ContactRow]:
+def build_contact_query(scope: EstateScope, filters: ContactCriteria) -> ListQuery[ContactRow]:
     conditions = [
         scope.owns(DunningContact),
         *match_values(
@@ -145,7 +145,7 @@ def build_contact_query(scope: EstateScope, filters: ContactFilters) -> ListQuer
         )
     return ListQuery(
         row_type=ContactRow,
-        rows=CONTACT_ROWS,
+        rows=_CONTACT_ROWS,
         key=DunningContact.id,
         conditions=conditions,
         default_order=(DunningContact.contact_date.desc(), DunningContact.id.desc()),

@@ -1,3 +1,4 @@
+from dataclasses import replace
 from typing import Annotated
 
 from fastapi import APIRouter
@@ -5,12 +6,13 @@ from fastapi import APIRouter
 from jubo.auth.guards import require_estate
 from jubo.core.envelope import CreatedResource, Envelope
 from jubo.core.inputs import FormBody, QueryString
-from jubo.core.lists import Page, fetch_page
+from jubo.core.lists import Page, fetch_page, fetch_totals
 from jubo.core.scope import EstateScope
-from jubo.core.types import Id
+from jubo.core.types import Id, SignedAmount
 from jubo.dunning import contacts, distribution
 from jubo.dunning.permissions import DELETE_DUNNING, RECORD_DUNNING, VIEW_DUNNING
 from jubo.dunning.schemas import (
+    ContactCriteria,
     ContactFilters,
     ContactRow,
     DebtorFilters,
@@ -40,7 +42,16 @@ def list_debtors(
 def list_dunning_contacts(
     scope: ViewScope, filters: QueryString[ContactFilters]
 ) -> Envelope[Page[ContactRow]]:
-    return Envelope(data=fetch_page(scope, contacts.build_contact_query(scope, filters), filters))
+    """The total reads every payment since each contact, so it has an endpoint of its own."""
+    query = replace(contacts.build_contact_query(scope, filters), total_columns={})
+    return Envelope(data=fetch_page(scope, query, filters))
+
+
+@router.get("/contacts/totals")
+def get_dunning_contact_totals(
+    scope: ViewScope, filters: QueryString[ContactCriteria]
+) -> Envelope[dict[str, SignedAmount]]:
+    return Envelope(data=fetch_totals(scope, contacts.build_contact_query(scope, filters))[1])
 
 
 @router.post("/contacts")

@@ -68,12 +68,17 @@ class DunningContactForm(RequestInput):
     attachments: StoredPaths = Field(default=[], title="凭证")
 
 
-class ContactFilters(ListParameters):
+class ContactCriteria(RequestInput):
+    keyword: ShortText | None = Field(default=None, title="关键字")
     party_id: Id | None = Field(default=None, title="缴费人")
     contact_method: ContactMethod | None = Field(default=None, title="催缴方式")
     mail_status: MailStatus | None = Field(default=None, title="邮件状态")
     start_date: BusinessDate | None = Field(default=None, title="开始日期")
     end_date: BusinessDate | None = Field(default=None, title="结束日期")
+
+
+class ContactFilters(ListParameters, ContactCriteria):
+    pass
 
 
 class ContactRow(OutputModel):

@@ -1,3 +1,4 @@
+from jubo.finance.bad_debts import audit_labels as bad_debts
 from jubo.finance.invoices import audit_labels as invoices
 
-COMPONENTS = (*invoices.COMPONENTS,)
+COMPONENTS = (*bad_debts.COMPONENTS, *invoices.COMPONENTS)

@@ -1,3 +1,4 @@
+from jubo.finance.bad_debts import components as bad_debts
 from jubo.finance.invoices import components as invoices
 
-COMPONENTS = (*invoices.COMPONENTS,)
+COMPONENTS = (*bad_debts.COMPONENTS, *invoices.COMPONENTS)

@@ -18,6 +18,7 @@ from jubo.payments.bill_hooks import refuse_paid_penalties, release_overpayments
 from jubo.payments.closings.components import CLOSING_COMPONENTS
 from jubo.payments.discount_models import Coupon
 from jubo.payments.exports import EXPORT_TYPES
+from jubo.payments.imports import components as imports
 from jubo.payments.payout_models import Payout
 from jubo.payments.reconciliation import PAYMENT_CHECKS
 from jubo.payments.relief_models import VacancyRelief
@@ -106,6 +107,7 @@ COMPONENTS = (
     relief_router.router,
     RELIEF_HANDLER,
     *PAGES,
+    *imports.COMPONENTS,
     *EXPORT_TYPES,
     *PAYMENT_CHECKS,
     # Relief lowers a new bill before the prepayment pays it.

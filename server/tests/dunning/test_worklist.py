@@ -79,7 +79,7 @@ def test_payment_counts_for_the_last_demand_before_it(client, bills, party_id, m
     pay_bills(client, bills)
     # The last payment is 520.00, of which March's 200.00 was not overdue.
     assert list_recovered_amounts(client) == ["50.00", "320.00", "0.00"]
-    assert client.get("/dunning/contacts")["amount_totals"] == {"recovered_amount": "370.00"}
+    assert client.get("/dunning/contacts/totals") == {"recovered_amount": "370.00"}
 
 
 def test_voided_and_refunded_money_is_not_recovered(server, client, bills, party_id):

@@ -10,7 +10,10 @@ from tests.support.billing import change_price, reprice_bills
 from tests.support.cashier import (
     build_line,
     charge_deposit,
+    close_shift,
+    record_income,
     request_refund,
+    submit_request,
     top_up,
     void_receipt,
 )
@@ -135,6 +138,21 @@ def test_void_flags_the_whole_invoice(client, receipt):
     issue_invoice(client, request_invoice(client, receipt))
     void_receipt(client, receipt)
     assert list_flagged_amounts(client) == ["400.00"]
+
+
+def test_reversal_flags_the_whole_invoice(server, client, receipt):
+    manager = server.create_client("manager", client.estate_id)
+    issue_invoice(client, request_invoice(client, receipt))
+    close_shift(client, manager)
+    manager.post(f"{submit_request(client, '/reversals', payment_id=receipt['id'])}/approval")
+    assert list_flagged_amounts(client) == ["400.00"]
+
+
+def test_income_without_a_bill_takes_the_rate_of_its_type(client):
+    receipt = record_income(client, "109", income_type="parking")
+    client.put("/tax-rates/income-types/parking", version=0, tax_rate="0.09", goods_name="停车费")
+    invoice = client.get(request_invoice(client, receipt))
+    assert (invoice["booked_tax_amount"], invoice["excess_amount"]) == ("9.00", "0.00")
 
 
 def test_price_cut_flags_what_went_to_the_prepayment(client, item_id, receipt):

@@ -1,4 +1,4 @@
-from tests.support import dunning, factories, invoices
+from tests.support import bad_debts, dunning, factories, invoices, money_imports, sms
 from tests.support.smtp import use_smtp_server
 
 
@@ -12,3 +12,11 @@ def populate_estate(client):
     invoices.issue_invoice(
         client, invoices.request_invoice(client, {"id": "1"}, is_buyer_saved=True)
     )
+    sms.create_sms_order(client)
+    factories.create_home(client, property_number="901", owner={"name": "欠费户"})
+    row = {"房号": "1-1-901", "收费项目": bill["item_name"], "欠费金额": 100, "预存余额": 10}
+    money_imports.import_rows(client, "opening_prepayments", row)
+    money_imports.import_rows(
+        client, "opening_arrears", {**row, "计费开始": "2020-01", "计费结束": "2020-01"}
+    )
+    bad_debts.write_off_bills(client, factories.list_bills(client, end_month="2020-01"))

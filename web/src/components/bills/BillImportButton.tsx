@@ -1,8 +1,5 @@
-import { mdiTrayArrowUp } from '@mdi/js';
-import { Menu, MenuItem } from '@mui/material';
-import { useState } from 'react';
-import { ActionButton } from '@/components/display/ActionButton';
-import { ImportDialog, type ImportTarget } from '@/components/spreadsheets/ImportDialog';
+import type { ImportTarget } from '@/components/spreadsheets/ImportDialog';
+import { ImportMenu } from '@/components/spreadsheets/ImportMenu';
 
 const TARGETS: ImportTarget[] = [
   {
@@ -20,30 +17,5 @@ const TARGETS: ImportTarget[] = [
 ];
 
 export function BillImportButton() {
-  const [anchor, setAnchor] = useState<HTMLElement | null>(null);
-  const [target, setTarget] = useState<ImportTarget | null>(null);
-  const chooseTarget = (chosen: ImportTarget) => {
-    setAnchor(null);
-    setTarget(chosen);
-  };
-  return (
-    <>
-      <ActionButton
-        permission="bill.import"
-        icon={mdiTrayArrowUp}
-        aria-haspopup="menu"
-        onClick={(event) => setAnchor(event.currentTarget)}
-      >
-        导入
-      </ActionButton>
-      <Menu open={anchor !== null} anchorEl={anchor} onClose={() => setAnchor(null)}>
-        {TARGETS.map((entry) => (
-          <MenuItem key={entry.importType} onClick={() => chooseTarget(entry)}>
-            {entry.subject}
-          </MenuItem>
-        ))}
-      </Menu>
-      {target && <ImportDialog {...target} onClose={() => setTarget(null)} />}
-    </>
-  );
+  return <ImportMenu permission="bill.import" targets={TARGETS} />;
 }

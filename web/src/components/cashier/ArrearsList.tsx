@@ -8,6 +8,7 @@ import {
 } from '@/api/payments';
 import { InlineAction } from '@/components/display/ActionButton';
 import { PageLink } from '@/components/display/PageLink';
+import { PaymentImportButton } from '@/components/moneyImports/importButtons';
 import { useBuildingOptions } from '@/components/properties/useLocations';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
 import { ListPage } from '@/components/table/ListPage';
@@ -85,6 +86,7 @@ export function ArrearsList() {
         </>
       }
       exportTarget={{ exportType: 'arrears', permission: 'arrears.export' }}
+      actions={<PaymentImportButton />}
       emptyHint="没有未缴的账单。要预缴或充值，请在上方搜索住户。"
     />
   );

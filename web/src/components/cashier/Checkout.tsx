@@ -6,6 +6,7 @@ import {
   useGetPartyAccountQuery,
   useListPaymentModeOptionsQuery,
 } from '@/api/payments';
+import { WrittenOffAlert } from '@/components/badDebts/WrittenOffAlert';
 import { CheckoutForm } from '@/components/cashier/CheckoutForm';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton } from '@/components/display/ActionButton';
@@ -66,6 +67,7 @@ export function Checkout() {
                 </>
               }
             />
+            <WrittenOffAlert partyId={partyId} />
             {!paymentId && (
               <QueryContent query={modeQuery}>
                 {(options) => (

@@ -85,7 +85,7 @@ export function ContactDialog({ party, onClose }: ContactDialogProps) {
         <PromiseField />
         <TextInput name="note" label="情况说明" autoFocus sx={FULL_ROW} />
         <Box sx={FULL_ROW}>
-          <FileInput name="attachments" label="凭证（签收单、照片、聊天截图）" />
+          <FileInput name="attachments" label="凭证" />
         </Box>
       </FieldGrid>
       <RecentContacts partyId={party.id} />

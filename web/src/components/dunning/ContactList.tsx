@@ -1,9 +1,10 @@
-import { mapValues } from 'lodash-es';
+import { mapValues, omit } from 'lodash-es';
 import { useState } from 'react';
 import {
   type ContactRow,
   type ListDunningContactsApiArg,
   useDeleteDunningContactMutation,
+  useGetDunningContactTotalsQuery,
   useListDunningContactsQuery,
 } from '@/api/dunning';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
@@ -41,6 +42,10 @@ export function ContactList() {
   const list = useUrlListState<ListDunningContactsApiArg>({
     filterNames: ['partyId', 'contactMethod', 'mailStatus', 'startDate', 'endDate'],
   });
+  const query = useListDunningContactsQuery(list.args);
+  const { currentData: totals } = useGetDunningContactTotalsQuery(
+    attachFlags(omit(list.args, 'page', 'pageSize', 'sort'), { close: true }),
+  );
   const [deleteContact] = useDeleteDunningContactMutation();
   const [viewedContact, setViewedContact] = useState<ContactRow | null>(null);
   const [failedContact, setFailedContact] = useState<ContactRow | null>(null);
@@ -68,9 +73,9 @@ export function ContactList() {
       <ListPage
         title="催缴记录"
         list={list}
-        query={useListDunningContactsQuery(list.args)}
+        query={{ ...query, data: query.data && { ...query.data, amount_totals: totals ?? {} } }}
         columns={[...COLUMNS, actionColumn]}
-        search={{ placeholder: '姓名、催缴人、说明', width: 190 }}
+        search={{ placeholder: '姓名、催缴人、说明', width: 205 }}
         filters={
           <>
             <SelectFilter

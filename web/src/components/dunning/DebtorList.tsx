@@ -32,15 +32,15 @@ const COLUMNS: Column<DebtorRow>[] = [
   {
     field: 'name',
     label: '缴费人',
-    width: 90,
+    width: 110,
     render: (row) => <PartyLink id={row.id} name={row.name} />,
   },
-  { field: 'phone', label: '电话', width: 115 },
+  { field: 'phone', label: '电话', width: 110 },
   { field: 'email', label: '电子邮箱', width: 180, isHiddenByDefault: true },
   {
     field: 'property_names',
     label: '房产',
-    width: 130,
+    width: 150,
     render: (row) => row.property_names.join('、'),
   },
   createAmountColumn('overdue_amount', '欠费', {
@@ -49,7 +49,7 @@ const COLUMNS: Column<DebtorRow>[] = [
       <PageLink to={`/cost/index-info?id=${row.id}`}>{formatAmount(row.overdue_amount)}</PageLink>
     ),
   }),
-  { field: 'overdue_days', label: '逾期（天）', width: 115, align: 'right', isSortable: true },
+  { field: 'overdue_days', label: '逾期（天）', width: 105, align: 'right', isSortable: true },
   { field: 'earliest_due_date', label: '最早缴费期限', width: 120, isHiddenByDefault: true },
   {
     field: 'follow_up',
@@ -59,7 +59,7 @@ const COLUMNS: Column<DebtorRow>[] = [
   },
   { field: 'last_contact_date', label: '最近催缴', width: 105, isSortable: true },
   { field: 'promised_date', label: '承诺日期', width: 105, isSortable: true },
-  { field: 'last_note', label: '最近说明', width: 120 },
+  { field: 'last_note', label: '最近说明', width: 100 },
 ];
 
 export function DebtorList() {
@@ -87,7 +87,7 @@ export function DebtorList() {
         list={list}
         query={useListDebtorsQuery(list.args)}
         columns={[...COLUMNS, actionColumn]}
-        search={{ placeholder: '房号、姓名、手机', width: 170 }}
+        search={{ placeholder: '房号、姓名、手机', width: 190 }}
         filters={
           <>
             <SelectFilter

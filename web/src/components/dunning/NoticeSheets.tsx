@@ -4,6 +4,7 @@ import { RuledSheet } from '@/components/display/RuledSheet';
 import { formatAmount, formatPeriod, isZeroAmount } from '@/utilities/formatters';
 
 const NoticePage = styled(RuledSheet)`
+  padding: 0 1px;
   font-size: 14px;
 
   & + & {

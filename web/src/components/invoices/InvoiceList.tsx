@@ -93,7 +93,7 @@ export function InvoiceList() {
         list={list}
         query={useListInvoicesQuery(list.args)}
         columns={[...COLUMNS, actionColumn]}
-        search={{ placeholder: '抬头、姓名、发票号、收据号', width: 240 }}
+        search={{ placeholder: '抬头、姓名、发票号、收据号', width: 260 }}
         filters={
           <>
             <SelectFilter

@@ -9,6 +9,7 @@ import { TextInput } from '@/components/form/TextInput';
 import { BannerList } from '@/components/lobby/BannerList';
 import { dialableNumberSchema } from '@/components/lobby/fields';
 import { ResidentAccountList } from '@/components/lobby/ResidentAccountList';
+import { SmsCreditCard } from '@/components/sms/SmsCreditCard';
 import { usePermission } from '@/hooks/usePermission';
 import { attachFlags } from '@/store/requestFlags';
 import { createTextSchema } from '@/utilities/fieldSchemas';
@@ -27,6 +28,9 @@ export function MobileSettings() {
   ];
   if (usePermission('party.account')) {
     views.push({ name: 'accounts', label: '住户账号', content: <ResidentAccountList /> });
+  }
+  if (usePermission('sms_credit.manage')) {
+    views.push({ name: 'sms', label: '短信充值', content: <SmsCreditCard /> });
   }
   return <ViewTabs label="住户端" views={views} />;
 }

@@ -1,5 +1,6 @@
 import { type ListDepositsApiArg, useListDepositsQuery } from '@/api/balances';
 import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
+import { DepositImportButton } from '@/components/moneyImports/importButtons';
 import {
   BALANCE_STATUS_OPTIONS,
   useBalanceColumns,
@@ -33,6 +34,7 @@ export function DepositList() {
           </>
         }
         exportTarget={{ exportType: 'deposits', permission: 'deposit.export' }}
+        actions={<DepositImportButton />}
         emptyHint="先开出押金账单。在收银台收款后，押金会列在这里。"
       />
       {dialog}

@@ -4,6 +4,7 @@ import * as z from 'zod';
 import { type ListPrepaymentsApiArg, useListPrepaymentsQuery } from '@/api/balances';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { FormDialog } from '@/components/form/FormDialog';
+import { PrepaymentImportButton } from '@/components/moneyImports/importButtons';
 import { PartyPicker } from '@/components/parties/PartyPicker';
 import {
   BALANCE_STATUS_OPTIONS,
@@ -34,14 +35,17 @@ export function PrepaymentList() {
         exportTarget={{ exportType: 'prepayments', permission: 'prepayment.export' }}
         emptyHint="为住户充值，或在收银台把多收的钱存入预存款。"
         actions={
-          <DialogAction
-            permission="payment.collect"
-            variant="contained"
-            icon={mdiWalletPlusOutline}
-            renderDialog={(onClose) => <PayerDialog onClose={onClose} />}
-          >
-            充值
-          </DialogAction>
+          <>
+            <PrepaymentImportButton />
+            <DialogAction
+              permission="payment.collect"
+              variant="contained"
+              icon={mdiWalletPlusOutline}
+              renderDialog={(onClose) => <PayerDialog onClose={onClose} />}
+            >
+              充值
+            </DialogAction>
+          </>
         }
       />
       {dialog}

@@ -8,6 +8,7 @@ import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton } from '@/components/display/ActionButton';
 import { PrintArea } from '@/components/display/PrintArea';
 import { QueryContent } from '@/components/display/QueryContent';
+import { InvoiceRequestButton } from '@/components/invoices/InvoiceRequestDialog';
 import { ReceiptSheet } from '@/components/receipts/ReceiptSheet';
 import { ReversalDialog } from '@/components/receipts/ReversalDialog';
 import { VoidReceiptDialog } from '@/components/receipts/VoidReceiptDialog';
@@ -65,6 +66,7 @@ export function ReceiptDialog({ paymentId, isNew, onClose }: ReceiptDialogProps)
           </ToggleButton>
         ))}
       </ToggleButtonGroup>
+      {query.data?.voided_at === null && <InvoiceRequestButton paymentId={paymentId} />}
       {!isNew && query.data?.voided_at === null && query.data.lines.length > 0 && (
         <DialogAction
           permission="refund.request"

@@ -6,6 +6,7 @@ import {
 } from '@/api/approvals';
 import { InlineAction } from '@/components/display/ActionButton';
 import { StatusChip } from '@/components/display/StatusChip';
+import { RefundImportButton } from '@/components/moneyImports/importButtons';
 import { PartyLink } from '@/components/parties/PartyLink';
 import { PAYMENT_MODE_LABELS } from '@/components/receipts/labels';
 import { REQUEST_KIND_LABELS, REQUEST_STATUSES } from '@/components/refunds/labels';
@@ -81,6 +82,7 @@ export function RequestList() {
         </>
       }
       exportTarget={{ exportType: 'approval_requests', permission: 'refund.export' }}
+      actions={<RefundImportButton />}
       emptyHint="减免在住户的收款页申请，退款在收据上申请，预存款和押金在各自的列表里申请，迁出结算在收款页申请。"
     />
   );

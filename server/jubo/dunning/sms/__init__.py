@@ -1,0 +1,1 @@
+"""Purchases of SMS credit, recorded as data. No provider is called."""

@@ -1,0 +1,1 @@
+"""Write-offs, their recovery, and the limitation period of debts."""

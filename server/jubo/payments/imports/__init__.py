@@ -1,0 +1,1 @@
+"""Imports that move money: payments, refunds and opening balances."""

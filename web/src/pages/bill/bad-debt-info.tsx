@@ -1,0 +1,1 @@
+export { DebtStatementPage as default } from '@/components/badDebts/DebtStatementPage';

@@ -1,0 +1,1 @@
+export { BadDebtPage as default } from '@/components/badDebts/BadDebtPage';
