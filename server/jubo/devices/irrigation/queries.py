@@ -26,7 +26,7 @@ from jubo.devices.irrigation.schemas import (
 )
 from jubo.devices.models import Device
 from jubo.devices.presence import ONLINE_STATE
-from jubo.devices.weather.queries import match_days
+from jubo.core.time_filters import match_days
 
 SUMMARY_DAY_COUNT = 30
 

@@ -8,7 +8,8 @@ from typing import Any
 from sqlalchemy import Row, select
 
 from jubo.billing.models import BillingAssignment, BillingItem, BillingKind
-from jubo.billing.pricing_rules import METER_TYPE_LABELS
+from jubo.billing.pricing_rules import METER_TYPE_LABELS, MeterType
+from jubo.meters.import_columns import TYPE_COLUMN, parse_meter_type
 from jubo.core.bulk import copy_rows, reserve_ids, update_rows
 from jubo.devices.models import Device, DeviceModel
 from jubo.devices.smart_meters.models import KIND_CODE, SmartMeter
@@ -67,10 +68,38 @@ def _parse_mode(value: CellValue) -> bool:
     return _parse_mode_name(_MODE_NAMES.get(text, text))
 
 
+def _parse_type(value: CellValue) -> MeterType | None:
+    """A number is the id of a type in another system. The meter's name must then give the type."""
+    return None if cells.format_cell(value).isdecimal() else parse_meter_type(value)
+
+
+def _parse_manufacturer(value: CellValue) -> str:
+    name = cells.parse_name(value)
+    return f"{name}号厂家" if name.isdecimal() else name
+
+
+def _complete_type(row: ImportRow[Any]) -> None:
+    name = row.record.name or ""
+    labels = {label: code for code, label in METER_TYPE_LABELS.items() if name.endswith(label)}
+    if labels:
+        # 热水表 also ends with 水表.
+        row.record.meter_type = labels[max(labels, key=len)]
+    else:
+        row.reject(f"仪表类型是数字编号，请改填 {'、'.join(METER_TYPE_LABELS.values())} 之一")
+
+
+def _adapt_columns(meter_import: ImportType[Any]) -> list[ImportColumn]:
+    type_column = replace(TYPE_COLUMN, parse=_parse_type)
+    return [type_column if column is TYPE_COLUMN else column for column in meter_import.columns]
+
+
 def _apply_rows(
     meter_import: ImportType[Any], scope: ImportScope, rows: Sequence[ImportRow[Any]]
 ) -> ImportSummary:
-    summary = meter_import.apply_rows(scope, rows)
+    for row in rows:
+        if row.record.meter_type is None:
+            _complete_type(row)
+    summary = meter_import.apply_rows(scope, [row for row in rows if not row.errors])
     meters = _load_meters(scope)
     entries: dict[int, tuple[_Stored, ImportRow[Any]]] = {}
     for row in rows:
@@ -215,7 +244,7 @@ def _build_name(meter: _Stored) -> str:
 
 _DEVICE_COLUMNS = (
     ImportColumn("model_name", "型号", cells.parse_name, "LXSY-20", ("表型号", "设备型号")),
-    ImportColumn("manufacturer", "厂家", cells.parse_name, "", ("厂商", "生产厂家")),
+    ImportColumn("manufacturer", "厂家", _parse_manufacturer, "", ("厂商", "生产厂家")),
     ImportColumn(
         "serial_number", "序列号", cells.parse_code, "", ("IMEI", "设备编号"), is_identifier=True
     ),
@@ -231,7 +260,7 @@ SMART_METER_IMPORT: ImportType[Any] = replace(
     name="smart_meters",
     title="智能户表",
     permission=IMPORT_SMART_METERS,
-    columns=(*METER_IMPORT.columns, _ITEM_COLUMN, *_DEVICE_COLUMNS),
+    columns=(*_adapt_columns(METER_IMPORT), _ITEM_COLUMN, *_DEVICE_COLUMNS),
     record_type=HouseholdSmartMeterRecord,
     apply_rows=partial(_apply_rows, METER_IMPORT),
     target_route_name="equipmentAppearanceIndex",
@@ -240,7 +269,7 @@ PUBLIC_SMART_METER_IMPORT: ImportType[Any] = replace(
     SMART_METER_IMPORT,
     name="public_smart_meters",
     title="智能公摊表",
-    columns=(*PUBLIC_METER_IMPORT.columns, *_DEVICE_COLUMNS),
+    columns=(*_adapt_columns(PUBLIC_METER_IMPORT), *_DEVICE_COLUMNS),
     record_type=PublicSmartMeterRecord,
     apply_rows=partial(_apply_rows, PUBLIC_METER_IMPORT),
     target_query={"navType": "2"},

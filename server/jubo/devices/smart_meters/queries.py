@@ -61,7 +61,7 @@ def match_smart_meters(scope: EstateScope, filters: SmartMeterFilters) -> list[C
     ]
     if keyword := filters.keyword:
         matching_ids = device_ids.where(match_meter_keyword(scope, keyword))
-        has_keyword = match_keyword(keyword, Device.name, Device.serial_number)
+        has_keyword = match_keyword(keyword, Device.serial_number)
         conditions.append(or_(has_keyword, Device.id.in_(matching_ids)))
     return conditions
 

@@ -1,13 +1,14 @@
 """Weather readings, and the weather now."""
 
-from datetime import date, datetime, time, timedelta
+from datetime import timedelta
 from decimal import Decimal
 
-from sqlalchemy import ColumnElement, SQLColumnExpression, func, select
+from sqlalchemy import ColumnElement, func, select
 
 from jubo.core.dates import BUSINESS_TIME_ZONE, ONE_DAY, get_current_time
 from jubo.core.lists import ListQuery, match_values
 from jubo.core.scope import EstateScope
+from jubo.core.time_filters import match_days
 from jubo.devices.models import Device
 from jubo.devices.weather.kind import WEATHER_STATION_KIND
 from jubo.devices.weather.models import WeatherReading
@@ -19,17 +20,6 @@ READING_LIFETIME = timedelta(hours=3)
 _READING_ROWS = select(*WeatherReading.__table__.c, Device.name.label("device_name")).join_from(
     WeatherReading, Device
 )
-
-
-def match_days(
-    column: SQLColumnExpression[datetime], start_date: date | None, end_date: date | None
-) -> list[ColumnElement[bool]]:
-    conditions = []
-    if start_date:
-        conditions.append(column >= datetime.combine(start_date, time(), BUSINESS_TIME_ZONE))
-    if end_date:
-        conditions.append(column < datetime.combine(end_date + ONE_DAY, time(), BUSINESS_TIME_ZONE))
-    return conditions
 
 
 def build_weather_query(scope: EstateScope, filters: WeatherFilters) -> ListQuery[WeatherRow]:

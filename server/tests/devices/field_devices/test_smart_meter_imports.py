@@ -41,6 +41,14 @@ def test_import_connects_a_registered_meter_and_updates_it_later(client):
     assert (row["meter_id"], row["collector_number"]) == (meter_id, "7002")
 
 
+def test_numeric_type_is_taken_from_the_name_or_refused(client):
+    factories.create_home(client)
+    unnamed_row = ["厨房", 8, 1001, None, "1-1-101"]
+    assert "数字编号" in describe_failure(run_import(client, "smart_meters", [HEADER, unnamed_row]))
+    import_meters(client, ["101智能热水表", *unnamed_row[1:]])
+    assert client.list_items("/smart-meters")[0]["meter_type"] == "hot_water"
+
+
 def test_export_imports_again_unchanged(client):
     set_up_home(client)
     import_meters(client, ROW)
