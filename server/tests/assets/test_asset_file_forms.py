@@ -4,10 +4,8 @@ import pytest
 
 from jubo.assets.asset_import import ASSET_IMPORT
 from jubo.assets.record_import import RECORD_IMPORT
-from jubo.spreadsheets.reader import read_sheets
-from jubo.spreadsheets.rows import parse_table
-from jubo.spreadsheets.tables import find_tables
 from tests.support.file_forms import build_equivalent_files
+from tests.support.parsed_records import parse_records
 
 DAY = date(2026, 3, 5)
 TABLES = [
@@ -24,14 +22,6 @@ TABLES = [
         [DAY, "ZC02", "入库", 2.5, None, 1200.5],
     ),
 ]
-
-
-def parse_records(path, import_type, content):
-    path.write_bytes(content)
-    (table,) = find_tables(read_sheets(path), import_type.columns)
-    parsed = parse_table(table, import_type, should_name_sheet=False)
-    assert not any(parsed.errors_by_row_number.values())
-    return [row.record for row in parsed.rows]
 
 
 @pytest.mark.parametrize("table", TABLES, ids=lambda table: table[0].name)

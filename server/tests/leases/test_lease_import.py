@@ -1,11 +1,14 @@
+from datetime import date
 from decimal import Decimal
 
 import pytest
 
 from jubo.leases.imports import LEASE_IMPORT
 from tests.support import factories
+from tests.support.file_forms import build_equivalent_files
 from tests.support.households import create_company, list_history
 from tests.support.leases import create_lease, create_shop, get_lease, list_lease_bills
+from tests.support.parsed_records import parse_records
 from tests.support.spreadsheets import describe_failure, run_export, run_import
 
 HEADER = ["房号", "承租人", "起租日期", "到期日期", "月租金", "付款方式", "押金", "已缴至"]
@@ -42,6 +45,37 @@ def test_cycle_is_read_as_staff_write_it(value, expected_months):
 @pytest.mark.parametrize("value", [0.05, "5%", "５％", 5])
 def test_rate_is_read_as_a_ratio_or_a_percentage(value):
     assert parse_cell("escalation_rate", value) == Decimal("0.05")
+
+
+def test_every_file_form_gives_the_clean_records(tmp_path):
+    header = [
+        "房号",
+        "承租方",
+        "手机号",
+        "起租日期",
+        "到期日期",
+        "起租月租金",
+        "付款周期",
+        "递增比例",
+        "已缴至",
+    ]
+    rows = [
+        [
+            "101",
+            "李四",
+            "13800138002",
+            date(2026, 3, 5),
+            date(2027, 3, 4),
+            1234.5,
+            "季付",
+            "5%",
+            date(2026, 6, 4),
+        ],
+        ["S02", "王五", None, date(2026, 1, 1), date(2026, 12, 31), 3000, "年付", None, None],
+    ]
+    files = build_equivalent_files(LEASE_IMPORT, header, rows)
+    records = {form: parse_records(tmp_path / form, LEASE_IMPORT, files[form]) for form in files}
+    assert records == dict.fromkeys(files, records["clean"])
 
 
 def test_running_lease_is_billed_from_the_day_after_its_paid_through_date(server, client):

@@ -8,6 +8,7 @@ from jubo.core.dates import BUSINESS_TIME_ZONE, get_current_date
 from jubo.core.lists import ListParameters, ListQuery, match_keyword, match_values
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
+from jubo.core.time_filters import match_days
 from jubo.devices.irrigation.lines import LineTree, get_soil_moisture
 from jubo.devices.irrigation.models import (
     IrrigationLine,
@@ -26,7 +27,6 @@ from jubo.devices.irrigation.schemas import (
 )
 from jubo.devices.models import Device
 from jubo.devices.presence import ONLINE_STATE
-from jubo.core.time_filters import match_days
 
 SUMMARY_DAY_COUNT = 30
 

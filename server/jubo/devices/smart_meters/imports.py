@@ -9,11 +9,11 @@ from sqlalchemy import Row, select
 
 from jubo.billing.models import BillingAssignment, BillingItem, BillingKind
 from jubo.billing.pricing_rules import METER_TYPE_LABELS, MeterType
-from jubo.meters.import_columns import TYPE_COLUMN, parse_meter_type
 from jubo.core.bulk import copy_rows, reserve_ids, update_rows
 from jubo.devices.models import Device, DeviceModel
 from jubo.devices.smart_meters.models import KIND_CODE, SmartMeter
 from jubo.devices.smart_meters.permissions import IMPORT_SMART_METERS
+from jubo.meters.import_columns import TYPE_COLUMN, parse_meter_type
 from jubo.meters.meter_import import (
     METER_IMPORT,
     PUBLIC_METER_IMPORT,

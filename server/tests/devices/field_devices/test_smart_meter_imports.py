@@ -1,7 +1,10 @@
 import base64
 
+from jubo.devices.smart_meters.imports import SMART_METER_IMPORT
 from tests.support import factories, meters
 from tests.support.devices import DeviceClient
+from tests.support.file_forms import build_equivalent_files
+from tests.support.parsed_records import parse_records
 from tests.support.spreadsheets import describe_failure, read_xlsx, run_export, run_import
 
 # The columns of the HC property system's template, which has notes beside its data.
@@ -20,6 +23,19 @@ def set_up_home(client):
     home = factories.create_home(client)
     meters.create_usage_standard(client)
     return home
+
+
+def test_every_file_form_gives_the_clean_records(tmp_path):
+    header = ["房号", "表号", "仪表类型", "倍率", "序列号", "采集器编号", "模式"]
+    rows = [
+        ["101", "20260001", "水表", None, "860001", "7001", "抄表"],
+        ["102", "E01", "电表", 40, None, None, "充值"],
+    ]
+    files = build_equivalent_files(SMART_METER_IMPORT, header, rows)
+    records = {
+        form: parse_records(tmp_path / form, SMART_METER_IMPORT, files[form]) for form in files
+    }
+    assert records == dict.fromkeys(files, records["clean"])
 
 
 def test_import_registers_the_meter_with_its_device_and_model(client):
