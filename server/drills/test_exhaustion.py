@@ -22,7 +22,7 @@ MEMORY_LIMIT_BYTES = 1024 * MEGABYTE
 
 
 def start_server_on_small_disk(installation):
-    """Mount 2 MB on the file directory, for the server alone. Return it and its view of the disk."""
+    """Mount 2 MB on the file directory, for the server alone. Return it and the mount's path."""
     directory = installation.file_directory
     directory.mkdir()
     script = 'mount -t tmpfs -o size=2m tmpfs "$0" && exec "$@"'
