@@ -28,7 +28,7 @@ export default defineConfig({
   },
   webServer: {
     command: `server/.venv/bin/python -m dev e2e ${port}`,
-    port,
+    url: `http://127.0.0.1:${port}/api/health/ready`,
     reuseExistingServer: Boolean(process.env.JUBO_E2E_PORT),
     timeout: 300_000,
     gracefulShutdown: { signal: 'SIGINT', timeout: 5000 },

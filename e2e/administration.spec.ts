@@ -1,10 +1,10 @@
 import type { Page } from '@playwright/test';
 import {
   chooseOption,
-  createEstate,
+  enterNewEstate,
   expectAccessible,
-  logIn,
   logInAs,
+  openDemo,
   openPage,
 } from './support/actions';
 import { expect, test } from './support/fixtures';
@@ -19,9 +19,8 @@ test('a new account works with its role, and is out as soon as it is disabled', 
   page,
   browser,
 }) => {
-  await logIn(page);
-  await createEstate(page, '员工测试小区');
-  await openPage(page, '系统', '角色');
+  await enterNewEstate(page);
+  await page.goto('/system/role');
   await page.getByRole('button', { name: '新增角色' }).click();
   await page.getByRole('textbox', { name: '角色名称' }).fill('人事专员');
   await page.getByRole('checkbox', { name: '导出员工' }).check();
@@ -39,7 +38,7 @@ test('a new account works with its role, and is out as soon as it is disabled', 
   await chooseOption(dialog, '角色', '人事专员');
   await page.keyboard.press('Tab');
   await dialog.getByRole('button', { name: '保存' }).click();
-  await expect(findRow(page, '周宁')).toContainText('员工测试小区');
+  await expect(findRow(page, '周宁')).toContainText('测试小区');
   await expectAccessible(page);
 
   const staffPage = await browser.newPage();
@@ -60,8 +59,7 @@ test('a new account works with its role, and is out as soon as it is disabled', 
 });
 
 test('a cashier sees neither the pages nor the buttons of other roles', async ({ page }) => {
-  await logIn(page, '收费员');
-  await openPage(page, '房产');
+  await openDemo(page, '/houses/index', '收费员');
   await expect(page.getByRole('grid', { name: '住宅' })).toBeVisible();
   await expect(page.getByRole('link', { name: '新增住宅' })).toHaveCount(0);
   for (const path of ['/system/staff', '/system/role', '/system/menu', '/system/log']) {
@@ -77,8 +75,7 @@ test('a renamed menu page shows in the top bar', async ({ page }) => {
     await page.keyboard.press('Enter');
     await expect(page.getByRole('tab', { name: newLabel, exact: true })).toBeVisible();
   };
-  await logIn(page);
-  await openPage(page, '系统', '菜单');
+  await openDemo(page, '/system/menu');
   await expectAccessible(page);
   await renamePage('菜单', '导航');
   await renamePage('导航', '菜单');
@@ -87,8 +84,7 @@ test('a renamed menu page shows in the top bar', async ({ page }) => {
 test('an estate keeps its input through a refused upload, and its map works without tiles', async ({
   page,
 }) => {
-  await logIn(page);
-  await page.goto('/estate-edit');
+  await openDemo(page, '/estate-edit');
   await page.getByRole('textbox', { name: '小区名称' }).fill('照片测试小区');
   await page.getByRole('button', { name: '在地图上选点' }).click();
   await expect(page.getByText('地图底图加载失败')).toBeVisible();

@@ -1,26 +1,10 @@
 import type { Page } from '@playwright/test';
-import {
-  chooseOption,
-  createEstate,
-  expectAccessible,
-  fillDate,
-  logIn,
-  openPage,
-} from './support/actions';
+import { chooseOption, expectAccessible, fillDate, openPage, uploadCsv } from './support/actions';
 import { expect, test } from './support/fixtures';
 
 const HOMES = '楼栋,房号,建筑面积,业主姓名\n1,101,100,张三\n1,102,50,李四\n';
 const ARREARS =
   '房号,收费项目,计费开始,计费结束,欠费金额\n1-101,物业费,2025年7月,2025年12月,"1,200.00"\n';
-
-async function uploadCsv(page: Page, content: string, expectedMessage: string) {
-  const dialog = page.getByRole('dialog');
-  const file = { name: '台账.csv', mimeType: 'text/csv', buffer: Buffer.from(content) };
-  await dialog.getByLabel('选择文件').setInputFiles(file);
-  await dialog.getByRole('button', { name: '开始导入' }).click();
-  await expect(dialog.getByRole('alert').first()).toContainText(expectedMessage);
-  await dialog.getByRole('button', { name: '关闭' }).click();
-}
 
 async function createFromTemplate(page: Page, name: string, unitPrice: string) {
   await openPage(page, '收费', '收费项目');
@@ -44,12 +28,9 @@ async function confirmJob(page: Page, buttonName: string, expectedMessage: strin
   await dialog.getByRole('button', { name: '关闭' }).click();
 }
 
-test.beforeEach(async ({ page }, { testId, retry, repeatEachIndex }) => {
-  await logIn(page);
-  await createEstate(page, `计费测试${testId.slice(-6)}${retry}${repeatEachIndex}`);
-  await openPage(page, '房产');
-  await page.getByRole('button', { name: '导入' }).click();
-  await uploadCsv(page, HOMES, '新增 2 条');
+test.beforeEach(async ({ page, api }) => {
+  await api.importCsv('residences', HOMES);
+  await page.goto('/cost/project');
 });
 
 test('bill a fee, adjust it after a price rise and print the household bill', async ({ page }) => {

@@ -1,5 +1,11 @@
 import type { Page } from '@playwright/test';
-import { createEstate, expectAccessible, logIn, openPage } from './support/actions';
+import {
+  createEstate,
+  enterNewEstate,
+  expectAccessible,
+  openDemo,
+  openPage,
+} from './support/actions';
 import { expect, test } from './support/fixtures';
 
 async function saveNotice(page: Page, title: string) {
@@ -10,7 +16,7 @@ async function saveNotice(page: Page, title: string) {
 }
 
 test('two browser tabs on two estates do not cross', async ({ page, context }) => {
-  await logIn(page);
+  await openDemo(page);
   await createEstate(page, '标签页甲小区');
   await page.goto('/system/notice-edit');
   await expect(page.getByRole('textbox', { name: '标题' })).toBeVisible();
@@ -30,8 +36,7 @@ test('two browser tabs on two estates do not cross', async ({ page, context }) =
 });
 
 test('a form of the previous estate does not follow a switch, even with Back', async ({ page }) => {
-  await logIn(page);
-  await createEstate(page, '切换前小区');
+  await enterNewEstate(page);
   await page.goto('/system/notice-edit');
   await saveNotice(page, '切换前的公告');
   await page.getByRole('link', { name: '编辑', exact: true }).click();
@@ -49,9 +54,8 @@ test('a form of the previous estate does not follow a switch, even with Back', a
 });
 
 test('a published notice reaches the home page and is counted as read', async ({ page }) => {
-  await logIn(page);
-  await createEstate(page, '公告测试小区');
-  await openPage(page, '首页');
+  await enterNewEstate(page);
+  await page.goto('/');
   await expect(page.getByRole('region', { name: '开始使用' })).toContainText('已完成 0 /');
   await expectAccessible(page);
 
@@ -72,8 +76,7 @@ test('a published notice reaches the home page and is counted as read', async ({
 });
 
 test('an export is pushed to the message centre with its file', async ({ page }) => {
-  await logIn(page);
-  await createEstate(page, '消息测试小区');
+  await enterNewEstate(page);
   await page.goto('/houses/index');
   const firstDownload = page.waitForEvent('download');
   await page.getByRole('button', { name: '导出' }).click();
@@ -90,7 +93,7 @@ test('an export is pushed to the message centre with its file', async ({ page })
 });
 
 test('a cashier finds a home by keyboard and edits the quick entries', async ({ page }) => {
-  await logIn(page, '收费员');
+  await openDemo(page, '/', '收费员');
   await page.keyboard.press('Control+K');
   await page.getByRole('combobox', { name: '搜索' }).pressSequentially('1-2-301');
   await expect(page.getByRole('option').first()).toContainText('1栋2单元301');

@@ -1,12 +1,5 @@
 import type { Page } from '@playwright/test';
-import {
-  chooseOption,
-  createEstate,
-  expectAccessible,
-  fillDate,
-  logIn,
-  openPage,
-} from './support/actions';
+import { chooseOption, expectAccessible, fillDate, openPage, uploadCsv } from './support/actions';
 import { expect, test } from './support/fixtures';
 
 const HOMES_CSV = `楼栋,房号,建筑面积,业主姓名,房屋状态
@@ -15,16 +8,6 @@ const HOMES_CSV = `楼栋,房号,建筑面积,业主姓名,房屋状态
 const METERS_CSV = `房号,表号,仪表类型,底数,底数日期
 1-101,W1,水表,100,2025-12-31
 1-102,W2,水表,9990,2025-12-31`;
-
-async function importCsv(page: Page, content: string) {
-  await page.getByRole('button', { name: '导入', exact: true }).click();
-  const dialog = page.getByRole('dialog');
-  const file = { name: '台账.csv', mimeType: 'text/csv', buffer: Buffer.from(content) };
-  await dialog.getByLabel('选择文件').setInputFiles(file);
-  await dialog.getByRole('button', { name: '开始导入' }).click();
-  await expect(dialog.getByRole('alert')).toContainText('新增 2 条');
-  await dialog.getByRole('button', { name: '关闭' }).click();
-}
 
 async function startStandard(page: Page, itemName: string, kind: string) {
   await openPage(page, '收费', '收费项目');
@@ -79,11 +62,9 @@ async function enterReadings(page: Page) {
   await expect(page.getByRole('row', { name: /W2/ })).toContainText('15 吨');
 }
 
-test.beforeEach(async ({ page }, { title }) => {
-  await logIn(page);
-  await createEstate(page, title.includes('public') ? '公摊小区' : '抄表小区');
-  await openPage(page, '房产');
-  await importCsv(page, HOMES_CSV);
+test.beforeEach(async ({ page, api }) => {
+  await api.importCsv('residences', HOMES_CSV);
+  await page.goto('/cost/project');
 });
 
 test('reads meters by keyboard, bills tiers and corrects a reading', async ({ page }) => {
@@ -94,7 +75,8 @@ test('reads meters by keyboard, bills tiers and corrects a reading', async ({ pa
   await expect(page.getByRole('group', { name: '试算金额' })).toContainText('460.00');
   await saveAndAssignStandard(page);
   await openMeterView(page, '户表');
-  await importCsv(page, METERS_CSV);
+  await page.getByRole('button', { name: '导入', exact: true }).click();
+  await uploadCsv(page, METERS_CSV, '新增 2 条');
   await enterReadings(page);
   // 20 × 3 + 5 × 5, and 15 × 3.
   await runJanuary(page, '水费', '130.00');

@@ -1,35 +1,18 @@
 import type { Page } from '@playwright/test';
 import {
   chooseOption,
-  createEstate,
+  enterNewEstate,
   expectAccessible,
   fillDate,
-  logIn,
   openPage,
+  uploadCsv,
 } from './support/actions';
 import { expect, test } from './support/fixtures';
 
-async function importRows(page: Page, lines: string[]) {
-  await page.getByRole('button', { name: '导入', exact: true }).click();
-  const dialog = page.getByRole('dialog');
-  const file = { name: '名单.csv', mimeType: 'text/csv', buffer: Buffer.from(lines.join('\n')) };
-  await dialog.getByLabel('选择文件').setInputFiles(file);
-  await dialog.getByRole('button', { name: '开始导入' }).click();
-  await expect(dialog.getByRole('alert')).toContainText(`新增 ${lines.length - 1} 条`);
-  await dialog.getByRole('button', { name: '关闭' }).click();
-}
-
-async function setUpEstate(page: Page, name: string) {
-  await logIn(page);
-  await createEstate(page, name);
-  await openPage(page, '房产');
-  await importRows(page, [
-    '楼栋,房号,建筑面积,业主姓名,手机号',
-    '1,101,90,张三,13800138001',
-    '1,102,90,张三,',
-    '1,103,90,,',
-  ]);
-}
+const HOMES = `楼栋,房号,建筑面积,业主姓名,手机号
+1,101,90,张三,13800138001
+1,102,90,张三,
+1,103,90,,`;
 
 async function submitDialog(page: Page, buttonName: string) {
   await expectAccessible(page);
@@ -37,8 +20,9 @@ async function submitDialog(page: Page, buttonName: string) {
   await expect(page.getByRole('dialog')).toHaveCount(0);
 }
 
-test('a home is delivered, let, sold, and the sale is reverted', async ({ page }) => {
-  await setUpEstate(page, '过户小区');
+test('a home is delivered, let, sold, and the sale is reverted', async ({ page, api }) => {
+  await api.importCsv('residences', HOMES);
+  await page.goto('/houses/index');
   await page.getByRole('link', { name: '1栋103' }).click();
   const occupants = page.getByRole('region', { name: '业主与住户' });
 
@@ -67,9 +51,9 @@ test('a home is delivered, let, sold, and the sale is reverted', async ({ page }
   await expect(occupants.getByRole('row', { name: /张三/ })).toHaveCount(0);
 });
 
-test('households are reviewed, merged and given accounts', async ({ page }) => {
-  await setUpEstate(page, '住户小区');
-  await openPage(page, '设置', '住户设置');
+test('households are reviewed, merged and given accounts', async ({ page, api }) => {
+  await api.importCsv('residences', HOMES);
+  await page.goto('/allset/household');
   await page.getByRole('checkbox', { name: '新住户需要审核' }).check();
   await page.getByRole('button', { name: '保存' }).click();
   await expect(page.getByText('已保存').last()).toBeVisible();
@@ -107,10 +91,10 @@ test('households are reviewed, merged and given accounts', async ({ page }) => {
 });
 
 test('the developer and a merchant with an employee are registered', async ({ page }) => {
-  await logIn(page);
-  await createEstate(page, '商户小区');
-  await openPage(page, '房产', '商户');
-  await importRows(page, ['商户名称,联系人', '四季鲜果,赵六']);
+  await enterNewEstate(page);
+  await page.goto('/houses/company');
+  await page.getByRole('button', { name: '导入', exact: true }).click();
+  await uploadCsv(page, '商户名称,联系人\n四季鲜果,赵六', '新增 1 条');
   await page.getByRole('link', { name: '四季鲜果' }).click();
   await page.getByRole('button', { name: '新增员工' }).click();
   await page.getByRole('textbox', { name: '员工姓名' }).fill('孙七');

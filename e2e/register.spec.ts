@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { chooseOption, createEstate, expectAccessible, logIn, openPage } from './support/actions';
+import { chooseOption, enterNewEstate, expectAccessible, openPage } from './support/actions';
 import { expect, test } from './support/fixtures';
 
 async function saveDialog(page: Page, fields: Record<string, string>, submitLabel = '保存') {
@@ -19,13 +19,10 @@ async function importShops(page: Page, csv: string) {
   return dialog.getByRole('alert');
 }
 
-test.beforeEach(async ({ page }, testInfo) => {
-  await logIn(page);
-  await createEstate(page, `房产测试小区${testInfo.line}`);
-});
+test.beforeEach(({ page }) => enterNewEstate(page));
 
 test('generate a building, rename it and tag its homes', async ({ page }) => {
-  await openPage(page, '设置', '标签');
+  await page.goto('/allset/tag');
   await page.getByRole('button', { name: '新增标签' }).click();
   await saveDialog(page, { 名称: '精装' });
 
@@ -51,7 +48,7 @@ test('generate a building, rename it and tag its homes', async ({ page }) => {
 });
 
 test('correct a refused shop file and find both attempts in the history', async ({ page }) => {
-  await openPage(page, '房产', '商铺');
+  await page.goto('/houses/shops');
   await page.getByRole('button', { name: '导入', exact: true }).click();
   const header = '楼栋,铺位号,面积,业主\n';
   await expect(await importShops(page, `${header}1,S01,四十,<b>赵六</b>`)).toContainText('第2行');
@@ -65,7 +62,7 @@ test('correct a refused shop file and find both attempts in the history', async 
 });
 
 test('an apartment takes its rent and facilities from its layout', async ({ page }) => {
-  await openPage(page, '设置', '公寓户型');
+  await page.goto('/allset/apartment');
   await page.getByRole('button', { name: '新增户型' }).click();
   await saveDialog(page, { 户型名称: '开间', 默认月租金: '1800', 配套设施: '空调，冰箱' });
 

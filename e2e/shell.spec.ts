@@ -1,4 +1,4 @@
-import { expectAccessible, logIn, openPage } from './support/actions';
+import { expectAccessible, logIn, openDemo, openPage } from './support/actions';
 import { expect, test } from './support/fixtures';
 
 test('every menu page renders the demo accessibly', async ({ page }) => {
@@ -25,8 +25,7 @@ test('every menu page renders the demo accessibly', async ({ page }) => {
 });
 
 test('pages keep their filters and input across tabs', async ({ page }) => {
-  await logIn(page);
-  await page.goto('/houses/index');
+  await openDemo(page, '/houses/index');
   await page.getByRole('searchbox').fill('2-1-3');
   await expect(page.getByText('共 2 条')).toBeVisible();
   await page.getByRole('main').getByRole('link', { name: '新增住宅' }).click();
@@ -46,8 +45,7 @@ test('pages keep their filters and input across tabs', async ({ page }) => {
 });
 
 test('switching estate shows only the new estate', async ({ page }) => {
-  await logIn(page);
-  await page.goto('/houses/index?buildingId=4');
+  await openDemo(page, '/houses/index?buildingId=4');
   await expect(page.getByText('共 44 条')).toBeVisible();
   await page.getByRole('button', { name: '切换小区' }).click();
   await page.getByRole('button', { name: '进入澜岸公馆' }).click();

@@ -18,11 +18,19 @@ export async function adoptSession(page: Page, { token, estateId }: ApiClient): 
   );
 }
 
+/** Gives the browser the administrator's session in a new, empty estate. */
+export async function enterNewEstate(page: Page): Promise<ApiClient> {
+  const administrator = await new ApiClient(page.request).logIn(findAccount('管理员'));
+  const api = await administrator.createEstate();
+  await adoptSession(page, api);
+  return api;
+}
+
 /** Opens `path` in the first demo estate, without the login form. */
 export async function openDemo(page: Page, path = '/', role = '管理员'): Promise<void> {
   await adoptSession(page, await new ApiClient(page.request).logIn(findAccount(role)));
   await page.goto(path);
-  await expect(page.getByRole('navigation', { name: '主菜单' })).toBeVisible();
+  await expect(page.getByRole('heading', { level: 1 })).toBeVisible();
 }
 
 export async function logIn(page: Page, role = '管理员'): Promise<void> {
@@ -39,7 +47,7 @@ export async function logInAs(page: Page, account: Account) {
   await expect(page.getByRole('navigation', { name: '主菜单' })).toBeVisible();
 }
 
-/** Creates an empty estate and enters it. A test that changes data works in its own estate. */
+/** Creates an empty estate on the estate page, and enters it. */
 export async function createEstate(page: Page, name: string): Promise<void> {
   await page.getByRole('button', { name: '切换小区' }).click();
   await page.getByRole('link', { name: '新增小区' }).click();
@@ -67,6 +75,16 @@ export async function fillDate(scope: Page | Locator, label: string, value: stri
   const year = scope.getByRole('group', { name: label }).getByRole('spinbutton').first();
   await year.click();
   await year.page().keyboard.type(value.replaceAll('-', ''));
+}
+
+/** Imports `content` in the open import dialog, checks the outcome and closes the dialog. */
+export async function uploadCsv(page: Page, content: string, expectedMessage: string) {
+  const dialog = page.getByRole('dialog');
+  const file = { name: '台账.csv', mimeType: 'text/csv', buffer: Buffer.from(content) };
+  await dialog.getByLabel('选择文件').setInputFiles(file);
+  await dialog.getByRole('button', { name: '开始导入' }).click();
+  await expect(dialog.getByRole('alert').first()).toContainText(expectedMessage);
+  await dialog.getByRole('button', { name: '关闭' }).click();
 }
 
 export async function expectAccessible(page: Page): Promise<void> {

@@ -57,6 +57,11 @@ export class ApiClient {
     return this.sendForm('PUT', path, fields);
   }
 
+  async importCsv(importType: string, content: string): Promise<void> {
+    const file = new File([content], '台账.csv');
+    await this.waitForJob(await this.post('/imports', { import_type: importType, file }));
+  }
+
   async waitForJob({ job_id }: { job_id: string }): Promise<void> {
     const getStatus = async () => (await this.get<{ status: string }>(`/jobs/${job_id}`)).status;
     await expect.poll(getStatus, { intervals: [100] }).toBe('succeeded');
@@ -68,7 +73,9 @@ export class ApiClient {
 
   private async sendForm<Data>(method: string, path: string, fields: Fields): Promise<Data> {
     const multipart = new FormData();
-    for (const [name, value] of this.encodeFields(fields)) multipart.append(name, value);
+    const { file, ...values } = fields;
+    for (const [name, value] of this.encodeFields(values)) multipart.append(name, value);
+    if (file instanceof File) multipart.append('file', file);
     const options = { method, headers: this.headers, multipart };
     return readData(await this.request.fetch(`/api${path}`, options));
   }

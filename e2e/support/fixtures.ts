@@ -1,15 +1,10 @@
 import { test as base, expect } from '@playwright/test';
-import { adoptSession } from './actions';
-import { ApiClient, findAccount } from './api';
+import { enterNewEstate } from './actions';
+import type { ApiClient } from './api';
 
 export const test = base.extend<{ api: ApiClient }>({
   /** The administrator in a new, empty estate. `page` has the same session and estate. */
-  api: async ({ page }, use) => {
-    const administrator = await new ApiClient(page.request).logIn(findAccount('管理员'));
-    const api = await administrator.createEstate();
-    await adoptSession(page, api);
-    await use(api);
-  },
+  api: async ({ page }, use) => use(await enterNewEstate(page)),
   /** Fails a test in which the page throws, logs an error or violates its security policy. */
   page: async ({ page, baseURL }, use) => {
     const errors: string[] = [];
