@@ -1,7 +1,7 @@
 import { styled } from '@mui/material/styles';
 import { DataGrid, type GridColDef, type GridSortModel } from '@mui/x-data-grid';
 import { zhCN } from '@mui/x-data-grid/locales';
-import { dequal } from 'dequal';
+import { dequal } from 'dequal/lite';
 import { omit } from 'lodash-es';
 import { createContext, memo, use, useCallback, useEffect, useRef } from 'react';
 import { ACTION_FIELD, type Column, renderCell } from '@/components/table/columns';
