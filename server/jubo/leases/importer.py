@@ -1,6 +1,5 @@
 """Conversion of imported rows into leases. A row that repeats a stored lease changes nothing."""
 
-from collections import defaultdict
 from collections.abc import Sequence
 from dataclasses import dataclass
 from datetime import date
@@ -23,7 +22,7 @@ from jubo.leases.contracts import (
     store_rents,
 )
 from jubo.leases.models import LETTABLE_TYPES, Lease
-from jubo.leases.opening_balances import change_opening_balances
+from jubo.leases.opening_balances import describe_opening_deposit
 from jubo.leases.schedule import RentSchedule, RentTerms
 from jubo.leases.service import delete_contracts, describe_terms, generate_lease_numbers
 from jubo.leases.settings import load_settings, lock_lease_items
@@ -31,7 +30,7 @@ from jubo.leases.tenancies import TenancyRegister
 from jubo.parties.bulk import ImportedPerson, PersonIndex
 from jubo.parties.models import Party, PartyKind
 from jubo.parties.queries import IS_UNMERGED
-from jubo.payments.balances import AccountKey
+from jubo.payments.imports.opening_balances import post_opening_balances
 from jubo.properties.models import PropertyType
 from jubo.properties.references import PropertyFinder, PropertyReference
 from jubo.spreadsheets.errors import RowError
@@ -214,35 +213,35 @@ class _LeaseImporter:
 
     def _start_billing(self, contracts: dict[Contract, Decimal]) -> str:
         scope = self._scope
-        opening_deposits, unpaid_deposits = self._plan_deposits(contracts)
+        unpaid_deposits = self._plan_deposits(contracts)
         scope.session.add_all(contract.lease for contract in contracts)
         self._register.save_changes()
         store_rents(scope, list(contracts))
         record_events(scope, "导入", {c.lease.id: describe_terms(c.lease) for c in contracts})
-        change_opening_balances(scope, opening_deposits)
+        opening_deposits = [describe_opening_deposit(c, self._items.deposit) for c in contracts]
+        post_opening_balances(scope, [deposit for deposit in opening_deposits if deposit.amount])
         bills.issue_deposits(scope, self._items.deposit, unpaid_deposits, day=None)
         horizons = dict.fromkeys(contracts, bills.calculate_billing_horizon(scope))
         rent = bills.issue_due_rent(scope, self._items.rent, horizons)
         return (
-            f"期初已收押金 {sum(opening_deposits.values(), ZERO):,.2f} 元，"
+            f"期初已收押金 {sum(deposit.amount for deposit in opening_deposits):,.2f} 元，"
             f"待收押金 {sum(unpaid_deposits.values(), ZERO):,.2f} 元，租金 {rent}"
         )
 
-    def _plan_deposits(
-        self, contracts: dict[Contract, Decimal]
-    ) -> tuple[dict[AccountKey, Decimal], dict[Contract, Decimal]]:
-        """Successive leases of one tenant and property share one deposit, which counts once."""
+    def _plan_deposits(self, contracts: dict[Contract, Decimal]) -> dict[Contract, Decimal]:
+        """Set each `opening_deposit_amount`, and return the deposits that remain to be billed.
+
+        Successive leases of one tenant and property share one deposit, which counts once.
+        """
         covered_amounts = bills.load_covered_deposits(self._scope, self._items.deposit, contracts)
-        opening_amounts: dict[AccountKey, Decimal] = defaultdict(Decimal)
         unpaid_amounts = {}
         for contract, collected_amount in contracts.items():
             key, lease = bills.get_deposit_key(contract, self._items.deposit), contract.lease
             lease.opening_deposit_amount = max(collected_amount - covered_amounts[key], ZERO)
-            opening_amounts[key] += lease.opening_deposit_amount
             covered_amounts[key] += lease.opening_deposit_amount
             unpaid_amounts[contract] = max(lease.deposit_amount - covered_amounts[key], ZERO)
             covered_amounts[key] += unpaid_amounts[contract]
-        return opening_amounts, unpaid_amounts
+        return unpaid_amounts
 
 
 def _find_property_ids(finder: PropertyFinder, row: ImportRow[LeaseRecord]) -> list[int]:

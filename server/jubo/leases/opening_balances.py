@@ -1,18 +1,45 @@
 """Money of an imported lease that the old system collected."""
 
-from collections.abc import Mapping
+from collections import defaultdict
+from collections.abc import Mapping, Sequence
 from decimal import Decimal
 
-from sqlalchemy import select
+from sqlalchemy import ARRAY, Text, any_, delete, literal
 
-from jubo.core.bulk import match_ids
+from jubo.billing.models import BillingItem
 from jubo.core.dates import get_current_date
 from jubo.core.scope import EstateScope
+from jubo.leases.bills import get_deposit_key
+from jubo.leases.contracts import Contract
 from jubo.ledger.accounts import Account
 from jubo.ledger.service import Posting, post_entries
-from jubo.parties.models import Party
 from jubo.payments.balance_models import BalanceMovement, MovementKind
 from jubo.payments.balances import LEDGER_ACCOUNTS, AccountKey, Movement, apply_movements
+from jubo.payments.imports.lookups import lock_parties
+from jubo.payments.imports.models import ImportedDocument
+from jubo.payments.imports.opening_balances import OpeningBalance
+
+
+def describe_opening_deposit(contract: Contract, item: BillingItem) -> OpeningBalance:
+    key, property_id = get_deposit_key(contract, item), contract.shares[0].property_id
+    return OpeningBalance(key, property_id, contract.lease.opening_deposit_amount)
+
+
+def withdraw_opening_deposits(
+    scope: EstateScope, item: BillingItem, contracts: Sequence[Contract]
+) -> None:
+    """Take the deposits back, and let the import of opening deposits enter them again."""
+    amounts: dict[AccountKey, Decimal] = defaultdict(Decimal)
+    row_keys = defaultdict(list)
+    for contract in contracts:
+        if (deposit := describe_opening_deposit(contract, item)).amount:
+            amounts[deposit.key] -= deposit.amount
+            row_keys[contract.lease.import_batch_id].append(deposit.fingerprint.key)
+    change_opening_balances(scope, amounts)
+    for batch_id, keys in row_keys.items():
+        is_withdrawn = ImportedDocument.row_key == any_(literal(keys, ARRAY(Text)))
+        statement = delete(ImportedDocument).filter_by(import_batch_id=batch_id)
+        scope.session.execute(statement.where(is_withdrawn))
 
 
 def change_opening_balances(scope: EstateScope, amounts: Mapping[AccountKey, Decimal]) -> None:
@@ -20,9 +47,7 @@ def change_opening_balances(scope: EstateScope, amounts: Mapping[AccountKey, Dec
     movements = [
         Movement(key, MovementKind.OPENING, amount) for key, amount in amounts.items() if amount
     ]
-    party_ids = {movement.key.party_id for movement in movements}
-    parties = select(Party.id).where(match_ids(Party.id, party_ids)).order_by(Party.id)
-    scope.session.execute(parties.with_for_update(key_share=True))
+    lock_parties(scope, {movement.key.party_id for movement in movements})
     rows = apply_movements(scope, get_current_date(), movements)
     postings = []
     for (key, _, amount, *_), row in zip(movements, rows, strict=True):

@@ -1,9 +1,7 @@
 """Signing, renewal, correction and deletion of leases."""
 
-from collections import defaultdict
 from collections.abc import Collection, Iterator, Sequence
 from datetime import date
-from decimal import Decimal
 from itertools import count
 from typing import Any
 
@@ -28,7 +26,7 @@ from jubo.leases.contracts import (
     store_rents,
 )
 from jubo.leases.models import CYCLE_LABELS, Lease, LeaseProperty
-from jubo.leases.opening_balances import change_opening_balances
+from jubo.leases.opening_balances import withdraw_opening_deposits
 from jubo.leases.payer_changes import change_tenancies, lock_tenancy_items
 from jubo.leases.permissions import VIEW_LEASES
 from jubo.leases.schedule import LeaseTermsError, check_terms
@@ -39,7 +37,6 @@ from jubo.leases.tenancies import TenancyRegister
 from jubo.parties.models import Party
 from jubo.parties.occupants import resolve_occupant
 from jubo.parties.service import lock_party
-from jubo.payments.balances import AccountKey
 from jubo.properties.models import Property
 
 LEASE_ATTACHMENT_POLICY = AttachmentPolicy("lease", [VIEW_LEASES])
@@ -131,7 +128,7 @@ def delete_contracts(
             check_not_renewed(scope, contract.lease, "删除")
     _withdraw_contracts(scope, register, contracts, reason)
     register.save_changes()
-    _withdraw_opening_deposits(scope, items, contracts)
+    withdraw_opening_deposits(scope, items.deposit, contracts)
     detach_files(scope, [file for contract in contracts for file in contract.lease.attachments])
     withdrawn_renewals = {
         lease.previous_lease_id: f"续租合同 {lease.lease_number} 已删除"
@@ -234,16 +231,6 @@ def _withdraw_contracts(
     for contract in reversed(contracts):
         register.withdraw_lease(contract)
     void_bills(scope, scope.owns(Bill) & bills.match_lease_bills(contracts), reason)
-
-
-def _withdraw_opening_deposits(
-    scope: EstateScope, items: LeaseItems, contracts: Sequence[Contract]
-) -> None:
-    amounts: dict[AccountKey, Decimal] = defaultdict(Decimal)
-    for contract in contracts:
-        key = bills.get_deposit_key(contract, items.deposit)
-        amounts[key] -= contract.lease.opening_deposit_amount
-    change_opening_balances(scope, amounts)
 
 
 def _check_renewal_start(previous_lease: Lease, start_date: date) -> None:

@@ -117,6 +117,14 @@ def test_repeated_import_changes_nothing(client):
     assert get_lease(client, client.list_items("/leases")[0])["held_deposit_amount"] == "6000.00"
 
 
+def test_deposit_that_is_also_imported_as_an_opening_balance_counts_once(client):
+    create_shop(client)
+    import_leases(client, RUNNING_ROW)
+    rows = [["房号", "缴费人", "押金项目", "押金余额"], ["S01", "李四", "租赁押金", 6000]]
+    assert run_import(client, "opening_deposits", rows)["outcome"]["data"]["unchanged_count"] == 1
+    assert client.get("/deposits")["amount_totals"]["balance"] == "6000.00"
+
+
 def test_export_imports_again_unchanged(client):
     free_days = {"start_date": "2026-01-01", "end_date": "2026-01-15"}
     shop_ids = [create_shop(client), create_shop(client, "S02")]
