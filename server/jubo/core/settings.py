@@ -50,6 +50,8 @@ class Settings(BaseSettings):
             )
         if self.smtp_username and self.smtp_security == "none":
             raise ValueError("JUBO_SMTP_USERNAME needs JUBO_SMTP_SECURITY tls or starttls")
+        if not (self.smtp_username + self.smtp_password.get_secret_value()).isascii():
+            raise ValueError("smtplib needs JUBO_SMTP_USERNAME and JUBO_SMTP_PASSWORD in ASCII")
         return self
 
     @property

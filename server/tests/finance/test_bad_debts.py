@@ -3,7 +3,7 @@ from datetime import date
 
 import pytest
 
-from jubo.finance.bad_debts.alerts import ALERT_TITLE, send_limitation_alerts
+from jubo.finance.bad_debts.alerts import ALERT_TITLE, alert_estate
 from jubo.finance.bad_debts.limitation import BillHistory, Demand, calculate_expiry_date
 from tests.support.api import expect_refusal
 from tests.support.bad_debts import (
@@ -164,7 +164,8 @@ def test_demand_clears_the_alert_only_if_it_reached_the_party(client, party_id, 
 def test_alert_message_is_sent_once_a_week(server, client, bills, move_clock):
     for day in ("2029-01-01", "2029-01-05", "2029-01-09"):
         move_clock(day)
-        send_limitation_alerts(server.context)
+        with server.open_scope(client) as scope:
+            alert_estate(scope)
     texts = [x["body"] for x in client.list_items("/messages") if x["title"] == ALERT_TITLE]
     assert len(texts) == 2
     assert "1 户共 600.00 元，最早在 2029-01-31 届满" in texts[0]

@@ -47,6 +47,7 @@ def test_tls_is_the_default(settings):
         {"smtp_host": "127.0.0.1"},
         {"smtp_host": "127.0.0.1", "smtp_sender": "物业 <fees@example.com>"},
         {"smtp_security": "none", **LOGIN},
+        {"smtp_username": "fees", "smtp_password": "密码"},
     ],
 )
 def test_unusable_settings_are_refused_at_startup(values):

@@ -2,6 +2,7 @@ from tests.support.api import expect_refusal
 from tests.support.billing import sum_account
 from tests.support.cashier import list_outstanding, top_up
 from tests.support.factories import create_home, pay_bills
+from tests.support.households import transfer_home
 from tests.support.money_imports import import_rows, reverse_latest_import
 from tests.support.spreadsheets import describe_failure
 
@@ -51,6 +52,13 @@ def test_changed_opening_balance_needs_a_reversal_first(client, bills):
     reverse_latest_import(client)
     import_rows(client, "opening_prepayments", corrected_row)
     assert list_balances(client) == ["310.00"]
+
+
+def test_opening_balance_is_not_given_again_to_a_new_owner(client, bills):
+    import_rows(client, "opening_prepayments", PREPAYMENT_ROW)
+    transfer_home(client, {"id": bills[0]["property_id"]}, "2026-01-05")
+    failure = describe_failure(import_rows(client, "opening_prepayments", PREPAYMENT_ROW))
+    assert "请填写缴费人" in failure
 
 
 def test_spent_opening_balance_cannot_be_reversed(client, bills):

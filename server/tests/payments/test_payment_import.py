@@ -131,7 +131,8 @@ def test_each_invalid_row_has_its_reason(client, bills):
         "缴费人是张三，不是「李四」": {"缴费人": "李四"},
         "收费项目「电费」不存在": {"收费项目": "电费"},
         "房号不能为空": {"房号": None},
-        "车牌号「京A12345」没有登记": {"车牌号": "京a·12345"},
+        "车牌号「京A12345」没有登记": {"房号": None, "车牌号": "京a·12345"},
+        "只能填一个": {"车牌号": "京A12345"},
     }
     failure = describe_failure(import_payments(client, *causes.values()))
     assert [cause for cause in causes if cause not in failure] == []

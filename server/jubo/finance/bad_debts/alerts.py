@@ -18,19 +18,24 @@ ALERT_TITLE = "欠费的诉讼时效即将届满"
 REPETITION_INTERVAL = timedelta(days=7)
 
 
-def send_limitation_alerts(context: ServerContext) -> None:
-    with context.database.create_session.begin() as session:
-        session.execute(select(func.pg_advisory_xact_lock(func.hashtext("limitation_alerts"))))
-        has_recent_alert = exists().where(
-            Message.estate_id == Estate.id,
-            Message.title == ALERT_TITLE,
-            Message.created_at > get_current_time() - REPETITION_INTERVAL,
-        )
-        for estate_id in session.scalars(select(Estate.id).where(~has_recent_alert)).all():
-            _alert_estate(EstateScope(context, session, SYSTEM_ACTOR, VerifiedEstateId(estate_id)))
+def alert_every_estate(context: ServerContext) -> None:
+    with context.database.create_session() as session:
+        for estate_id in session.scalars(select(Estate.id)).all():
+            alert_estate(EstateScope(context, session, SYSTEM_ACTOR, VerifiedEstateId(estate_id)))
+            session.commit()
 
 
-def _alert_estate(scope: EstateScope) -> None:
+def alert_estate(scope: EstateScope) -> None:
+    """Every server runs this, so the lock keeps two of them from sending the same message."""
+    lock_key = func.hashtext(f"limitation_alert:{scope.estate_id}")
+    scope.session.execute(select(func.pg_advisory_xact_lock(lock_key)))
+    has_recent_alert = exists().where(
+        scope.owns(Message),
+        Message.title == ALERT_TITLE,
+        Message.created_at > get_current_time() - REPETITION_INTERVAL,
+    )
+    if scope.session.scalar(select(has_recent_alert)):
+        return
     if debts := [debt for debt in summarize_old_debts(scope) if debt["expiring_amount"]]:
         text = (
             f"{len(debts)} 户共 {sum(debt['expiring_amount'] for debt in debts):,.2f} 元，"
@@ -40,4 +45,4 @@ def _alert_estate(scope: EstateScope) -> None:
         send_message(scope, REQUEST_WRITE_OFFS, ALERT_TITLE, text, link=link)
 
 
-ALERT_TASK = PeriodicTask(timedelta(hours=6), send_limitation_alerts)
+ALERT_TASK = PeriodicTask(timedelta(hours=6), alert_every_estate)

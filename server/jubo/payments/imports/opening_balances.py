@@ -130,10 +130,11 @@ def _import_balances(
     balances = []
     for row, balance in planned_rows:
         amounts = stored_amounts[balance.fingerprint.key]
-        # Without a name, the row may have been imported before the property changed hands.
-        unnamed_amount = None if row.record.payer_name else next(iter(amounts.values()), None)
-        stored_amount = amounts.get(balance.key.party_id, unnamed_amount)
-        if stored_amount is None:
+        stored_amount = amounts.get(balance.key.party_id)
+        if stored_amount is None and amounts and not row.record.payer_name:
+            # The row may have been imported before the property changed hands.
+            row.reject("该房产此前已为另一位缴费人导入期初余额，请填写缴费人")
+        elif stored_amount is None:
             balances.append(balance)
         elif stored_amount != balance.amount:
             row.reject(f"此前已导入期初余额 {stored_amount:,.2f} 元；要更正请先撤销那次导入")

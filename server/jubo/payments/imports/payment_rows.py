@@ -82,9 +82,7 @@ def resolve_rows(
     for row in rows:
         record = row.record
         with row.reject_on_refusal():
-            found = (
-                None if record.plate or not record.property_number else finder.find_property(row)
-            )
+            found = finder.find_property(row) if record.property_number else None
             item_id = names.find_item_id(record.item_name, is_deposit=is_deposit)
             _check_subject(record, bill_ids_by_plate)
             fingerprint = Fingerprint.from_values(
@@ -133,6 +131,8 @@ def check_dates(record: PaymentRecord) -> None:
 def _check_subject(record: PaymentRecord, bill_ids_by_plate: Mapping[str, Collection[int]]) -> None:
     if not (record.property_number or record.plate):
         raise RowError("房号不能为空；缴停车费的也可以只填车牌号")
+    if record.property_number and record.plate:
+        raise RowError("房号和车牌号只能填一个：缴车位费、月卡费的填车牌号，其余的填房号")
     if record.plate and record.plate not in bill_ids_by_plate:
         raise RowError(f"车牌号「{record.plate}」没有登记")
 
