@@ -62,7 +62,11 @@ COMPONENTS = (
         fields={"payer_role": "缴费人"},
         values={
             "kind": BILLING_KIND_LABELS,
-            "payer_role": {PayerRole.OWNER: "业主", PayerRole.TENANT: "租客"},
+            "payer_role": {
+                PayerRole.OWNER: "业主",
+                PayerRole.TENANT: "租客",
+                PayerRole.TENANT_ONLY: "仅租客",
+            },
             "status": BILL_STATUS_LABELS,
         },
     ),

@@ -70,6 +70,8 @@ class PayerRole(StrEnum):
     OWNER = "owner"
     TENANT = "tenant"
     """The tenant while the property is let, and otherwise the owner."""
+    TENANT_ONLY = "tenant_only"
+    """The tenant. Days on which the property is not let are not billed."""
 
 
 class BillingItem(EditableColumns, EstateEntity):

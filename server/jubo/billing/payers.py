@@ -96,13 +96,12 @@ def _list_claims(
     developer: Payer | None,
 ) -> Iterator[PayerSpan]:
     """Yield who would pay for which days, by priority. The last claim covers every day."""
-    if payer_role == PayerRole.TENANT:
+    if payer_role != PayerRole.OWNER:
         yield from (PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.TENANT)
-    if undelivered_days:
-        yield PayerSpan(undelivered_days, developer, is_undelivered=True)
-    for tenure in tenures:
-        if tenure.role == OccupancyRole.OWNER:
-            yield PayerSpan(tenure.days, tenure.payer)
+    if payer_role != PayerRole.TENANT_ONLY:
+        if undelivered_days:
+            yield PayerSpan(undelivered_days, developer, is_undelivered=True)
+        yield from (PayerSpan(t.days, t.payer) for t in tenures if t.role == OccupancyRole.OWNER)
     yield PayerSpan(DateRange(MINIMUM_DATE, MAXIMUM_DATE), None)
 
 

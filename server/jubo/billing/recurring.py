@@ -11,7 +11,7 @@ from sqlalchemy import ColumnElement, Row, func, select
 
 from jubo.billing import payers
 from jubo.billing.issuing import DraftBill, DraftCalculation
-from jubo.billing.models import Bill, BillingAssignment, BillingItem, BillingStandard
+from jubo.billing.models import Bill, BillingAssignment, BillingItem, BillingStandard, PayerRole
 from jubo.billing.periods import list_cycle_periods
 from jubo.billing.planning import (
     PLANNED_PROPERTY_COLUMNS,
@@ -118,7 +118,8 @@ class RecurringPlanner(RunPlanner):
     def _draft_bill(self, assignment: AssignmentRow, span: payers.PayerSpan) -> DraftBill | str:
         """Return the bill for `span`, or the reason why there is none."""
         if span.payer is None:
-            return span.missing_payer_reason
+            is_unlet = assignment.payer_role == PayerRole.TENANT_ONLY
+            return "没有出租" if is_unlet else span.missing_payer_reason
         pricer = self._pricers[assignment.billing_standard_id]
         try:
             calculation = pricer.calculate(span.days, read_measures(assignment))

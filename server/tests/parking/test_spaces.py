@@ -1,7 +1,7 @@
 import pytest
 
 from tests.support.api import expect_refusal
-from tests.support.factories import build_rule, create_standard, list_bills, run_bills
+from tests.support.factories import build_rule, create_standard, list_bills, pay_bills, run_bills
 from tests.support.parking_lots import create_lot
 from tests.support.vehicles import OWNER, create_space, create_vehicle, rent_space, sell_space
 
@@ -183,3 +183,32 @@ def test_transfer_drops_the_sellers_cars(client, space_id):
 def test_rental_binds_the_car_that_it_is_made_for(client, space_id):
     rent_space(client, space_id, vehicle_id=create_vehicle(client))
     assert client.get(f"/parking-spaces/{space_id}")["vehicles"][0]["plate"] == "京A12345"
+
+
+def test_owner_pays_the_management_fee_but_never_the_rent(client, space_id, standard):
+    rent_id = client.post("/billing-items", name="车位租金")["id"]
+    rent = create_standard(client, rent_id, rule=build_rule("300", formula="fixed"))
+    sell_space(client, space_id, billing_standard_ids=[standard["id"]])
+    days = {"start_date": "2026-04-01", "end_date": "2026-04-20"}
+    standard_ids = [standard["id"], rent["id"]]
+    rent_space(client, space_id, holder=TENANT, billing_standard_ids=standard_ids, **days)
+    for item in (standard, rent):
+        run_bills(client, item, "2026-04")
+    assert sorted(list_charges(client)) == [
+        ("张三", "2026-04-21", "2026-04-30", "30.00"),
+        ("李四", "2026-04-01", "2026-04-20", "200.00"),
+        ("李四", "2026-04-01", "2026-04-20", "60.00"),
+    ]
+
+
+def test_early_end_returns_the_paid_rent_and_the_next_tenant_pays_it(
+    server, client, space_id, standard
+):
+    rent_space(client, space_id, start_date="2026-04-01", billing_standard_ids=[standard["id"]])
+    run_bills(client, standard, "2026-04")
+    pay_bills(client, list_bills(client))
+    change_rental_end(client, space_id, "2026-04-10")
+    rent_space(client, space_id, holder=TENANT, start_date="2026-04-21")
+    assert [row["balance"] for row in client.list_items("/prepayments")] == ["60.00"]
+    assert list_charges(client)[-1] == ("李四", "2026-04-21", "2026-04-30", "30.00")
+    assert server.reconcile(client) == []

@@ -88,6 +88,12 @@ def test_space_import_names_the_cause_of_a_rejection(client, row, message):
     assert message in describe_failure(run_import(client, "parking_spaces", [SPACE_HEADER, row]))
 
 
+def test_number_that_lost_its_leading_zeros_finds_the_stored_space(client):
+    import_rows(client, "parking_spaces", [SPACE_HEADER, *SPACE_ROWS])
+    outcome = import_rows(client, "parking_spaces", [SPACE_HEADER, ["地下车库", "B区", 1]])
+    assert "新增 0 条" in outcome["message"]
+
+
 def test_car_import_understands_the_codes_of_another_system(client):
     import_rows(client, "vehicles", HC_FILE)
     cars = [

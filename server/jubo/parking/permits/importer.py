@@ -10,9 +10,9 @@ from jubo.core.dates import get_current_date
 from jubo.core.scope import EstateScope
 from jubo.parking.permits.models import ParkingPermit, PermitPlan, PermitVehicle
 from jubo.parking.permits.validity import refresh_permits
-from jubo.parking.spaces.importer import RowError
 from jubo.parking.vehicles.models import Vehicle
 from jubo.parties.bulk import ImportedPerson
+from jubo.spreadsheets.errors import RowError
 
 _COLUMN_NAMES = (
     "id",

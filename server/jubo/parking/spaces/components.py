@@ -45,7 +45,7 @@ SPACE_PAGE = MenuPage(
 COMPONENTS = (
     router,
     SPACE_PAGE,
-    MenuPage("/allset/parkingSpace", "车位", permissions.EDIT_SPACE_SETTINGS, sort_order=110),
+    MenuPage("/allset/parkingSpace", "车位设置", permissions.EDIT_SPACE_SETTINGS, sort_order=110),
     SPACE_IMPORT,
     SPACE_EXPORT,
     SearchProvider(permissions.VIEW_SPACES, "车位", _find_hits, sort_order=38),

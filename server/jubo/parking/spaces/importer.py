@@ -12,7 +12,6 @@ from sqlalchemy import select
 from jubo.audit.service import add_audited
 from jubo.core.bulk import update_rows
 from jubo.core.dates import DateRange, get_current_date
-from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.core.text import normalize_code
 from jubo.parking.lots.models import ParkingLot
@@ -28,15 +27,11 @@ from jubo.properties.models import OccupancyRole, Property, SpaceType
 from jubo.properties.occupancy_history import OccupancyDraft, OccupancyHistory
 from jubo.properties.occupancy_models import DealMode
 from jubo.properties.occupancy_store import OccupancyStore
+from jubo.spreadsheets.errors import RowError
 from jubo.spreadsheets.import_types import ImportRow, ImportSummary
 
 _VALUE_NAMES = ("space_type", "building_area", "paid_through_date", "remark")
 _ROLES = {SpaceState.SOLD: OccupancyRole.OWNER, SpaceState.RENTED: OccupancyRole.TENANT}
-
-
-class RowError(RefusalError):
-    def __init__(self, user_message: str) -> None:
-        super().__init__("an imported row was rejected", user_message=user_message)
 
 
 @dataclass(kw_only=True)
@@ -83,6 +78,10 @@ class SpaceRegister:
         for person in self.people.stored_people.values():
             self._people_by_name[person.name].append(person)
         self._spaces = self._load_spaces()
+        # A spreadsheet program turns 001 into 1.
+        self._spaces_by_stripped_number = {
+            (lot_id, number.lstrip("0")): zones for (lot_id, number), zones in self._spaces.items()
+        }
         self._lots = self._find_or_add_lots(rows)
         self.row_spaces = [self._find_or_add_space(row) for row in rows]
         spaces = list(dict.fromkeys(filter(None, self.row_spaces)))
@@ -180,7 +179,8 @@ class SpaceRegister:
             row.reject("填写了车位号，车场不能为空")
             return None
         lot = self._lots[normalize_code(record.parking_lot_name)]
-        zones = self._spaces[lot.id, record.space_number]
+        key = (lot.id, record.space_number)
+        zones = self._spaces_by_stripped_number.get(key, {}) | self._spaces[key]
         if record.parking_zone in zones:
             return zones[record.parking_zone]
         if record.parking_zone is None and len(zones) > 1:
@@ -197,8 +197,8 @@ class SpaceRegister:
         if isinstance(record, SpaceRecord):
             values |= {name: getattr(record, name) for name in _VALUE_NAMES}
         values["space_type"] = values["space_type"] or self._choose_type(record.space_state)
-        zones[record.parking_zone] = ImportedSpace(None, values, is_new=True)
-        return zones[record.parking_zone]
+        space = self._spaces[key][record.parking_zone] = ImportedSpace(None, values, is_new=True)
+        return space
 
     def _choose_type(self, state: SpaceState | None) -> SpaceType:
         usual_type = SpaceType.RENTAL if state == SpaceState.RENTED else SpaceType.TITLED
@@ -246,30 +246,38 @@ def import_spaces(scope: EstateScope, rows: Sequence[ImportRow[SpaceRecord]]) ->
         if space is None:
             continue
         history = register.get_history(space)
-        if (first_row := first_rows.setdefault(space, row)) is not row:
-            if row.record != first_row.record:
-                row.reject(f"{history.full_name}与{first_row.location}重复，且内容不一致")
-            continue
-        try:
-            changes = _list_changes(register, row.record, space)
-            has_new_holding = _apply_holder(register, row, history)
-        except RefusalError as error:
-            row.reject(error.user_message)
-            continue
-        if changes:
-            changes_by_id[history.property_id] = changes
-            summary.before[history.full_name] = {name: space.values[name] for name in changes}
-            summary.after[history.full_name] = changes
-        if space.is_new:
-            summary.created_count += 1
-        elif changes or has_new_holding:
-            summary.changed_count += 1
-        else:
-            summary.unchanged_count += 1
+        if (first_row := first_rows.setdefault(space, row)) is row:
+            with row.reject_on_refusal():
+                if changes := _plan_row(register, summary, row, space):
+                    changes_by_id[history.property_id] = changes
+        elif row.record != first_row.record:
+            row.reject(f"{history.full_name}与{first_row.location}重复，且内容不一致")
     if not any(row.errors for row in rows):
         update_rows(scope, Property, changes_by_id)
         register.save_holdings()
     return summary
+
+
+def _plan_row(
+    register: SpaceRegister,
+    summary: ImportSummary,
+    row: ImportRow[SpaceRecord],
+    space: ImportedSpace,
+) -> dict[str, Any]:
+    """Count the row in `summary`, and return the columns that it changes."""
+    history = register.get_history(space)
+    changes = _list_changes(register, row.record, space)
+    has_new_holding = _apply_holder(register, row, history)
+    if changes:
+        summary.before[history.full_name] = {name: space.values[name] for name in changes}
+        summary.after[history.full_name] = changes
+    if space.is_new:
+        summary.created_count += 1
+    elif changes or has_new_holding:
+        summary.changed_count += 1
+    else:
+        summary.unchanged_count += 1
+    return changes
 
 
 def _list_changes(

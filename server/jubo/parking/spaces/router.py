@@ -3,6 +3,7 @@ from typing import Annotated
 from fastapi import APIRouter
 
 from jubo.auth.guards import require_estate
+from jubo.core.dry_run import discard_changes
 from jubo.core.envelope import CreatedResource, Envelope, SelectOption
 from jubo.core.inputs import FormBody, QueryString
 from jubo.core.lists import Page, fetch_page
@@ -27,6 +28,7 @@ from jubo.parking.spaces.schemas import (
     ZoneSummary,
 )
 from jubo.parking.spaces.settings import ParkingSpaceSettingsForm, SpaceSettings
+from jubo.payments.payer_changes.schemas import BillChangeRow
 
 router = APIRouter(tags=["parkingSpaces"])
 ViewScope = Annotated[EstateScope, require_estate(permissions.VIEW_SPACES)]
@@ -98,6 +100,14 @@ def change_rental_end(
 ) -> Envelope[None]:
     holdings.change_rental_end(scope, occupancy_id, form)
     return Envelope(data=None, message="已保存")
+
+
+@router.post("/space-rentals/{occupancy_id}/preview")
+def preview_rental_end(
+    scope: AllocateScope, occupancy_id: Id, form: FormBody[RentalEndForm]
+) -> Envelope[list[BillChangeRow]]:
+    with discard_changes(scope):
+        return Envelope(data=holdings.change_rental_end(scope, occupancy_id, form))
 
 
 @router.post("/parking-spaces/{space_id}/bindings")

@@ -84,6 +84,7 @@ class SpaceRentalForm(HoldingFields):
 
 class RentalEndForm(RequestInput):
     end_date: BusinessDate = Field(title="结束日期")
+    is_prepaid_refunded: bool = Field(default=True, title="退回已缴的费用")
     version: Version
 
 

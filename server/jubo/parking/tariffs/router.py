@@ -17,6 +17,7 @@ from jubo.parking.tariffs.schemas import (
     ParkingTariffForm,
     ParkingTariffRow,
     TariffPreview,
+    TariffPreviewForm,
     TariffQuote,
     TariffQuoteForm,
     TariffTemplate,
@@ -58,7 +59,7 @@ def quote_parking_tariff(
 
 @router.post("/parking-tariffs/preview")
 def preview_parking_tariff(
-    scope: ViewScope, form: FormBody[TariffQuoteForm]
+    scope: ViewScope, form: FormBody[TariffPreviewForm]
 ) -> Envelope[TariffPreview]:
     return Envelope(data=service.preview_tariff(scope, form))
 

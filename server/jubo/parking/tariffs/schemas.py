@@ -28,9 +28,12 @@ class ParkingTariffForm(RequestInput):
     tariff: TariffRule = Field(title="计费规则")
 
 
-class TariffQuoteForm(RequestInput):
+class TariffPreviewForm(RequestInput):
     tariff: TariffRule = Field(title="计费规则")
     entry_time: BusinessTime = Field(title="入场时间")
+
+
+class TariffQuoteForm(TariffPreviewForm):
     exit_time: BusinessTime = Field(title="出场时间")
 
     @model_validator(mode="after")
@@ -52,10 +55,10 @@ class FeePoint(OutputModel):
     amount: SignedAmount
 
 
-class TariffPreview(TariffQuote):
+class TariffPreview(OutputModel):
     description_lines: list[str]
     fee_points: list[FeePoint]
-    """The fee of stays of growing length that start at the quoted entry time."""
+    """The fee of stays of growing length that start at the entry time."""
 
 
 class TariffTemplate(OutputModel):

@@ -20,6 +20,7 @@ from jubo.parking.tariffs.schemas import (
     ParkingTariffForm,
     ParkingTariffRow,
     TariffPreview,
+    TariffPreviewForm,
     TariffQuote,
     TariffQuoteForm,
 )
@@ -28,7 +29,7 @@ from jubo.parking.tariffs.workdays import load_workday_calendar
 from jubo.parking.vehicles.models import CarType
 from jubo.parking.vehicles.plates import infer_plate_color
 
-CHARTED_MINUTE_COUNTS = range(0, 2 * MINUTES_PER_DAY + 1, 15)
+CHARTED_MINUTE_COUNTS = range(0, 2 * MINUTES_PER_DAY + 1, 60)
 
 _ROWS = (
     select(ParkingTariff.id, ParkingTariff.name, ParkingTariff.rule.label("tariff"))
@@ -140,7 +141,7 @@ def quote_tariff(scope: EstateScope, form: TariffQuoteForm) -> TariffQuote:
     return TariffQuote(**price._asdict())
 
 
-def preview_tariff(scope: EstateScope, form: TariffQuoteForm) -> TariffPreview:
+def preview_tariff(scope: EstateScope, form: TariffPreviewForm) -> TariffPreview:
     entry_time = form.entry_time
     last_time = entry_time + timedelta(minutes=CHARTED_MINUTE_COUNTS[-1])
     is_workday = load_workday_calendar(scope, entry_time.date(), last_time.date()).is_workday
@@ -149,11 +150,7 @@ def preview_tariff(scope: EstateScope, form: TariffQuoteForm) -> TariffPreview:
         exit_time = entry_time + minute_count * ONE_MINUTE
         amount = price_parking(form.tariff, entry_time, exit_time, is_workday).amount
         fee_points.append(FeePoint(minute_count=minute_count, amount=amount))
-    return TariffPreview(
-        **dict(quote_tariff(scope, form)),
-        description_lines=describe_rule(form.tariff),
-        fee_points=fee_points,
-    )
+    return TariffPreview(description_lines=describe_rule(form.tariff), fee_points=fee_points)
 
 
 def _add_version(scope: EstateScope, form: ParkingTariffForm, now: datetime) -> ParkingTariff:

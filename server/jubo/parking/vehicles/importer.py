@@ -10,13 +10,11 @@ from sqlalchemy import select
 
 from jubo.auth.permissions import check_permission
 from jubo.core.bulk import copy_rows, reserve_ids, update_rows
-from jubo.core.errors import RefusalError
 from jubo.core.scope import EstateScope
 from jubo.parking.permits.importer import PermitImporter
 from jubo.parking.spaces.importer import (
     HoldingRecord,
     ImportedSpace,
-    RowError,
     SpaceRegister,
     find_current_holding,
 )
@@ -28,6 +26,7 @@ from jubo.parking.vehicles.permissions import MANAGE_CAR_TYPES
 from jubo.parking.vehicles.plates import infer_plate_color
 from jubo.parties.bulk import ImportedPerson
 from jubo.properties.occupancy_history import OccupancyDraft
+from jubo.spreadsheets.errors import RowError
 from jubo.spreadsheets.import_types import ImportRow, ImportSummary
 
 _VALUE_NAMES = ("plate_color", "car_type_id", "brand", "body_color", "remark")
@@ -85,10 +84,8 @@ class VehicleImporter:
                 if row.record != first_row.record:
                     row.reject(f"{row.record.plate}与{first_row.location}重复，且内容不一致")
                 continue
-            try:
+            with row.reject_on_refusal():
                 self._plan_row(row, space)
-            except RefusalError as error:
-                row.reject(error.user_message)
         if not any(row.errors for row in self._rows):
             self._save_plan()
         return self._summary

@@ -1,6 +1,5 @@
 """The declaration of the import of cars."""
 
-from jubo.core.identifiers import PLATE_MESSAGE, normalize_plate
 from jubo.parking.spaces.imports import (
     HOLDING_COLUMNS,
     LOT_COLUMN,
@@ -12,19 +11,12 @@ from jubo.parking.vehicles.importer import VehicleImporter, VehicleRecord
 from jubo.parking.vehicles.models import PLATE_COLOR_LABELS, PlateColor
 from jubo.parking.vehicles.permissions import IMPORT_VEHICLES
 from jubo.spreadsheets import cells
-from jubo.spreadsheets.errors import CellError
 from jubo.spreadsheets.import_types import ImportColumn, ImportType
 from jubo.spreadsheets.sheets import CellValue
 
 # The car type codes of the HC property system: a private car, a bus and a truck.
 _CAR_TYPE_CODES = {"9901": "小型车", "9902": "大型车", "9903": "大型车"}
 _parse_color_label = cells.create_choice_parser(PLATE_COLOR_LABELS)
-
-
-def _parse_plate(value: CellValue) -> str:
-    if (plate := normalize_plate(cells.format_cell(value))) is None:
-        raise CellError(f"{PLATE_MESSAGE}，如 京A12345，每行一辆车")
-    return plate
 
 
 def _parse_plate_color(value: CellValue) -> PlateColor:
@@ -44,7 +36,7 @@ VEHICLE_IMPORT = ImportType(
         ImportColumn(
             "plate",
             "车牌号",
-            _parse_plate,
+            cells.parse_plate,
             "京A12345",
             ("车牌", "车牌号码", "车号"),
             is_required=True,

@@ -78,8 +78,9 @@ def summarize_issued_bills(
         .order_by(Bill.party_id)
     )
     if filters.is_tenant_payable:
-        item_ids = select(BillingAssignment.billing_item_id).filter_by(
-            property_id=property_id, payer_role=PayerRole.TENANT
+        item_ids = select(BillingAssignment.billing_item_id).where(
+            BillingAssignment.property_id == property_id,
+            BillingAssignment.payer_role != PayerRole.OWNER,
         )
         query = query.where(Bill.billing_item_id.in_(item_ids))
     summaries = map(IssuedBillSummary.model_validate, scope.session.execute(query))

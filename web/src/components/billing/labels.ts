@@ -36,6 +36,7 @@ export const CYCLE_LABELS: Record<CycleMonths, string> = {
 export const PAYER_ROLE_LABELS: Record<PayerRole, string> = {
   owner: '业主',
   tenant: '出租期间由租客缴纳',
+  tenant_only: '仅租客，未出租不计费',
 };
 
 /** Whether bills of `kind` are for one date, and need no assignment. */

@@ -42,9 +42,14 @@ const listingSchema = z
   })
   .transform(({ start_clock: startClock, end_clock: endClock, ...values }) => ({
     ...values,
-    start_time: values.start_time && `${values.start_time}T${startClock || '00:00'}`,
-    end_time: values.end_time && `${values.end_time}T${endClock || '23:59'}`,
+    start_time: joinDateAndClock(values.start_time, startClock, '00:00'),
+    end_time: joinDateAndClock(values.end_time, endClock, '23:59'),
   }));
+
+/** A time without a date is today's. */
+function joinDateAndClock(date: string, clock: string, defaultClock: string): string {
+  return date || clock ? `${date || getCurrentDate()}T${clock || defaultClock}` : '';
+}
 
 interface ListingDialogProps {
   kind: ListingKind;

@@ -65,7 +65,7 @@ const DATA_COLUMNS: Column<PlateListingRow>[] = [
   { field: 'driver_name', label: '车主姓名', width: 84 },
   { field: 'phone', label: '联系电话', width: 120, isHiddenByDefault: true },
   { field: 'reason', label: '事由', width: 140 },
-  { field: 'created_by_name', label: '登记人', width: 84 },
+  { field: 'created_by_name', label: '登记人' },
 ];
 
 export function ListingScreen() {

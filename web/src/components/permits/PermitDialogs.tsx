@@ -257,7 +257,7 @@ function QuoteNotice({ quote, error }: { quote?: PermitQuote; error?: unknown })
           {formatPeriod(quote)}，应缴 {formatAmount(quote.amount)} 元。
         </b>
       )}
-      {error ? getErrorMessage(error) : '每缴清一个月，有效期延长一个月。'}
+      {error ? getErrorMessage(error) : '缴清后生效。'}
     </Alert>
   );
 }

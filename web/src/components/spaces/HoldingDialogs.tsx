@@ -1,4 +1,5 @@
-import { Box, Stack } from '@mui/material';
+import { Box, Stack, Typography } from '@mui/material';
+import { skipToken } from '@reduxjs/toolkit/query';
 import dayjs from 'dayjs';
 import { type ReactNode, useState } from 'react';
 import * as z from 'zod';
@@ -7,6 +8,7 @@ import {
   type HoldingRow,
   type SpaceRow,
   useChangeRentalEndMutation,
+  usePreviewRentalEndQuery,
   useRentSpaceMutation,
   useSearchIdleSpacesQuery,
   useSellSpaceMutation,
@@ -17,21 +19,20 @@ import { FieldGrid, FULL_ROW } from '@/components/form/FieldGrid';
 import { FormDialog } from '@/components/form/FormDialog';
 import { MultiSelectInput } from '@/components/form/MultiSelectInput';
 import { TextInput } from '@/components/form/TextInput';
-import { useFieldState } from '@/components/form/useFieldState';
-import { IssuedBillsNotice } from '@/components/households/IssuedBillsNotice';
+import { BillChangePreview } from '@/components/households/BillChangePreview';
 import {
   createOccupant,
   OccupantFields,
   occupantSchema,
 } from '@/components/households/OccupantFields';
 import { SearchInput } from '@/components/vehicles/SearchInput';
+import { usePreviewInput } from '@/hooks/usePreviewInput';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { dateSchema, remarkSchema, requireValue } from '@/utilities/fieldSchemas';
 import { getCurrentDate } from '@/utilities/formatters';
 import { convertRowsToOptions } from '@/utilities/options';
 
 const DIALOG_WIDTH = 760;
-const DATE_FORMAT = 'YYYY-MM-DD';
 const requiredDateSchema = requireValue(dateSchema, '请选择日期');
 const saleSchema = z.object({
   holder: occupantSchema,
@@ -42,6 +43,11 @@ const saleSchema = z.object({
 const rentalSchema = saleSchema.extend({
   space_id: requireValue(z.string(), '请选择车位'),
   end_date: requiredDateSchema,
+});
+const rentalEndSchema = z.object({
+  end_date: requiredDateSchema,
+  is_prepaid_refunded: z.boolean(),
+  version: z.number(),
 });
 
 function createHoldingValues(partyId = '') {
@@ -88,7 +94,7 @@ export function RentalDialog(props: {
       initialValues={{
         ...createHoldingValues(vehicle?.party_id),
         space_id: space?.id ?? '',
-        end_date: yearEnd.format(DATE_FORMAT),
+        end_date: yearEnd.format('YYYY-MM-DD'),
       }}
       onSubmit={({ space_id: spaceId, ...fields }) => {
         const spaceRentalForm = { ...fields, vehicle_id: vehicle?.id };
@@ -107,19 +113,18 @@ export function RentalDialog(props: {
   );
 }
 
-interface RentalEndDialogProps {
-  spaceId: string;
-  rental: HoldingRow;
-  onClose: () => void;
-}
-
-export function RentalEndDialog({ spaceId, rental, onClose }: RentalEndDialogProps) {
+export function RentalEndDialog({ rental, onClose }: { rental: HoldingRow; onClose: () => void }) {
   const [changeEnd] = useChangeRentalEndMutation();
   return (
     <FormDialog
       title={`续租或退租：${rental.party_name}`}
-      schema={z.object({ end_date: requiredDateSchema, version: z.number() })}
-      initialValues={{ end_date: rental.end_date ?? '', version: rental.version }}
+      width={DIALOG_WIDTH}
+      schema={rentalEndSchema}
+      initialValues={{
+        end_date: rental.end_date ?? '',
+        is_prepaid_refunded: true,
+        version: rental.version,
+      }}
       onSubmit={(rentalEndForm) =>
         changeEnd(attachFlags({ occupancyId: rental.id, rentalEndForm }, { msg: true })).unwrap()
       }
@@ -130,19 +135,24 @@ export function RentalEndDialog({ spaceId, rental, onClose }: RentalEndDialogPro
           name="end_date"
           label="租至"
           required
-          helperText="续租填更晚的日期，退租填最后使用的一天。出租时选的收费和绑定的车辆都到这一天为止。"
+          helperText="续租填更晚的日期，退租填最后使用的一天。"
         />
-        <LaterBillsNotice spaceId={spaceId} rental={rental} />
+        <RentalEndPreview occupancyId={rental.id} />
       </Stack>
     </FormDialog>
   );
 }
 
-function LaterBillsNotice({ spaceId, rental }: Omit<RentalEndDialogProps, 'onClose'>) {
-  const endDate = requiredDateSchema.safeParse(useFieldState<string>('end_date').value).data;
-  if (!endDate || (rental.end_date && endDate >= rental.end_date)) return null;
-  const startDate = dayjs(endDate).add(1, 'day').format(DATE_FORMAT);
-  return <IssuedBillsNotice propertyId={spaceId} partyId={rental.party_id} startDate={startDate} />;
+function RentalEndPreview({ occupancyId }: { occupancyId: string }) {
+  const rentalEndForm = usePreviewInput(rentalEndSchema);
+  const query = usePreviewRentalEndQuery(
+    rentalEndForm ? attachFlags({ occupancyId, rentalEndForm }, SILENT_FLAGS) : skipToken,
+  );
+  return (
+    <BillChangePreview query={query}>
+      <Typography color="textSecondary">租客的费用和绑定的车辆都到这一天为止。</Typography>
+    </BillChangePreview>
+  );
 }
 
 function HoldingFields({ holderLabel, children }: { holderLabel: string; children: ReactNode }) {
@@ -157,7 +167,7 @@ function HoldingFields({ holderLabel, children }: { holderLabel: string; childre
         name="billing_standard_ids"
         label="同时开始计费"
         options={convertRowsToOptions(standards)}
-        placeholder="选择管理费、租金的收费标准"
+        placeholder="不选则沿用车位现有的收费标准"
       />
       <TextInput name="remark" label="备注" placeholder="如合同编号" />
     </FieldGrid>

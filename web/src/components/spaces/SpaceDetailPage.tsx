@@ -201,11 +201,7 @@ function HoldingCards({ space }: SpaceProps) {
         <OwnershipChangeList propertyId={space.id} ownership={ownership} />
       )}
       {editedRental && (
-        <RentalEndDialog
-          spaceId={space.id}
-          rental={editedRental}
-          onClose={() => setEditedRental(undefined)}
-        />
+        <RentalEndDialog rental={editedRental} onClose={() => setEditedRental(undefined)} />
       )}
     </>
   );

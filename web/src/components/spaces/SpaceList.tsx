@@ -80,7 +80,7 @@ export function SpaceList() {
       list={list}
       query={useListSpacesQuery(list.args)}
       columns={COLUMNS}
-      search={{ placeholder: '车位号、使用人、车牌' }}
+      search={{ placeholder: '车位、姓名、车牌' }}
       filters={
         <>
           <ParkingLotFilter list={list} />

@@ -1,5 +1,13 @@
-import { Button, Stack, Typography } from '@mui/material';
+import {
+  Button,
+  Checkbox,
+  FormControlLabel,
+  FormHelperText,
+  Stack,
+  Typography,
+} from '@mui/material';
 import { Form, FormikProvider } from 'formik';
+import { xor } from 'lodash-es';
 import * as z from 'zod';
 import {
   type SpaceSettings,
@@ -9,8 +17,8 @@ import {
 } from '@/api/parkingSpaces';
 import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
-import { MultiSelectInput } from '@/components/form/MultiSelectInput';
 import { TextInput } from '@/components/form/TextInput';
+import { useFieldState } from '@/components/form/useFieldState';
 import { useValidatedForm } from '@/components/form/useValidatedForm';
 import { SPACE_TYPE_LABELS } from '@/components/spaces/labels';
 import { attachFlags } from '@/store/requestFlags';
@@ -55,7 +63,7 @@ function SettingsForm({ settings }: { settings: SpaceSettings }) {
           </Button>
         </Stack>
         <SectionCard title="车位类型">
-          <MultiSelectInput name="space_types" label="启用的类型" options={TYPE_OPTIONS} />
+          <SpaceTypeCheckboxes />
           <Typography color="textSecondary" sx={{ mt: 1 }}>
             新增和导入车位时只能从中选择，已有的车位不受影响。人防车位只能出租，不能出售。
           </Typography>
@@ -74,5 +82,22 @@ function SettingsForm({ settings }: { settings: SpaceSettings }) {
         </SectionCard>
       </Stack>
     </FormikProvider>
+  );
+}
+
+function SpaceTypeCheckboxes() {
+  const field = useFieldState<string[]>('space_types');
+  return (
+    <>
+      {TYPE_OPTIONS.map(({ value, label }) => (
+        <FormControlLabel
+          key={value}
+          label={label}
+          control={<Checkbox checked={field.value.includes(value)} />}
+          onChange={() => field.setValue(xor(field.value, [value]))}
+        />
+      ))}
+      {field.errorText && <FormHelperText error>{field.errorText}</FormHelperText>}
+    </>
   );
 }

@@ -1,8 +1,14 @@
-import { Box, Stack } from '@mui/material';
+import { Box, Stack, ToggleButton, ToggleButtonGroup, Typography } from '@mui/material';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { FormikProvider } from 'formik';
+import { omit } from 'lodash-es';
+import { useState } from 'react';
 import * as z from 'zod';
-import { type FeePoint, usePreviewParkingTariffQuery } from '@/api/parkingTariffs';
+import {
+  type FeePoint,
+  usePreviewParkingTariffQuery,
+  useQuoteParkingTariffQuery,
+} from '@/api/parkingTariffs';
 import { CategoryChart } from '@/components/charts/CategoryChart';
 import { QuoteResult } from '@/components/display/QuoteResult';
 import { SectionCard } from '@/components/display/SectionCard';
@@ -23,18 +29,23 @@ const sampleSchema = z.object({ entry_time: timeSchema, exit_time: timeSchema })
 /** Restates, prices and charts the rule as it is being typed. */
 export function TariffQuotePanel() {
   const tariff = ruleSchema.safeParse(useFieldState<RuleValues>('tariff').value).data;
+  const [isChartShown, setIsChartShown] = useState(false);
   const date = getCurrentDate();
   const form = useValidatedForm({
     schema: sampleSchema,
     initialValues: { entry_time: { date, time: '09:00' }, exit_time: { date, time: '11:30' } },
   });
   const sample = sampleSchema.safeParse(form.values).data;
-  const query = usePreviewParkingTariffQuery(
-    tariff && sample
-      ? attachFlags({ tariffQuoteForm: { tariff, ...sample } }, SILENT_FLAGS)
+  const quoteForm = tariff && sample && { tariff, ...sample };
+  const query = useQuoteParkingTariffQuery(
+    quoteForm ? attachFlags({ tariffQuoteForm: quoteForm }, SILENT_FLAGS) : skipToken,
+  );
+  const previewQuery = usePreviewParkingTariffQuery(
+    quoteForm
+      ? attachFlags({ tariffPreviewForm: omit(quoteForm, 'exit_time') }, SILENT_FLAGS)
       : skipToken,
   );
-  const preview = query.isUninitialized || query.error ? undefined : query.data;
+  const preview = quoteForm && !previewQuery.error ? previewQuery.data : undefined;
   return (
     <Stack spacing={2} sx={{ maxHeight: 'calc(100vh - 128px)', overflowY: 'auto' }}>
       {preview && (
@@ -46,7 +57,22 @@ export function TariffQuotePanel() {
           </Box>
         </SectionCard>
       )}
-      <SectionCard title="试算">
+      <SectionCard
+        title="试算"
+        actions={
+          <ToggleButtonGroup
+            exclusive
+            size="small"
+            color="primary"
+            value={isChartShown}
+            onChange={(_event, value: boolean | null) => value !== null && setIsChartShown(value)}
+            sx={{ height: 30 }}
+          >
+            <ToggleButton value={false}>计算过程</ToggleButton>
+            <ToggleButton value={true}>费用曲线</ToggleButton>
+          </ToggleButtonGroup>
+        }
+      >
         <Stack spacing={2}>
           <FormikProvider value={form}>
             <Box sx={{ display: 'grid', gridTemplateColumns: '3fr 2fr', gap: 2 }}>
@@ -56,28 +82,34 @@ export function TariffQuotePanel() {
               <TextInput name="exit_time.time" label="出场时间" />
             </Box>
           </FormikProvider>
-          <QuoteResult
-            query={query}
-            idleText="选一个模板或填好收费后，这里会显示金额和计算过程。"
-          />
+          {isChartShown && preview ? (
+            <FeeChart points={preview.fee_points} />
+          ) : (
+            <QuoteResult
+              query={query}
+              idleText="选一个模板或填好收费后，这里会显示金额和计算过程。"
+            />
+          )}
         </Stack>
       </SectionCard>
-      {preview && (
-        <SectionCard title="停车时长与费用（元）">
-          <CategoryChart
-            label="从试算的入场时间起，48 小时内的停车费"
-            kind="line"
-            format="amount"
-            height={170}
-            categories={preview.fee_points.map(formatDuration)}
-            series={[{ label: '停车费', values: preview.fee_points.map((point) => point.amount) }]}
-          />
-        </SectionCard>
-      )}
     </Stack>
   );
 }
 
-function formatDuration({ minute_count: minuteCount }: FeePoint): string {
-  return `${minuteCount / 60} 小时`;
+function FeeChart({ points }: { points: FeePoint[] }) {
+  return (
+    <div>
+      <CategoryChart
+        label="从入场起 48 小时内的停车费"
+        kind="line"
+        format="amount"
+        height={180}
+        categories={points.map((point) => String(point.minute_count / 60))}
+        series={[{ label: '停车费', values: points.map((point) => point.amount) }]}
+      />
+      <Typography variant="body2" color="textSecondary" align="center">
+        横轴是停车的小时数，纵轴是停车费（元）
+      </Typography>
+    </div>
+  );
 }
