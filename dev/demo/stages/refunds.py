@@ -8,6 +8,7 @@ from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.bill_queries import match_overdue
 from jubo.billing.models import Bill, BillingKind
+from jubo.ledger.accounts import PaymentMode
 from jubo.payments import approvals
 from jubo.payments.approval_models import RequestStatus
 from jubo.payments.approval_schemas import BalanceReleaseForm, LineInput, WaiverForm
@@ -56,6 +57,7 @@ class RefundStage(DemoStage):
                 account_id=account.id,
                 disposition="refund",
                 amount=account.balance,
+                payment_mode=PaymentMode.BANK_TRANSFER,
                 reason=RELEASE_REASONS[account.kind],
                 idempotency_key=uuid.uuid4().hex,
             )

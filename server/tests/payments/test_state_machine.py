@@ -2,23 +2,26 @@
 
 import contextlib
 from collections import Counter
-from datetime import timedelta
+from datetime import date, timedelta
 from decimal import Decimal
 
 from hypothesis import Phase, settings
 from hypothesis import strategies as st
 from hypothesis.stateful import (
     RuleBasedStateMachine,
+    initialize,
     invariant,
     precondition,
     rule,
     run_state_machine_as_test,
 )
 
+from jubo.auth.permissions import ShippedRole
 from jubo.core.dates import add_months, get_current_date, get_month_end
 from tests.support import cashier, factories
 from tests.support.api import ApiError
 from tests.support.billing import change_price, reprice_bills, set_up_fee
+from tests.support.households import create_company, transfer_home
 
 AMOUNTS = st.sampled_from(["0.01", "99.99", "203", "450", "1500"])
 TENDERS = st.lists(
@@ -41,7 +44,10 @@ def allow_refusal():
 
 
 class CashierMachine(RuleBasedStateMachine):
-    """`cash_flow` counts what the clerk took and gave back, apart from the server's books."""
+    """`cash_flow` counts what the clerk took and gave back, apart from the server's books.
+
+    `shift_flow` is the part of it that has changed hands since the last closing.
+    """
 
     def __init__(self, server, move_clock, effect_counts):
         super().__init__()
@@ -59,9 +65,23 @@ class CashierMachine(RuleBasedStateMachine):
         )
         cashier.charge_deposit(client, self.first_bill, "300")
         self.coupon_code = cashier.issue_coupon(client)["code"]
+        self.manager = server.create_client(ShippedRole.MANAGER, client.estate_id)
+        self.owner_id = self.first_bill["party_id"]
+        self.party_ids = [self.owner_id, create_company(client)["id"]]
+        self.sale_date = date(2026, 1, 1)
         self.receipts = []
-        self.cash_flow = Decimal(0)
+        self.cash_flow = self.shift_flow = Decimal(0)
+        self.closed_totals = {}
         self.top_up("120")
+
+    @initialize(is_move=st.booleans())
+    def pay_the_wrong_bill(self, is_move):
+        """Few random sequences would reach a reversal, which needs a closed receipt."""
+        bills = self._list_bills(self.owner_id)[-1:]
+        tenders = [cashier.build_tender(cashier.POS, "99.99")]
+        self._record_receipt(factories.pay_bills(self.client, bills, tenders))
+        self.close_shift()
+        self.reverse_receipt(age=1, is_move=is_move)
 
     @rule(
         bill_count=st.integers(0, 6),
@@ -70,13 +90,13 @@ class CashierMachine(RuleBasedStateMachine):
         has_coupon=st.booleans(),
         is_prepayment_used=st.booleans(),
         is_excess_kept=st.booleans(),
-        sequel=st.sampled_from([None, "void", "reopen", "credit"]),
+        sequel=st.sampled_from([None, "void", "reopen", "credit", "reverse", "move", "sell"]),
     )
     def check_out(self, bill_count, tenders, advance_months, has_coupon, sequel, **options):
-        bills = cashier.get_account(self.client, self.first_bill)["bills"][-bill_count:]
+        bills = self._list_bills(self.owner_id)[-bill_count:]
         through_date = get_month_end(add_months(get_current_date(), advance_months))
         checkout = {
-            "party_id": self.first_bill["party_id"],
+            "party_id": self.owner_id,
             "lines": [{"bill_id": bill["id"]} for bill in bills],
             "tenders": tenders,
             "advance": {"through_date": str(through_date)} if advance_months else None,
@@ -90,12 +110,17 @@ class CashierMachine(RuleBasedStateMachine):
             self._record_receipt(self.client.post("/payments", **fields))
             if sequel == "void":
                 self.void_receipt(age=1)
+            elif sequel == "sell":
+                self.sell_home(day_count=40, is_prepaid_refunded=True)
+            elif sequel in ("reverse", "move"):
+                self.close_shift()
+                self.reverse_receipt(age=1, is_move=sequel == "move")
             elif sequel:
                 self.refund_receipt(age=1, divisor=3, is_bill_reopened=sequel == "reopen")
 
     @rule(amount=AMOUNTS)
     def top_up(self, amount):
-        self._record_receipt(cashier.top_up(self.client, self.first_bill["party_id"], amount))
+        self._record_receipt(cashier.top_up(self.client, self.owner_id, amount))
 
     @precondition(lambda self: self.receipts)
     @rule(age=st.integers(1, 2))
@@ -104,7 +129,7 @@ class CashierMachine(RuleBasedStateMachine):
         with allow_refusal():
             cashier.void_receipt(self.client, receipt)
             self.receipts.remove(receipt)
-            self.cash_flow -= Decimal(receipt["amount"])
+            self._add_cash(-Decimal(receipt["amount"]))
             self.effect_counts["void"] += 1
 
     @precondition(lambda self: self.receipts)
@@ -128,7 +153,7 @@ class CashierMachine(RuleBasedStateMachine):
 
     @rule(amount=AMOUNTS, penalty_amount=st.sampled_from(["0", "1.11"]))
     def waive_oldest_bill(self, amount, penalty_amount):
-        for bill in cashier.get_account(self.client, self.first_bill)["bills"][:1]:
+        for bill in self._list_bills(self.owner_id)[:1]:
             with allow_refusal():
                 self._record_request(
                     cashier.request_waiver(self.client, bill, amount, penalty_amount)
@@ -136,13 +161,63 @@ class CashierMachine(RuleBasedStateMachine):
 
     @rule(amount=AMOUNTS)
     def refund_prepayment(self, amount):
-        with allow_refusal():
-            self._record_request(cashier.request_release(self.client, "/prepayments", amount))
+        if self.client.list_items("/prepayments"):
+            with allow_refusal():
+                self._record_request(cashier.request_release(self.client, "/prepayments", amount))
+
+    @rule(day_count=st.sampled_from([17, 45]), is_prepaid_refunded=st.booleans())
+    def sell_home(self, day_count, is_prepaid_refunded):
+        """Two parties sell the home to each other, each time at a later date."""
+        self.sale_date += timedelta(days=day_count)
+        [self.owner_id] = set(self.party_ids) - {self.owner_id}
+        transfer_home(
+            self.client,
+            {"id": self.first_bill["property_id"]},
+            self.sale_date,
+            owner={"party_id": self.owner_id},
+            is_prepaid_refunded=is_prepaid_refunded,
+        )
+        self.effect_counts["sale"] += 1
 
     @rule()
-    def bill_next_month(self):
+    def grant_relief(self):
+        with allow_refusal():
+            self._record_request(
+                cashier.request_relief(self.client, self.first_bill, "2026-02-10", "2026-05-20")
+            )
+
+    @precondition(lambda self: self.receipts)
+    @rule(age=st.integers(1, 3), is_move=st.booleans())
+    def reverse_receipt(self, age, is_move):
+        receipt = self.receipts[-min(age, len(self.receipts))]
+        bill_ids = [bill["id"] for bill in self._list_bills(self.owner_id)]
+        target = {"party_id": self.owner_id, "bill_ids": bill_ids} if is_move else None
+        with allow_refusal():
+            self._record_request(
+                cashier.submit_request(self.client, "/reversals", payment_id=receipt["id"], target=target)
+            )
+            self.receipts.remove(receipt)
+            self.cash_flow -= 0 if is_move else Decimal(receipt["amount"])
+
+    @rule()
+    def close_shift(self):
+        with allow_refusal():
+            closing = self.client.get(cashier.close_shift(self.client, self.manager))
+            assert sum(Decimal(x["expected_amount"]) for x in closing["lines"]) == self.shift_flow
+            self.shift_flow = Decimal(0)
+            self.effect_counts["daily_closing"] += 1
+        assert self.shift_flow == 0
+
+    @rule(is_month_closed=st.booleans())
+    def bill_next_month(self, is_month_closed):
+        month_end = get_month_end(get_current_date())
         day = get_current_date() + timedelta(days=31)
         self.move_clock(day)
+        if is_month_closed:
+            self.close_shift()
+            self.client.post("/period-closings", month=f"{month_end:%Y-%m}")
+            self.closed_totals[month_end] = self.client.get("/payments/mode-totals", end_date=month_end)
+            self.effect_counts["period_closing"] += 1
         factories.run_bills(self.client, self.standard, f"{day:%Y-%m}")
 
     @rule(unit_price=st.sampled_from(["1.5", "2.25"]))
@@ -167,14 +242,26 @@ class CashierMachine(RuleBasedStateMachine):
         listed_amount = sum(Decimal(total["net_amount"]) for total in totals)
         assert placed_amount == listed_amount == self.cash_flow
 
+    @invariant()
+    def check_closed_months_are_unchanged(self):
+        for end_date, totals in self.closed_totals.items():
+            assert self.client.get("/payments/mode-totals", end_date=end_date) == totals
+
+    def _list_bills(self, party_id):
+        return self.client.get(f"/parties/{party_id}/account")["bills"]
+
+    def _add_cash(self, amount):
+        self.cash_flow += amount
+        self.shift_flow += amount
+
     def _record_request(self, path):
         request = self.client.get(path)
-        self.cash_flow -= Decimal(request["paid_out_amount"])
+        self._add_cash(-Decimal(request["paid_out_amount"]))
         self.effect_counts[request["kind"]] += 1
 
     def _record_receipt(self, receipt):
         self.receipts.append(receipt)
-        self.cash_flow += sum(Decimal(tender["amount"]) for tender in receipt["tenders"])
+        self._add_cash(sum(Decimal(tender["amount"]) for tender in receipt["tenders"]))
         self.effect_counts.update(
             name for name, value in receipt.items() if name.endswith("_amount") and value != "0.00"
         )
@@ -188,6 +275,11 @@ def test_invariants_hold_after_every_operation(server, move_clock):
     )
     assert effect_counts.keys() >= {
         "void",
+        "sale",
+        "daily_closing",
+        "period_closing",
+        "payment_reversal",
+        "payment_move",
         "payment_refund",
         "penalty_amount",
         "deposit_amount",

@@ -15,7 +15,7 @@ from jubo.billing.reissuing import draft_replacements
 from jubo.billing.stored_inputs import price_stored_inputs
 from jubo.billing.voiding import HAS_SETTLEMENT, void_locked_bills
 from jubo.core.bulk import match_ids
-from jubo.core.dates import DateRange, get_current_date, get_month_end
+from jubo.core.dates import ONE_DAY, DateRange, get_current_date, get_month_end
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.payments.models import Payment, PaymentAllocation
@@ -69,7 +69,7 @@ def move_days(
         own_cuts = [cut for cut in cuts if cut.bill.party_id == party_id]
         take_back_discount(own_cuts, _sum_unearned_discounts(scope, own_cuts))
     rows += _apply_cuts(scope, item, cuts)
-    return sorted(rows, key=lambda row: row.start_date)
+    return _join_rows(sorted(rows, key=lambda row: row.start_date))
 
 
 def bill_vacant_days(
@@ -172,6 +172,25 @@ def _draft_linked_bill(
         # The newcomer could not have paid it earlier, so it is not overdue at once.
         due_date=max(bill.due_date, days.start_date, get_month_end(get_current_date())),
     )
+
+
+def _join_rows(rows: Sequence[BillChangeRow]) -> list[BillChangeRow]:
+    """Add up adjacent periods that change hands alike, so that a prepaid year is one row."""
+    joined: list[BillChangeRow] = []
+    for row in rows:
+        if joined and _is_continuation(joined[-1], row):
+            joined[-1].end_date = row.end_date
+            joined[-1].unpaid_amount += row.unpaid_amount
+            joined[-1].refunded_amount += row.refunded_amount
+            joined[-1].rebilled_amount += row.rebilled_amount
+        else:
+            joined.append(row)
+    return joined
+
+
+def _is_continuation(previous: BillChangeRow, row: BillChangeRow) -> bool:
+    first, second = ((x.payer_name, x.new_payer_name, bool(x.rebilled_amount)) for x in (previous, row))
+    return first == second and previous.end_date + ONE_DAY == row.start_date
 
 
 def _describe_change(bill: Bill, spans: Sequence[PayerSpan]) -> BillChangeRow:

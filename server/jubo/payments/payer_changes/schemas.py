@@ -17,7 +17,7 @@ class PayerChangeFields(RequestInput):
 
 
 class BillChangeRow(OutputModel):
-    """What a change of payer does to one bill."""
+    """What a change of payer does to one bill, or to adjacent bills of one item."""
 
     item_name: str
     payer_name: str

@@ -53,7 +53,7 @@ function createColumns(onEnd: (row: ReliefRow) => void): Column<ReliefRow>[] {
     createActionColumn(110, (row) => (
       <>
         <InlineAction permission="refund.view" to={`/cost/refund-info?id=${row.request_id}`}>
-          申请
+          详情
         </InlineAction>
         {row.start_date <= row.end_date && (
           <InlineAction permission="refund.approve" color="error" onClick={() => onEnd(row)}>

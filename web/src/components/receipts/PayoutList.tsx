@@ -64,7 +64,7 @@ function RowAction({ row, onCancel }: { row: PayoutRow; onCancel: () => void }) 
   if (row.request_id) {
     return (
       <InlineAction permission="refund.view" to={`/cost/refund-info?id=${row.request_id}`}>
-        申请
+        详情
       </InlineAction>
     );
   }
