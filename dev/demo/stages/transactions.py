@@ -1,15 +1,13 @@
 """Other income and expenses, a vacancy relief, a reversal and a move-out of the last days."""
 
 import uuid
-from datetime import date, timedelta
+from datetime import date
 from decimal import Decimal
-
-from sqlalchemy import select
 
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.bill_queries import IS_OUTSTANDING
-from jubo.billing.models import Bill, BillingKind, IncomeType
+from jubo.billing.models import Bill, IncomeType
 from jubo.core.dates import add_months, get_month_end
 from jubo.core.scope import EstateScope
 from jubo.ledger.accounts import ExpenseType, PaymentMode
@@ -130,7 +128,12 @@ def _build_fields(
     subject: str, amount: str, payment_mode: PaymentMode = PaymentMode.CASH
 ) -> dict[str, object]:
     key = uuid.uuid4().hex
-    return {"subject": subject, "amount": amount, "payment_mode": payment_mode, "idempotency_key": key}
+    return {
+        "subject": subject,
+        "amount": amount,
+        "payment_mode": payment_mode,
+        "idempotency_key": key,
+    }
 
 
 def _build_request_fields(reason: str) -> dict[str, str]:

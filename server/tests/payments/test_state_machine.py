@@ -4,6 +4,7 @@ import contextlib
 from collections import Counter
 from datetime import date, timedelta
 from decimal import Decimal
+from functools import partial
 
 from hypothesis import Phase, settings
 from hypothesis import strategies as st
@@ -49,9 +50,9 @@ class CashierMachine(RuleBasedStateMachine):
     `shift_flow` is the part of it that has changed hands since the last closing.
     """
 
-    def __init__(self, server, move_clock, effect_counts):
+    def __init__(self, server, move_clock):
         super().__init__()
-        self.server, self.move_clock, self.effect_counts = server, move_clock, effect_counts
+        self.server, self.move_clock, self.effect_counts = server, move_clock, Counter()
         move_clock("2026-03-10")
         self.client = client = server.create_estate_client()
         self.standard = set_up_fee(client)
@@ -194,7 +195,9 @@ class CashierMachine(RuleBasedStateMachine):
         target = {"party_id": self.owner_id, "bill_ids": bill_ids} if is_move else None
         with allow_refusal():
             self._record_request(
-                cashier.submit_request(self.client, "/reversals", payment_id=receipt["id"], target=target)
+                cashier.submit_request(
+                    self.client, "/reversals", payment_id=receipt["id"], target=target
+                )
             )
             self.receipts.remove(receipt)
             self.cash_flow -= 0 if is_move else Decimal(receipt["amount"])
@@ -216,7 +219,9 @@ class CashierMachine(RuleBasedStateMachine):
         if is_month_closed:
             self.close_shift()
             self.client.post("/period-closings", month=f"{month_end:%Y-%m}")
-            self.closed_totals[month_end] = self.client.get("/payments/mode-totals", end_date=month_end)
+            self.closed_totals[month_end] = self.client.get(
+                "/payments/mode-totals", end_date=month_end
+            )
             self.effect_counts["period_closing"] += 1
         factories.run_bills(self.client, self.standard, f"{day:%Y-%m}")
 
@@ -267,15 +272,45 @@ class CashierMachine(RuleBasedStateMachine):
         )
 
 
-def test_invariants_hold_after_every_operation(server, move_clock):
-    effect_counts = Counter()
+def test_invariants_hold_in_random_sequences(server, move_clock):
     run_state_machine_as_test(
-        lambda: CashierMachine(server, move_clock, effect_counts),
-        settings=settings(max_examples=7, stateful_step_count=12, phases=[Phase.generate]),
+        lambda: CashierMachine(server, move_clock),
+        settings=settings(max_examples=6, stateful_step_count=12, phases=[Phase.generate]),
     )
-    assert effect_counts.keys() >= {
+
+
+def test_invariants_hold_in_a_sequence_with_every_effect(server, move_clock):
+    """Hypothesis leaves some rules out of each example, so it may miss an effect altogether."""
+    machine = CashierMachine(server, move_clock)
+    pay_everything = partial(
+        machine.check_out,
+        bill_count=6,
+        tenders=[cashier.build_tender(cashier.CASH)],
+        advance_months=3,
+        is_prepayment_used=True,
+    )
+    for step in (
+        partial(machine.waive_oldest_bill, "0.01", "1.11"),
+        partial(pay_everything, has_coupon=True, sequel="void"),
+        partial(pay_everything, has_coupon=True, sequel="reverse"),
+        partial(pay_everything, has_coupon=True, sequel="move"),
+        partial(machine.bill_next_month, is_month_closed=True),
+        partial(pay_everything, has_coupon=False, sequel="credit"),
+        machine.grant_relief,
+        partial(machine.sell_home, day_count=100, is_prepaid_refunded=True),
+        partial(machine.reprice_quarter, "1.5"),
+        partial(machine.sell_home, day_count=17, is_prepaid_refunded=False),
+        machine.close_shift,
+    ):
+        step()
+        machine.check_books()
+        machine.check_money_is_conserved()
+        machine.check_closed_months_are_unchanged()
+    assert machine.effect_counts.keys() >= {
         "void",
         "sale",
+        "waiver",
+        "vacancy_relief",
         "daily_closing",
         "period_closing",
         "payment_reversal",

@@ -189,7 +189,9 @@ def _join_rows(rows: Sequence[BillChangeRow]) -> list[BillChangeRow]:
 
 
 def _is_continuation(previous: BillChangeRow, row: BillChangeRow) -> bool:
-    first, second = ((x.payer_name, x.new_payer_name, bool(x.rebilled_amount)) for x in (previous, row))
+    first, second = (
+        (x.payer_name, x.new_payer_name, bool(x.rebilled_amount)) for x in (previous, row)
+    )
     return first == second and previous.end_date + ONE_DAY == row.start_date
 
 
