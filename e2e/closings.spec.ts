@@ -5,7 +5,10 @@ import { expect, test } from './support/fixtures';
 
 async function logInAccountant(api: ApiClient): Promise<ApiClient> {
   const roles = await api.get<{ items: { id: string }[] }>('/roles', { keyword: '财务' });
-  const account = { username: `finance-${randomUUID().slice(0, 6)}`, password: randomUUID() };
+  const account = {
+    username: `finance-${randomUUID().slice(0, 6)}`,
+    password: randomUUID().slice(0, 18),
+  };
   const access = { role_ids: roles.items.map(({ id }) => id), estate_ids: [api.estateId] };
   await api.post('/staff', { ...account, ...access, nickname: '会计' });
   return api.logIn(account);

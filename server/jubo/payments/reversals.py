@@ -21,7 +21,7 @@ from jubo.payments.balances import load_prepayments
 from jubo.payments.checkout import load_selected_bills
 from jubo.payments.checkout_schemas import CheckoutInput, CheckoutLine, TenderInput
 from jubo.payments.closings.coverage import IS_RECEIPT_REVERSIBLE
-from jubo.payments.hooks import RequestHandler
+from jubo.payments.hooks import MoveHook, RequestHandler
 from jubo.payments.models import Payment, PaymentAllocation, PaymentTender
 from jubo.payments.offers import load_offers
 from jubo.payments.payout_models import Payout, PayoutKind
@@ -159,6 +159,8 @@ def _move_payment(
         payment.created_by_id,
         payment.cashier_name,
     )
+    for hook in scope.context.registry.get_all(MoveHook):
+        hook.handle(scope, payment, replacement)
     for line in settlement.settled_lines:
         statement.add_line(f"改缴{party.name}的账单", line.payable.description, line.paid_amount)
     statement.add_line("存入预存款", party.name, settlement.excess_amount)

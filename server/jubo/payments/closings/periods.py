@@ -27,6 +27,7 @@ from jubo.payments.closings.coverage import COVERS_PAYOUT, COVERS_RECEIPT
 from jubo.payments.closings.models import ClosingStatus, DailyClosing
 from jubo.payments.closings.queries import list_open_shifts
 from jubo.payments.closings.schemas import PeriodClosingRow, PeriodPreview
+from jubo.payments.hooks import PeriodClosingHook
 from jubo.payments.models import Payment
 from jubo.payments.numbering import lock_counter
 from jubo.payments.payout_models import Payout
@@ -65,6 +66,8 @@ def close_period(scope: EstateScope, month: str) -> int:
     closing = scope.add(
         PeriodClosing(**days._asdict(), account_totals=totals, created_by_name=scope.actor.name)
     )
+    for hook in scope.context.registry.get_all(PeriodClosingHook):
+        hook.handle(scope, closing)
     record_audit(scope, "月结", str(days), entity=closing)
     return closing.id
 
