@@ -57,6 +57,7 @@ def select_bill_rows() -> Select[*tuple[Any, ...]]:
         (Bill.voided_at.is_not(None), BillStatus.VOID.value),
         (match_overdue(), BillStatus.OVERDUE.value),
         (IS_OUTSTANDING, BillStatus.UNPAID.value),
+        (Bill.written_off_amount > 0, BillStatus.WRITTEN_OFF.value),
         else_=BillStatus.SETTLED.value,
     )
     columns = [column for column in Bill.__table__.c if column.name in BillRow.model_fields]
@@ -167,6 +168,8 @@ def _match_status(status: BillStatus | None) -> ColumnElement[bool]:
         case BillStatus.OVERDUE:
             return match_overdue()
         case BillStatus.SETTLED:
-            return and_(~IS_OUTSTANDING, Bill.voided_at.is_(None))
+            return and_(~IS_OUTSTANDING, Bill.voided_at.is_(None), Bill.written_off_amount == 0)
+        case BillStatus.WRITTEN_OFF:
+            return and_(~IS_OUTSTANDING, Bill.written_off_amount > 0)
         case BillStatus.VOID:
             return Bill.voided_at.is_not(None)

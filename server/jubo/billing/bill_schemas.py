@@ -29,6 +29,7 @@ class BillStatus(StrEnum):
     """Outstanding and not yet due. As a filter, it also matches overdue bills."""
     OVERDUE = "overdue"
     SETTLED = "settled"
+    WRITTEN_OFF = "written_off"
     VOID = "void"
 
 
@@ -36,6 +37,7 @@ BILL_STATUS_LABELS = {
     BillStatus.UNPAID: "待缴",
     BillStatus.OVERDUE: "欠费",
     BillStatus.SETTLED: "已缴清",
+    BillStatus.WRITTEN_OFF: "已核销",
     BillStatus.VOID: "已作废",
 }
 

@@ -23,6 +23,7 @@ from jubo.payments.closings.coverage import (
 from jubo.payments.models import IS_BOOKED, Payment, PaymentAllocation, PaymentTender
 from jubo.payments.payout_models import Payout
 from jubo.payments.permissions import COLLECT_PAYMENTS, VIEW_PAYMENTS
+from jubo.payments.receipt_numbers import parse_receipt_sequence
 from jubo.payments.refunds import REFUNDED_AMOUNT
 from jubo.payments.schemas import (
     LineAmounts,
@@ -33,7 +34,6 @@ from jubo.payments.schemas import (
     Receipt,
     TransactionKind,
 )
-from jubo.payments.settings import RECEIPT_PREFIX_CHARACTERS
 from jubo.properties.models import Property
 from jubo.properties.queries import select_matching_property_ids
 
@@ -249,9 +249,8 @@ def _match_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
         ),
         match_selected_ids(Payment.id, other_income_ids),
     ]
-    digits = keyword.upper().lstrip(RECEIPT_PREFIX_CHARACTERS)
-    if digits.isdecimal() and int(digits) < 2**63:
-        is_sequence = Payment.receipt_sequence == int(digits)
+    if (sequence := parse_receipt_sequence(keyword)) is not None:
+        is_sequence = Payment.receipt_sequence == sequence
         is_number = Payment.receipt_number == keyword.upper()
-        conditions.append(is_sequence if digits == keyword else is_sequence & is_number)
+        conditions.append(is_sequence if keyword.isdecimal() else is_sequence & is_number)
     return or_(*conditions)

@@ -88,6 +88,14 @@ def test_write_off_takes_effect_on_approval_and_is_no_waiver(
     assert sum_account(server, client, "waiver") == "0.00"
 
 
+def test_written_off_bill_is_not_listed_as_paid(client, overdue_bills):
+    write_off_bills(client, overdue_bills[:1])
+    assert [x["status"] for x in client.list_items("/bills", status="written_off")] == [
+        "written_off"
+    ]
+    assert client.list_items("/bills", status="settled") == []
+
+
 def test_bill_that_is_not_overdue_cannot_be_written_off(client, bills, overdue_bills):
     with expect_refusal(409, "只能核销已逾期的欠费"):
         request_write_off(client, bills)

@@ -6,6 +6,7 @@ export const BILL_STATUSES: Record<BillStatus, StatusStyle> = {
   unpaid: { label: '待缴', tone: 'warning' },
   overdue: { label: '欠费', tone: 'error' },
   settled: { label: '已缴清', tone: 'success' },
+  written_off: { label: '已核销', tone: 'neutral' },
   void: { label: '已作废', tone: 'neutral' },
 };
 
@@ -13,6 +14,7 @@ export const BILL_STATUS_OPTIONS = [
   { value: 'unpaid', label: '未缴清' },
   { value: 'overdue', label: '欠费' },
   { value: 'settled', label: '已缴清' },
+  { value: 'written_off', label: '已核销' },
   { value: 'void', label: '已作废' },
 ];
 
