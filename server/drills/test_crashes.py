@@ -13,7 +13,7 @@ from benchmarks import datasets
 from benchmarks.harness import wait_for_job
 from benchmarks.processes import wait_until
 from drills.workloads import Workload, populate_estate
-from tests.support import factories
+from tests.support import factories, parking_lots
 
 HOME_COUNT = 600
 CASHIER_COUNT = 6
@@ -111,6 +111,17 @@ def test_children_of_a_killed_supervisor_release_the_port(installation):
     wait_until(lambda: not server.is_listening())
     server.start()
     assert installation.create_estate(server).get("/properties")["total_count"] == 0
+
+
+def test_stop_answers_waiting_long_polls(installation):
+    server = installation.start_server()
+    camera = parking_lots.create_equipped_lot(installation.create_estate(server)).exit
+    with ThreadPoolExecutor() as executor:
+        poll = executor.submit(camera.poll, wait=25)
+        wait_until(lambda: installation.count_rows("device WHERE poll_count > 0"))
+        server.stop()
+    assert not parking_lots.is_opening(poll.result())
+    assert list(server.problem_lines) == []
 
 
 def test_stop_lets_a_checkout_and_a_job_finish(installation, seed):

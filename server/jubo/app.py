@@ -55,6 +55,8 @@ def create_app(
     app.state.connection_semaphore = asyncio.Semaphore(settings.database_pool_size)
     app.state.captcha_issuer = CaptchaIssuer(generate_captcha_code)
     app.state.push_hub = push_hub
+    # `jubo.serving` calls these before it waits for the requests in progress.
+    app.state.shutdown_callbacks = []
 
     add_error_handlers(app)
     app.add_middleware(BodyLimitMiddleware)

@@ -3,6 +3,8 @@
 import gc
 import logging.config
 import multiprocessing
+import pkgutil
+import resource
 import signal
 import socket
 import threading
@@ -12,6 +14,7 @@ from functools import partial
 from multiprocessing.process import BaseProcess
 
 import uvicorn
+from fastapi import FastAPI
 
 from jubo.core.request_ids import RequestIdFilter
 from jubo.core.settings import Settings
@@ -22,10 +25,10 @@ from jubo.jobs.worker import run_worker
 logger = logging.getLogger(__name__)
 
 SUPERVISION_INTERVAL_SECONDS = 1
-# A device's long poll would otherwise delay each stop by up to a minute.
-REQUEST_SHUTDOWN_TIMEOUT_SECONDS = 5
+REQUEST_SHUTDOWN_TIMEOUT_SECONDS = 20
 PROCESS_SHUTDOWN_TIMEOUT_SECONDS = 25
 LISTEN_BACKLOG = 2048
+OPEN_FILE_LIMIT = 10_000
 LOGGING_CONFIG = {
     "version": 1,
     "disable_existing_loggers": False,
@@ -47,6 +50,7 @@ def serve(
 ) -> None:
     """Serve until SIGINT or SIGTERM. `app_factory` is imported by each API process."""
     logging.config.dictConfig(LOGGING_CONFIG)
+    raise_open_file_limit()
     listeners = _open_listeners(settings)
     targets = [
         *(partial(_run_api_process, app_factory, item, should_log_requests) for item in listeners),
@@ -68,6 +72,13 @@ def serve(
         listener.close()
     _stop_processes(processes)
     scheduler.shutdown()
+
+
+def raise_open_file_limit() -> None:
+    """Each device holds a connection, and the usual soft limit is 1,024 descriptors."""
+    soft_limit, hard_limit = resource.getrlimit(resource.RLIMIT_NOFILE)
+    if soft_limit < OPEN_FILE_LIMIT:
+        resource.setrlimit(resource.RLIMIT_NOFILE, (min(OPEN_FILE_LIMIT, hard_limit), hard_limit))
 
 
 def _open_listeners(settings: Settings) -> list[socket.socket]:
@@ -104,20 +115,26 @@ def _stop_processes(processes: Sequence[BaseProcess]) -> None:
         process.kill()
 
 
+class _ApiServer(uvicorn.Server):
+    async def shutdown(self, sockets: list[socket.socket] | None = None) -> None:
+        assert isinstance(self.config.app, FastAPI)
+        for callback in self.config.app.state.shutdown_callbacks:
+            callback()
+        await super().shutdown(sockets)
+
+
 def _run_api_process(app_factory: str, listener: socket.socket, should_log_requests: bool) -> None:
     _prepare_child_process()
     config = uvicorn.Config(
-        app_factory,
-        factory=True,
+        pkgutil.resolve_name(app_factory)(),
         log_config=None,
         access_log=should_log_requests,
         backlog=LISTEN_BACKLOG,
         timeout_graceful_shutdown=REQUEST_SHUTDOWN_TIMEOUT_SECONDS,
         ws_max_size=4096,
     )
-    config.load()
     _tune_garbage_collector()
-    uvicorn.Server(config).run([listener])
+    _ApiServer(config).run([listener])
 
 
 def _run_worker_process(settings: Settings) -> None:

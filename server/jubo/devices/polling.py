@@ -33,6 +33,7 @@ class CommandHub:
     def __init__(self, connection_uri: str) -> None:
         self._connection_uri = connection_uri
         self.events_by_device_id: defaultdict[int, set[asyncio.Event]] = defaultdict(set)
+        self.is_closed = False
 
     @contextmanager
     def subscribe(self, device_id: int) -> Iterator[asyncio.Event]:
@@ -45,6 +46,11 @@ class CommandHub:
             events.discard(event)
             if not events:
                 del self.events_by_device_id[device_id]
+
+    def close(self) -> None:
+        """Make every poll answer now, so that none delays the server's stop."""
+        self.is_closed = True
+        self._wake_all_polls()
 
     async def listen(self) -> None:
         """Wake polls until cancelled, reconnecting whenever the database is lost."""
@@ -61,10 +67,13 @@ class CommandHub:
         ) as connection:
             await connection.execute(f"LISTEN {COMMAND_CHANNEL}")
             # Notifications that were sent while no connection listened are lost.
-            for device_id in self.events_by_device_id:
-                self._wake_polls(device_id)
+            self._wake_all_polls()
             async for notification in connection.notifies():
                 self._wake_polls(int(notification.payload))
+
+    def _wake_all_polls(self) -> None:
+        for device_id in self.events_by_device_id:
+            self._wake_polls(device_id)
 
     def _wake_polls(self, device_id: int) -> None:
         for event in self.events_by_device_id.get(device_id, ()):
@@ -75,6 +84,7 @@ class CommandHub:
 async def run_command_hub(app: FastAPI) -> AsyncIterator[None]:
     logging.getLogger("uvicorn.access").addFilter(redact_keys)
     app.state.command_hub = CommandHub(app.state.context.database.connection_uri)
+    app.state.shutdown_callbacks.append(app.state.command_hub.close)
     listener = asyncio.create_task(app.state.command_hub.listen())
     yield
     listener.cancel()
@@ -115,9 +125,9 @@ async def wait_for_commands(
             # Subscribing before the first claim leaves no gap in which a command goes unnoticed.
             event = stack.enter_context(hub.subscribe(scope.device.id))
             reply = await run_in_threadpool(claim, scope)
-        while reply is None and await _wait_until_set(event, deadline):
+        while reply is None and not hub.is_closed and await _wait_until_set(event, deadline):
             event.clear()
-            if await request.is_disconnected():
+            if hub.is_closed or await request.is_disconnected():
                 break
             async with begin_transaction(request, context) as session:
                 reply = await run_in_threadpool(claim_again, session, scope.device)

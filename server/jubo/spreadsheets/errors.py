@@ -28,7 +28,7 @@ class TooManyRowsError(RefusalError):
     def __init__(self) -> None:
         super().__init__(
             f"import has more than {IMPORT_ROW_LIMIT} rows",
-            user_message=f"一次最多导入 {IMPORT_ROW_LIMIT:,} 行，请拆分后导入",
+            user_message=f"一次最多导入 {IMPORT_ROW_LIMIT:,} 行（含标题与合计），请拆分后导入",
         )
 
 

@@ -26,6 +26,7 @@ from jubo.spreadsheets.sheet_survey import EXCEL_ROW_LIMIT, SheetSurvey, survey_
 from jubo.spreadsheets.sheets import (
     COLUMN_LIMIT,
     SHEET_ROW_LIMIT,
+    WORKBOOK_ROW_LIMIT,
     CellValue,
     MergedRange,
     Sheet,
@@ -137,7 +138,8 @@ def _survey_sheets(archive: zipfile.ZipFile, part_paths: dict[str, str]) -> dict
     surveys = {}
     for name, path in part_paths.items():
         surveys[name] = survey_sheet(archive.read(path))
-        if sum(survey.filled_row_count for survey in surveys.values()) > SHEET_ROW_LIMIT:
+        row_counts = [survey.filled_row_count for survey in surveys.values()]
+        if max(row_counts) > SHEET_ROW_LIMIT or sum(row_counts) > WORKBOOK_ROW_LIMIT:
             raise TooManyRowsError
     return surveys
 

@@ -8,8 +8,10 @@ from typing import Any, NamedTuple
 from jubo.spreadsheets.errors import IMPORT_ROW_LIMIT, OversizedSheetError, TooManyRowsError
 
 COLUMN_LIMIT = 200
-# Room for title, header, total and note rows around the largest permitted table.
-SHEET_ROW_LIMIT = IMPORT_ROW_LIMIT + 10
+# Every filled row but one header counts, so that a sheet is refused before it is parsed.
+SHEET_ROW_LIMIT = IMPORT_ROW_LIMIT + 1
+# Room for a template's example sheet, or a cover, beside the largest permitted table.
+WORKBOOK_ROW_LIMIT = SHEET_ROW_LIMIT + 20
 MERGED_CELL_LIMIT = 500_000
 
 CellValue = Any

@@ -51,6 +51,7 @@ FILLED_ROW = b"<row><c><v>1</v></c></row>"
 OVERSIZED_FILES = {
     "unpacked-size": (lambda: append_rows(b" " * 201 * 2**20), "解压后超过 200 MB"),
     "row-count": (lambda: append_rows(FILLED_ROW * 3_000_000), "一次最多导入 100,000 行"),
+    "one-row-too-many": (lambda: append_rows(FILLED_ROW * 100_001), "一次最多导入 100,000 行"),
     "csv-row-count": (lambda: b"1,101,80\n" * 2_000_000, "一次最多导入 100,000 行"),
     "row-length": (lambda: append_rows(b"<row>%s</row>" % (b"<c/>" * 20_000_000)), "单行过长"),
     "row-number": (lambda: append_rows(b'<row r="9000000000"><c><v>1</v></c></row>'), "已损坏"),

@@ -18,6 +18,7 @@ export function PropertyBillList({ propertyId }: { propertyId: string }) {
     <>
       <RelatedList
         title="账单"
+        exportTarget={{ exportType: 'bills', permission: 'bill.export' }}
         list={list}
         query={useListBillsQuery(list.args)}
         columns={columns.filter(

@@ -63,7 +63,12 @@ export function SectionTabs({ section, route, children }: PropsWithChildren<TopB
               to={getRememberedPath(path)}
               value={path}
               label={title}
-              sx={{ minWidth: 0, height: 51, px: 1.5, '&.Mui-selected': { fontWeight: 700 } }}
+              sx={{
+                minWidth: 0,
+                height: 51,
+                px: { xs: 1, xl: 1.5 },
+                '&.Mui-selected': { fontWeight: 700 },
+              }}
             />
           ))}
         </Tabs>

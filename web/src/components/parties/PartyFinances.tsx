@@ -59,6 +59,7 @@ function PartyBillList({ partyId }: { partyId: string }) {
     <>
       <RelatedList
         title="账单"
+        exportTarget={{ exportType: 'bills', permission: 'bill.export' }}
         list={list}
         query={useListBillsQuery(list.args)}
         columns={columns.filter(

@@ -14,6 +14,7 @@ export function RelatedPaymentList({
     <>
       <RelatedList
         title="缴费记录"
+        exportTarget={{ exportType: 'payments', permission: 'payment.export' }}
         list={list}
         query={useListPaymentsQuery(list.args)}
         columns={columns.filter((column) => !column.isHiddenByDefault)}

@@ -1,7 +1,7 @@
 import { mdiTrayArrowDown } from '@mdi/js';
 import { useState } from 'react';
 import { useStartExportMutation } from '@/api/spreadsheets';
-import { ActionButton } from '@/components/display/ActionButton';
+import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { convertArgsToFilters } from '@/components/table/useListState';
 import { useJob } from '@/hooks/useJob';
 import { downloadUrl, getFileUrl } from '@/utilities/files';
@@ -15,14 +15,15 @@ export interface ExportTarget {
 interface ExportButtonProps extends ExportTarget {
   /** The argument of the list's query hook. */
   listArgs: object;
-  hiddenFields: string[];
+  hiddenFields?: string[];
+  isInline?: boolean;
 }
 
 export function ExportButton({
   exportType,
-  permission,
   listArgs,
   hiddenFields,
+  ...buttonProps
 }: ExportButtonProps) {
   const [startExport] = useStartExportMutation();
   const exportForm = {
@@ -30,17 +31,18 @@ export function ExportButton({
     filters: JSON.stringify(convertArgsToFilters(listArgs)),
     hidden_columns: hiddenFields,
   };
-  return <JobDownloadButton permission={permission} startJob={() => startExport({ exportForm })} />;
+  return <JobDownloadButton {...buttonProps} startJob={() => startExport({ exportForm })} />;
 }
 
 interface JobDownloadButtonProps {
   permission: string;
   disabled?: boolean;
+  isInline?: boolean;
   startJob: () => Promise<{ data?: { job_id: string } }>;
 }
 
 /** Starts an export job, shows its progress and downloads its file. */
-export function JobDownloadButton({ startJob, ...buttonProps }: JobDownloadButtonProps) {
+export function JobDownloadButton({ startJob, isInline, ...buttonProps }: JobDownloadButtonProps) {
   const [isStarting, setIsStarting] = useState(false);
   const job = useJob((outcome) => {
     showToast(outcome.is_successful ? 'success' : 'error', outcome.message);
@@ -52,8 +54,9 @@ export function JobDownloadButton({ startJob, ...buttonProps }: JobDownloadButto
     setIsStarting(false);
     if (data) job.track(data);
   };
+  const Button = isInline ? InlineAction : ActionButton;
   return (
-    <ActionButton
+    <Button
       {...buttonProps}
       icon={mdiTrayArrowDown}
       loading={isStarting || job.isRunning}
@@ -61,6 +64,6 @@ export function JobDownloadButton({ startJob, ...buttonProps }: JobDownloadButto
       onClick={exportFile}
     >
       {job.progressPercent > 0 ? `${job.progressPercent}%` : '导出'}
-    </ActionButton>
+    </Button>
   );
 }
