@@ -111,7 +111,8 @@ STATEMENT_REPORT = ListedReport(
     name=ReportName.STATEMENT,
     title="住户对账单",
     category=CATEGORY,
-    note="按入账日期列出这位住户的账单、缴费、退款和减免。违约金在缴纳时计入；合计行的三项余额是期末余额。",
+    note="按入账日期列出这位住户的账单、缴费、退款和减免。"
+    "违约金在缴纳时计入；后三列是每笔之后的余额，在合计行是期末余额。",
     filters=(PARTY,),
     fields=(
         Field("posting_date", "日期", "text"),
@@ -122,8 +123,8 @@ STATEMENT_REPORT = ListedReport(
         Field("conceded", "优惠减免"),
         Field("received", "实付"),
         Field("outstanding", "未缴余额"),
-        Field("prepayment", "预存款余额"),
-        Field("deposit", "押金余额"),
+        Field("prepayment", "预存款"),
+        Field("deposit", "押金"),
     ),
     list_rows=_list_rows,
 )

@@ -41,7 +41,8 @@ export function CategoryChart(props: CategoryChartProps) {
       formatValue(item.values[dataIndex], format),
   }));
   const valueAxis = {
-    width: 'auto' as const,
+    // An automatic width ignores the top tick, which rounding adds, and then truncates it.
+    width: format === 'amount' ? 56 : 46,
     disableLine: true,
     disableTicks: true,
     tickMinStep: format === 'count' ? 1 : undefined,
@@ -54,7 +55,7 @@ export function CategoryChart(props: CategoryChartProps) {
     yAxis: [valueAxis],
     grid: { horizontal: true },
     hideLegend: series.length < 2,
-    margin: { top: 10, right: 20, bottom: 0, left: 4 },
+    margin: { top: 10, right: 20, bottom: 0, left: 0 },
     skipAnimation: true,
     // The library describes the focused mark in English only.
     disableKeyboardNavigation: true,

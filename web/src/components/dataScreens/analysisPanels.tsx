@@ -1,4 +1,4 @@
-import { Box, Stack } from '@mui/material';
+import { Box, Stack, Typography } from '@mui/material';
 import { uniq } from 'lodash-es';
 import type {
   CollectionAnalysis,
@@ -23,7 +23,7 @@ import { formatAmount, formatCount, formatQuantity, isZeroAmount } from '@/utili
 const CHART_HEIGHT = 198;
 const LEGEND_HEIGHT = 28;
 const RING_SIZE = 100;
-const FOOTER_CHART_HEIGHT = 112;
+const FOOTER_CHART_HEIGHT = 96;
 const CHARTED_ESTATE_LIMIT = 3;
 
 export function IncomeChart({ income }: { income: IncomeAnalysis }) {
@@ -116,6 +116,7 @@ export function WorkOrderTable(operations: OperationsAnalysis) {
   return (
     <>
       <ScrollingTable label="各类工单" columns={WORK_ORDER_COLUMNS} rows={rows} />
+      <Typography variant="body2" color="textSecondary" sx={{ mt: 0.5 }}>完工用时（单）</Typography>
       <CategoryChart
         label="完工用时的分布"
         format="count"
