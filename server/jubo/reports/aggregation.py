@@ -67,15 +67,18 @@ def _select_sums(facts: Facts, grouping: Dimension, conditions: Conditions) -> A
     """Group twice, to derive a key once for each value of its column, not for each fact."""
     counts = facts.property_counts if _is_by_property(facts, grouping) else {}
     column: Label[Any] = facts.columns[grouping].label("column")
-    inner = (
+    sums = (
         select(column)
         .add_columns(*(sum_measure(value).label(name) for name, value in facts.measures.items()))
         .add_columns(*(func.bool_or(condition).label(name) for name, condition in counts.items()))
         .where(*conditions)
         .group_by(column)
-        .subquery()
     )
-    key: Label[Any] = grouping.derive_key(inner.c.column).label("key")
+    inner = sums.subquery()
+    derived_key = grouping.derive_key(inner.c.column)
+    if derived_key is inner.c.column and not counts:
+        return sums
+    key: Label[Any] = derived_key.label("key")
     return select(
         key,
         *(sum_measure(inner.c[name]).label(name) for name in facts.measures),

@@ -116,7 +116,9 @@ export function WorkOrderTable(operations: OperationsAnalysis) {
   return (
     <>
       <ScrollingTable label="各类工单" columns={WORK_ORDER_COLUMNS} rows={rows} />
-      <Typography variant="body2" color="textSecondary" sx={{ mt: 0.5 }}>完工用时（单）</Typography>
+      <Typography variant="body2" color="textSecondary" sx={{ mt: 0.5 }}>
+        完工用时（单）
+      </Typography>
       <CategoryChart
         label="完工用时的分布"
         format="count"
