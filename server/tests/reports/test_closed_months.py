@@ -5,6 +5,7 @@ import pytest
 from jubo.reports.catalog.index import REPORTS
 from tests.support import cashier
 from tests.support.factories import create_billed_home, pay_bills
+from tests.support.money_imports import import_rows
 from tests.support.reports import import_arrears, read_rows
 
 JANUARY = {
@@ -12,6 +13,15 @@ JANUARY = {
     "end_month": "2026-01",
     "start_date": "2026-01-01",
     "end_date": "2026-01-31",
+}
+IMPORTED_PAYMENT = {
+    "房屋": "1-1-101",
+    "收费项目": "物业费",
+    "计费开始": "2026-03",
+    "计费结束": "2026-03",
+    "缴费日期": "2026-01-25",
+    "实缴金额": 70,
+    "支付方式": "银行转账",
 }
 
 
@@ -42,6 +52,7 @@ def outcome(server):
 
         transfer = [cashier.build_tender(cashier.TRANSFER)]
         pay_bills(client, bills[1:2], transfer, business_date="2026-01-20")
+        assert import_rows(client, "payments", IMPORTED_PAYMENT)["status"] == "succeeded"
         reversal = cashier.submit_request(client, "/reversals", payment_id=receipt["id"])
         manager.post(f"{reversal}/approval")
         client.post(f"/bills/{bills[0]['id']}/void", reason="开错了")
@@ -63,9 +74,9 @@ def test_expense_is_no_part_of_the_receipts(outcome):
 
 def test_later_changes_count_in_the_month_of_their_posting(outcome):
     client, _, _ = outcome
-    # The reversed 100 was for January, and the transfer of 200 for February.
+    # The reversed 100 was for January, the transfer of 200 for February, the import for March.
     rows = read_rows(client, "monthly-receipts", start_month="2026-02", end_month="2026-02")
-    assert rows[0] == "2026-02 -100.00 200.00 0.00 0.00 0.00 100.00 0.00 100.00 0.00"
+    assert rows[0] == "2026-02 -100.00 200.00 70.00 0.00 0.00 170.00 0.00 170.00 0.00"
 
 
 def test_later_as_of_date_shows_what_became_of_a_closed_month(outcome):

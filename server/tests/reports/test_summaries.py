@@ -6,6 +6,7 @@ from jubo.core.dates import DateRange
 from jubo.reports.summaries.refresh import refresh_all_summaries
 from jubo.reports.summaries.spreading import MONTH_WEIGHT, weigh_months
 from tests.support import cashier
+from tests.support.bad_debts import write_off_bills
 from tests.support.factories import create_billed_home, create_home, pay_bills
 from tests.support.reports import import_arrears, read_rows
 from tests.support.server import run_concurrently
@@ -82,6 +83,15 @@ def test_merged_party_has_the_balance_of_its_duplicate(client, bills):
     assert (
         client.get("/reports/statement", party_id=survivor_id)["totals"]["prepayment"] == "100.00"
     )
+
+
+def test_written_off_bill_stays_receivable_but_is_neither_paid_nor_overdue(client, bills):
+    pay_bills(client, bills[1:])
+    write_off_bills(client, bills[:1])
+    totals = read_rows(client, "collection", **MONTHS)[-1]
+    assert totals == "合计 600.00 400.00 200.00 0.00 66.67 1 0 0.00"
+    assert get_total(client, "arrears", "overdue") == "0.00"
+    assert client.get("/reports/concessions")["totals"]["written_off"] == "200.00"
 
 
 def test_waived_penalty_is_reported_under_its_approver(server, client, bills):

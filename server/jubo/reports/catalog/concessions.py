@@ -75,11 +75,7 @@ def _select_penalty_waivers(selection: Selection) -> Facts:
 
 def _select_concessions(selection: Selection) -> list[Facts]:
     is_posted = movements.match_posting_dates(selection)
-    is_refund = (
-        movements.match_account(AccountClass.FUNDS)
-        & ~AccountMovement.is_increase
-        & ~movements.match_counter(AccountClass.EXPENSE)
-    )
+    is_refund = movements.match_receipts() & ~AccountMovement.is_increase
     is_waiver = movements.match_account(AccountClass.WAIVER)
     is_write_off = movements.match_account(AccountClass.BAD_DEBT)
     approved_measures = {

@@ -130,6 +130,12 @@ def match_counter(*classes: AccountClass) -> ColumnElement[bool]:
     return AccountMovement.counter_class.in_([item.value for item in classes])
 
 
+def match_receipts() -> ColumnElement[bool]:
+    """Match receipts and refunds. Money from an unknown payer counts only once it is claimed."""
+    is_excluded = match_counter(AccountClass.EXPENSE, AccountClass.UNIDENTIFIED)
+    return match_account(AccountClass.FUNDS) & ~is_excluded
+
+
 def match_posting_dates(selection: Selection) -> ColumnElement[bool]:
     end_date = min(selection.period.end_date, selection.as_of_date)
     return AccountMovement.posting_date.between(selection.period.start_date, end_date)
@@ -150,12 +156,11 @@ def select_movements(
 def select_funds(
     selection: Selection, measures: Mapping[str, Column], *conditions: ColumnElement[bool]
 ) -> Facts:
-    """The money that was received and refunded in the period. Expenses are not part of it."""
+    """The money that was received and refunded in the period."""
     return select_movements(
         measures,
-        match_account(AccountClass.FUNDS),
+        match_receipts(),
         match_posting_dates(selection),
-        ~match_counter(AccountClass.EXPENSE),
         *conditions,
         columns={dimensions.INCOME_TYPE: build_income_type(selection)},
     )

@@ -44,6 +44,7 @@ _ACCOUNT_CLASSES = {
     Account.PENALTY_INCOME: AccountClass.PENALTY,
     Account.INCOME: AccountClass.INCOME,
     Account.OTHER_INCOME: AccountClass.INCOME,
+    Account.UNIDENTIFIED_RECEIPTS: AccountClass.UNIDENTIFIED,
     Account.EXPENSE: AccountClass.EXPENSE,
     Account.OPENING_BALANCE: AccountClass.OPENING_BALANCE,
 }

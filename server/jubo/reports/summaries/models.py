@@ -30,6 +30,7 @@ class AccountClass(IntEnum):
     EXPENSE = 11
     OPENING_BALANCE = 12
     OTHER = 13
+    UNIDENTIFIED = 14
 
 
 class LedgerChange(Entity):
