@@ -18,8 +18,7 @@ from sqlalchemy.orm import Session
 from dev.simulators.base import DeviceSimulator, SimulatedDevice
 from jubo.parking.cameras.models import GateCamera
 from jubo.parking.lots.models import Gate, GateDirection
-from jubo.parking.sessions.models import ParkingSession
-from jubo.parking.vehicles.models import Vehicle
+from jubo.parking.sessions.models import CarCategory, ParkingSession
 
 TARGET_CAR_COUNT = 40
 BARRIER_TIMEOUT_SECONDS = 60
@@ -78,14 +77,13 @@ class VzenseCameraSimulator(DeviceSimulator):
 
     def load_state(self, session: Session, device_id: int) -> None:
         gate = session.scalars(select(Gate).join(GateCamera).filter_by(device_id=device_id)).one()
-        inside = select(ParkingSession.plate).filter_by(
-            parking_lot_id=gate.parking_lot_id, is_inside=True
-        )
-        residents = select(Vehicle.plate).filter_by(estate_id=gate.estate_id)
+        plates = select(ParkingSession.plate).filter_by(parking_lot_id=gate.parking_lot_id)
+        inside = plates.where(ParkingSession.is_inside)
+        residents = plates.where(ParkingSession.category != CarCategory.TEMPORARY)
         self.direction = gate.direction
         self.traffic = _traffic_by_lot_id[gate.parking_lot_id]
         self.traffic.inside_plates = set(filter(None, session.scalars(inside)))
-        self.traffic.resident_plates = set(session.scalars(residents))
+        self.traffic.resident_plates = set(filter(None, session.scalars(residents)))
 
     async def poll_commands(self) -> None:
         fields = {

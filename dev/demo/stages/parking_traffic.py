@@ -13,6 +13,7 @@ from jubo.core.dates import get_current_time
 from jubo.devices.schemas import DeviceModelForm
 from jubo.devices.service import create_model
 from jubo.ledger.accounts import PaymentMode
+from jubo.parking.cameras.allowlist import list_entries
 from jubo.parking.cameras.commands import CAMERA_FUNCTIONS
 from jubo.parking.cameras.models import CAMERA_KIND_CODE
 from jubo.parking.cameras.register import create_camera, create_gate
@@ -28,7 +29,6 @@ from jubo.parking.sessions.fees import collect_fee
 from jubo.parking.sessions.forms import ManualOpeningForm, ParkingPaymentForm
 from jubo.parking.sessions.models import EventOutcome, FeeDisposition, GateEvent
 from jubo.parking.sessions.recognitions import handle_live_event
-from jubo.parking.vehicles.models import Vehicle
 from jubo.parties.models import Party, PartyKind
 
 TRAFFIC_DAY_COUNT = 3
@@ -57,7 +57,8 @@ class ParkingTrafficStage(DemoStage):
         elif age_days < TRAFFIC_DAY_COUNT:
             self._drive_cars(get_current_time())
 
-    def _install_gates(self) -> list[Lane]:
+    def _install_gates(self) -> dict[int, Lane]:
+        """Return the lane of each lot, by the lot's id."""
         scope = self.estate.scope
         model_form = DeviceModelForm(
             kind=CAMERA_KIND_CODE,
@@ -67,8 +68,8 @@ class ParkingTrafficStage(DemoStage):
         )
         model = create_model(scope, model_form)
         lots = scope.session.scalars(scope.select(ParkingLot).order_by(ParkingLot.id)).all()
-        lanes: list[Lane] = [{} for _ in lots]
-        for lot, lane_name, lane in zip(lots, LANE_NAMES, lanes, strict=True):
+        lanes: dict[int, Lane] = {lot.id: {} for lot in lots}
+        for lot, lane_name in zip(lots, LANE_NAMES, strict=True):
             for direction, label in GATE_DIRECTION_LABELS.items():
                 gate_form = GateForm(
                     parking_lot_id=lot.id, name=lane_name + label, direction=direction
@@ -81,7 +82,7 @@ class ParkingTrafficStage(DemoStage):
                     serial_number=f"SIM-CAMERA-{gate.id}",
                     location=gate.name,
                 )
-                lane[direction] = gate.id, create_camera(scope, camera_form).id
+                lanes[lot.id][direction] = gate.id, create_camera(scope, camera_form).id
         return lanes
 
     def _issue_coupons(self, day: date) -> None:
@@ -104,14 +105,19 @@ class ParkingTrafficStage(DemoStage):
         """Let cars enter during the hours before `now`, and let most of those inside leave."""
         random, scope = self.estate.random, self.estate.scope
         period = min(now - now.replace(hour=0, minute=0, second=0), timedelta(hours=8))
-        residents = scope.session.scalars(select(Vehicle.plate).where(scope.owns(Vehicle))).all()
+        residents = {
+            entry["plate"]: lane
+            for lot_id, lane in self._lanes.items()
+            for entry in list_entries(scope, lot_id)
+        }
+        surface_lane = next(iter(self._lanes.values()))
         plates = {generate_plate(random) for _ in range(DAILY_CAR_COUNT // 2)}
-        plates |= set(random.sample(residents, min(len(residents), DAILY_CAR_COUNT // 2)))
+        plates |= set(random.sample(list(residents), min(len(residents), DAILY_CAR_COUNT // 2)))
         passages = []
         for plate in sorted(plates | self._inside_cars.keys()):
             entry_time = now - period * random.uniform(0.4, 1)
             if plate not in self._inside_cars:
-                self._inside_cars[plate] = self._lanes[plate in residents]
+                self._inside_cars[plate] = residents.get(plate, surface_lane)
                 passages.append((entry_time, plate, GateDirection.ENTRY))
             if random.random() < 0.55:
                 passages.append((now - period * random.uniform(0, 0.35), plate, GateDirection.EXIT))
