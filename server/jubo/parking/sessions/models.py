@@ -195,6 +195,8 @@ class ParkingDayTotal(Base):
     parking_lot_id: Mapped[int] = mapped_column(primary_key=True)
     day: Mapped[date] = mapped_column(primary_key=True)
     category: Mapped[CarCategory] = mapped_column(primary_key=True)
+    entry_gate_id: Mapped[int] = mapped_column(primary_key=True)
+    """0 without one. With one row for a whole lot, its gates would wait for each other."""
     estate_id: Mapped[int] = mapped_column(ForeignKey("estate.id"))
     session_count: Mapped[int]
     fee_amount: Mapped[Decimal]
