@@ -100,7 +100,7 @@ function CountCard({ shift }: { shift: ShiftPreview }) {
   return (
     <SectionCard
       title={`${shift.cashier_name}的本班收支`}
-      actions={<InlineAction onClick={fillExpectedAmounts}>实点与应有一致</InlineAction>}
+      actions={<InlineAction onClick={fillExpectedAmounts}>按应有数填入</InlineAction>}
       sx={{ flex: 1 }}
     >
       <Stack spacing={2}>
