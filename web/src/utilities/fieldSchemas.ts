@@ -1,4 +1,5 @@
 // Zod schemas of form fields. Fields hold strings; the server reads a blank string as omitted.
+import '@/utilities/zodConfig';
 import * as z from 'zod';
 import {
   isCreditCode,
@@ -7,9 +8,6 @@ import {
   isPlate,
   type PhoneKind,
 } from '@/utilities/identifiers';
-
-// Zod would otherwise probe for `new Function`, which the Content-Security-Policy refuses.
-z.config({ jitless: true });
 
 /** Returns a schema that accepts a blank string, or one that passes `isValid`. */
 function createOptionalSchema(isValid: (text: string) => boolean, message: string) {

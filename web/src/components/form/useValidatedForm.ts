@@ -1,3 +1,4 @@
+import '@/utilities/zodConfig';
 import { type FormikErrors, type FormikValues, useFormik } from 'formik';
 import { get, set } from 'lodash-es';
 import { useRef, useState } from 'react';
