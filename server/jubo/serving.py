@@ -15,6 +15,7 @@ from multiprocessing.process import BaseProcess
 
 import uvicorn
 from fastapi import FastAPI
+from fastapi.routing import iter_route_contexts
 
 from jubo.core.request_ids import RequestIdFilter
 from jubo.core.settings import Settings
@@ -125,8 +126,11 @@ class _ApiServer(uvicorn.Server):
 
 def _run_api_process(app_factory: str, listener: socket.socket, should_log_requests: bool) -> None:
     _prepare_child_process()
+    app = pkgutil.resolve_name(app_factory)()
+    # FastAPI would otherwise build each router's routes during the first request for one of them.
+    list(iter_route_contexts(app.routes))
     config = uvicorn.Config(
-        pkgutil.resolve_name(app_factory)(),
+        app,
         log_config=None,
         access_log=should_log_requests,
         backlog=LISTEN_BACKLOG,

@@ -1,7 +1,6 @@
 """The lists of the log page."""
 
 import functools
-from datetime import datetime, time
 from typing import Any
 
 from sqlalchemy import ColumnElement, Dialect, Select, TypeDecorator, func, or_, select
@@ -21,12 +20,12 @@ from jubo.audit.schemas import (
 )
 from jubo.auth.models import LoginAttempt, User
 from jubo.auth.rights import select_colleague_ids
-from jubo.core.dates import BUSINESS_TIME_ZONE, ONE_DAY
 from jubo.core.errors import NotFoundError
-from jubo.core.lists import Column, ListQuery, match_keyword, match_values
+from jubo.core.lists import ListQuery, match_keyword, match_values
 from jubo.core.models import Base
 from jubo.core.registry import Registry
 from jubo.core.scope import EstateScope, Scope
+from jubo.core.time_filters import match_days
 
 SUMMARY_LENGTH_LIMIT = 2000
 NAME_LOOKUP_LIMIT = 50
@@ -107,7 +106,7 @@ def build_login_query(scope: Scope, filters: LoginFilters) -> ListQuery[LoginRow
     stranger_names = select(User.username).where(User.id.not_in(colleague_ids))
     conditions = [
         LoginAttempt.username.not_in(stranger_names),
-        *_match_dates(LoginAttempt.attempted_at, filters),
+        *match_days(LoginAttempt.attempted_at, filters.start_date, filters.end_date),
         *match_values({LoginAttempt.is_successful: filters.is_successful}),
     ]
     if filters.keyword:
@@ -131,7 +130,7 @@ def build_login_query(scope: Scope, filters: LoginFilters) -> ListQuery[LoginRow
 def build_crash_query(scope: Scope, filters: LogFilters) -> ListQuery[CrashReportRow]:
     conditions = [
         CrashReport.created_by_id.in_(select_colleague_ids(scope)),
-        *_match_dates(CrashReport.created_at, filters),
+        *match_days(CrashReport.created_at, filters.start_date, filters.end_date),
     ]
     if filters.keyword:
         columns = (CrashReport.actor_name, CrashReport.page_path, CrashReport.message)
@@ -150,7 +149,7 @@ def _build_audit_query(
 ) -> ListQuery[AuditRow]:
     conditions = [
         visibility,
-        *_match_dates(AuditRecord.created_at, filters),
+        *match_days(AuditRecord.created_at, filters.start_date, filters.end_date),
         *match_values({AuditRecord.created_by_id: filters.actor_id}),
     ]
     if filters.keyword:
@@ -169,13 +168,3 @@ def _select_audit_rows(registry: Registry) -> Select[*tuple[Any, ...]]:
     values = (AuditRecord.entity_type, AuditRecord.before, AuditRecord.after)
     summary = func.jsonb_build_array(*values, type_=_ChangeSummary(registry)).label("summary")
     return select(AuditRecord.id, AuditRecord.created_at, *_TEXT_COLUMNS, summary)
-
-
-def _match_dates(time_column: Column, filters: LogFilters) -> list[ColumnElement[bool]]:
-    conditions = []
-    midnight = time(tzinfo=BUSINESS_TIME_ZONE)
-    if filters.start_date:
-        conditions.append(time_column >= datetime.combine(filters.start_date, midnight))
-    if filters.end_date:
-        conditions.append(time_column < datetime.combine(filters.end_date + ONE_DAY, midnight))
-    return conditions

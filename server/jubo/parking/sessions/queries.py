@@ -5,6 +5,7 @@ from sqlalchemy import case, or_, select
 from jubo.core.dates import get_current_date
 from jubo.core.lists import ListQuery, match_keyword, match_selected_ids, match_values
 from jubo.core.scope import EstateScope
+from jubo.core.time_filters import match_days
 from jubo.parking.lots.models import Gate, ParkingLot
 from jubo.parking.sessions.decisions import IS_WAITING
 from jubo.parking.sessions.models import (
@@ -21,7 +22,7 @@ from jubo.parking.sessions.schemas import (
     ParkingPaymentFilters,
     ParkingPaymentRow,
 )
-from jubo.parking.sessions.session_list import match_days, match_plate
+from jubo.parking.sessions.session_list import match_plate
 from jubo.payments.models import Payment
 
 EVENT_ROWS = select(

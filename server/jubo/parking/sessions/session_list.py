@@ -5,14 +5,14 @@ come from that table, and no statement reads more than one day of sessions.
 """
 
 from dataclasses import replace
-from datetime import date, datetime, time
+from datetime import date, datetime
 
 from sqlalchemy import ColumnElement, func, literal_column, or_, select, tuple_
 from sqlalchemy.orm import aliased
 
-from jubo.core.dates import BUSINESS_TIME_ZONE, ONE_DAY
 from jubo.core.lists import Column, ListQuery, Page, fetch_page, fetch_totals, match_values
 from jubo.core.scope import EstateScope
+from jubo.core.time_filters import match_days
 from jubo.parking.lots.models import Gate, ParkingLot
 from jubo.parking.sessions.models import ParkingDayTotal, ParkingSession
 from jubo.parking.sessions.quotes import HAS_DEBT
@@ -90,18 +90,6 @@ def fetch_session_page(
     is_from_first_key = tuple_(ParkingSession.started_at, ParkingSession.id) <= first_key
     query = replace(query, conditions=[*query.conditions, is_from_first_key])
     return fetch_page(scope, query, filters.model_copy(update={"page": 1}))
-
-
-def match_days(
-    time_column: Column, start_date: date | None, end_date: date | None
-) -> list[ColumnElement[bool]]:
-    midnight = time(tzinfo=BUSINESS_TIME_ZONE)
-    conditions = []
-    if start_date:
-        conditions.append(time_column >= datetime.combine(start_date, midnight))
-    if end_date:
-        conditions.append(time_column < datetime.combine(end_date + ONE_DAY, midnight))
-    return conditions
 
 
 def match_plate(plate_column: Column, keyword: str) -> ColumnElement[bool]:

@@ -5,6 +5,7 @@ from sqlalchemy import BigInteger, Date, Subquery, cast, func, literal_column, s
 from jubo.billing.models import IncomeType
 from jubo.core.dates import BUSINESS_TIME_ZONE
 from jubo.core.lists import AnySelect, Column
+from jubo.core.time_filters import match_days
 from jubo.parking.lots.models import ParkingLot
 from jubo.parking.sessions.models import (
     CAR_CATEGORY_LABELS,
@@ -12,7 +13,6 @@ from jubo.parking.sessions.models import (
     ParkingDayTotal,
     ParkingSession,
 )
-from jubo.parking.sessions.session_list import match_days
 from jubo.reports.catalog import movements
 from jubo.reports.definitions import (
     Chart,
