@@ -137,7 +137,7 @@ def _run_api_process(app_factory: str, listener: socket.socket, should_log_reque
         timeout_graceful_shutdown=REQUEST_SHUTDOWN_TIMEOUT_SECONDS,
         ws_max_size=4096,
     )
-    _tune_garbage_collector()
+    gc.freeze()
     _ApiServer(config).run([listener])
 
 
@@ -146,7 +146,7 @@ def _run_worker_process(settings: Settings) -> None:
     stop_event = threading.Event()
     signal.signal(signal.SIGTERM, lambda *_: stop_event.set())
     context = create_context(settings)
-    _tune_garbage_collector()
+    gc.freeze()
     run_worker(context, should_continue=lambda: not stop_event.is_set())
 
 
@@ -163,9 +163,3 @@ def _terminate_after_parent() -> None:
     assert parent is not None
     parent.join()
     signal.raise_signal(signal.SIGTERM)
-
-
-def _tune_garbage_collector() -> None:
-    """The default thresholds would repeatedly scan the loaded modules and a job's many rows."""
-    gc.freeze()
-    gc.set_threshold(100_000)
