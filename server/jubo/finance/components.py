@@ -1,4 +1,11 @@
 from jubo.finance.bad_debts import components as bad_debts
+from jubo.finance.disclosure import components as disclosure
 from jubo.finance.invoices import components as invoices
+from jubo.finance.vouchers import components as vouchers
 
-COMPONENTS = (*bad_debts.COMPONENTS, *invoices.COMPONENTS)
+COMPONENTS = (
+    *bad_debts.COMPONENTS,
+    *disclosure.COMPONENTS,
+    *invoices.COMPONENTS,
+    *vouchers.COMPONENTS,
+)

@@ -1,3 +1,3 @@
-from tests.payments.conftest import bills, item_id, move_clock, party_id
+from tests.payments.conftest import bills, item_id, manager, move_clock, party_id
 
-__all__ = ["bills", "item_id", "move_clock", "party_id"]
+__all__ = ["bills", "item_id", "manager", "move_clock", "party_id"]

@@ -1,0 +1,1 @@
+"""Daily totals of the ledger, which vouchers, statements and disclosures read."""

@@ -1,0 +1,1 @@
+"""The chart of accounts, accounting vouchers and the month-end statement."""

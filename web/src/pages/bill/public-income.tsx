@@ -1,0 +1,1 @@
+export { PublicIncomePage as default } from '@/components/publicIncome/PublicIncomePage';

@@ -1,0 +1,1 @@
+export { VoucherPage as default } from '@/components/vouchers/VoucherPage';
