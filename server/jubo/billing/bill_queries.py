@@ -33,6 +33,7 @@ from jubo.properties.queries import select_matching_property_ids
 
 # A literal 0, so that the condition is the one that the partial indexes declare.
 IS_OUTSTANDING = Bill.outstanding_amount > literal_column("0")
+IS_PAST_DUE = Bill.due_date < CURRENT_DATE
 IS_CALCULATED = and_(
     Bill.adjusted_bill_id.is_(None),
     ~Bill.is_opening,
@@ -47,7 +48,7 @@ _OUTSTANDING_TOTALS: AnySelect = select(
 
 def match_overdue() -> ColumnElement[bool]:
     """Return the definition of arrears: outstanding, and due before today."""
-    return and_(IS_OUTSTANDING, Bill.due_date < CURRENT_DATE)
+    return and_(IS_OUTSTANDING, IS_PAST_DUE)
 
 
 @functools.cache

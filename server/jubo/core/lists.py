@@ -17,6 +17,7 @@ from sqlalchemy import (
     Select,
     SQLColumnExpression,
     Subquery,
+    UnaryExpression,
     any_,
     bindparam,
     func,
@@ -24,6 +25,7 @@ from sqlalchemy import (
     select,
 )
 from sqlalchemy.dialects.postgresql import aggregate_order_by
+from sqlalchemy.sql import operators
 
 from jubo.core.database import PREPARED
 from jubo.core.dates import get_current_date
@@ -37,6 +39,8 @@ from jubo.core.types import ShortText, SignedAmount
 PAGE_SIZE_LIMIT = 100
 STREAM_BATCH_SIZE = 2000
 STATEMENT_CACHE_SIZE = 256
+REVERSE_SCAN_MINIMUM_SAVING = 10_000
+"""In rows. Most filters match recent rows, and a reverse scan first passes all the older ones."""
 
 RowT = TypeVar("RowT", bound=OutputModel)
 Column = SQLColumnExpression[Any]
@@ -116,11 +120,37 @@ def fetch_page(scope: Scope, query: ListQuery[RowT], parameters: ListParameters)
         amount_totals = _name_totals(query, totals)
     else:
         total_count, amount_totals = fetch_totals(scope, query)
-        statement = select(query.key).where(*query.conditions).order_by(*order)
-        statement = statement.offset(offset).limit(parameters.page_size)
-        keys = _execute(scope, statement).scalars().all() if offset < total_count else []
+        indexes = range(total_count)[offset : offset + parameters.page_size]
+        keys = _fetch_keys(scope, query, order, indexes, total_count) if indexes else []
     items = _fetch_rows(scope, query, keys) if keys else []
     return Page(items=items, total_count=total_count, amount_totals=amount_totals)
+
+
+def _fetch_keys(
+    scope: Scope, query: ListQuery[Any], order: Sequence[Column], indexes: range, total_count: int
+) -> Sequence[int]:
+    """Return the keys of the rows at `indexes`, skipping rows from the nearer end of the list."""
+    statement = select(query.key).where(*query.conditions).limit(len(indexes))
+    following_count = total_count - indexes.stop
+    if indexes.start - following_count < REVERSE_SCAN_MINIMUM_SAVING:
+        return _execute(scope, statement.order_by(*order).offset(indexes.start)).scalars().all()
+    statement = statement.order_by(*map(reverse_direction, order)).offset(following_count)
+    return _execute(scope, statement).scalars().all()[::-1]
+
+
+def reverse_direction(term: Column) -> Column:
+    """Return the ORDER BY term that gives the opposite order, nulls included."""
+    if isinstance(term, UnaryExpression):
+        match term.modifier:
+            case operators.asc_op:
+                return term.element.desc()
+            case operators.desc_op:
+                return term.element
+            case operators.nulls_first_op:
+                return reverse_direction(term.element).nulls_last()
+            case operators.nulls_last_op:
+                return reverse_direction(term.element).nulls_first()
+    return term.desc()
 
 
 def _is_derived_column(column: Column) -> bool:

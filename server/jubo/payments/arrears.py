@@ -2,10 +2,10 @@
 
 from sqlalchemy import ColumnElement, Select, and_, func, or_, select, union
 
-from jubo.billing.bill_queries import IS_OUTSTANDING, match_overdue
+from jubo.billing.bill_queries import IS_OUTSTANDING, IS_PAST_DUE
 from jubo.billing.models import Bill
 from jubo.core.dates import get_current_date
-from jubo.core.lists import Column, ListQuery, match_selected_ids
+from jubo.core.lists import CURRENT_DATE, Column, ListQuery, match_selected_ids
 from jubo.core.scope import EstateScope
 from jubo.parties.models import Party
 from jubo.parties.queries import select_matching_party_ids
@@ -46,7 +46,7 @@ def build_arrears_query(scope: EstateScope, filters: ArrearsFilters) -> ListQuer
             func.count(Bill.due_date).label("bill_count"),
             func.min(Bill.due_date).label("earliest_due_date"),
             func.coalesce(outstanding_sum, 0).label("outstanding_amount"),
-            func.coalesce(outstanding_sum.filter(match_overdue()), 0).label("overdue_amount"),
+            func.coalesce(outstanding_sum.filter(IS_PAST_DUE), 0).label("overdue_amount"),
         )
         .group_by(key)
         .subquery()
@@ -54,7 +54,7 @@ def build_arrears_query(scope: EstateScope, filters: ArrearsFilters) -> ListQuer
     amount_columns = {name: balances.c[name] for name in ("outstanding_amount", "overdue_amount")}
     return ListQuery(
         row_type=ArrearsRow,
-        rows=select(balances, Party.name, Party.phone, _list_property_names()).join_from(
+        rows=select(balances, Party.name, Party.phone, _PROPERTY_NAMES).join_from(
             balances, Party, Party.id == balances.c.id
         ),
         key=balances.c.id,
@@ -68,12 +68,15 @@ def build_arrears_query(scope: EstateScope, filters: ArrearsFilters) -> ListQuer
 def _list_property_names() -> Column:
     """Return the names of the properties that `Party` occupies or has unpaid bills for."""
     occupied_ids = select(Occupancy.property_id).where(
-        Occupancy.party_id == Party.id, match_active_occupancy(get_current_date())
+        Occupancy.party_id == Party.id, match_active_occupancy(CURRENT_DATE)
     )
     billed_ids = select(Bill.property_id).where(Bill.party_id == Party.id, IS_OUTSTANDING)
     property_ids = union(occupied_ids.correlate(Party), billed_ids.correlate(Party))
     names = select(Property.full_name).where(Property.id.in_(property_ids))
     return func.array(names.order_by(Property.sort_key).scalar_subquery()).label("property_names")
+
+
+_PROPERTY_NAMES = _list_property_names()
 
 
 def _match_related_parties(key: Column, property_ids: Select[int]) -> ColumnElement[bool]:

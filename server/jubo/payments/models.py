@@ -56,6 +56,14 @@ class PaymentSettings(EditableColumns, EstateEntity):
     """Whether an approver's own request takes effect at once, and is reviewed afterwards."""
 
 
+HAS_SECONDARY_AMOUNT = text(
+    "(penalty_amount <> 0 OR deposit_amount <> 0 OR rule_discount_amount <> 0"
+    " OR coupon_discount_amount <> 0 OR prepayment_used_amount <> 0"
+    " OR prepayment_added_amount <> 0)"
+)
+"""Whether a receipt adds to a list total other than that of `amount`. Most receipts do not."""
+
+
 class Payment(CreationColumns, EstateEntity):
     """One receipt."""
 
@@ -63,7 +71,19 @@ class Payment(CreationColumns, EstateEntity):
     __table_args__ = (
         build_estate_key(),
         build_estate_reference("party_id", "party"),
-        UniqueConstraint("estate_id", "receipt_sequence"),
+        Index(
+            "payment_list_idx",
+            "estate_id",
+            "receipt_sequence",
+            unique=True,
+            postgresql_include=["id", "amount", "posting_date", "is_reversed", "voided_at"],
+        ),
+        Index(
+            "payment_secondary_amount_idx",
+            "estate_id",
+            "posting_date",
+            postgresql_where=HAS_SECONDARY_AMOUNT,
+        ),
         build_estate_reference("discount_rule_id", "discount_rule"),
         build_estate_reference("replaced_payment_id", "payment"),
         CheckConstraint("amount >= 0 AND change_amount >= 0", name="amounts"),

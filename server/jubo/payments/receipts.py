@@ -1,8 +1,8 @@
 """The list of payments, and their receipts."""
 
-from collections.abc import Iterable
+from collections.abc import Iterable, Sequence
 
-from sqlalchemy import ColumnElement, Select, bindparam, case, false, func, or_, select
+from sqlalchemy import ColumnElement, Select, bindparam, case, false, func, or_, select, true
 
 from jubo.audit.service import record_audit
 from jubo.auth.models import User
@@ -11,7 +11,7 @@ from jubo.billing.models import Bill
 from jubo.core.dates import ONE_DAY
 from jubo.core.envelope import SelectOption
 from jubo.core.errors import NotFoundError
-from jubo.core.lists import ListQuery, match_keyword, match_selected_ids, match_values
+from jubo.core.lists import AnySelect, ListQuery, match_keyword, match_selected_ids, match_values
 from jubo.core.money import format_amount_in_capitals
 from jubo.core.scope import EstateScope
 from jubo.parties.queries import select_matching_party_ids
@@ -20,7 +20,13 @@ from jubo.payments.closings.coverage import (
     IS_RECEIPT_REVERSIBLE,
     load_closed_shift,
 )
-from jubo.payments.models import IS_BOOKED, Payment, PaymentAllocation, PaymentTender
+from jubo.payments.models import (
+    HAS_SECONDARY_AMOUNT,
+    IS_BOOKED,
+    Payment,
+    PaymentAllocation,
+    PaymentTender,
+)
 from jubo.payments.payout_models import Payout
 from jubo.payments.permissions import COLLECT_PAYMENTS, VIEW_PAYMENTS
 from jubo.payments.receipt_numbers import parse_receipt_sequence
@@ -100,18 +106,28 @@ _PAYMENT_ROWS = select(
 
 
 def build_payment_query(scope: EstateScope, filters: PaymentFilters) -> ListQuery[PaymentRow]:
+    conditions = build_payment_conditions(scope, filters)
     return ListQuery(
         row_type=PaymentRow,
         rows=_PAYMENT_ROWS,
         key=Payment.id,
-        conditions=build_payment_conditions(scope, filters),
+        conditions=conditions,
         default_order=(Payment.receipt_sequence.desc(),),
         sort_columns={
             "receipt_number": Payment.receipt_sequence,
             "amount": _AMOUNT_COLUMNS["amount"],
         },
         total_columns=_AMOUNT_COLUMNS,
+        totals=_select_totals(conditions),
     )
+
+
+def _select_totals(conditions: Sequence[ColumnElement[bool]]) -> AnySelect:
+    """Sum `amount` from the list's index, and the other columns where they are not all zero."""
+    amount_sum, *secondary_sums = map(func.sum, _AMOUNT_COLUMNS.values())
+    primary = select(func.count(), amount_sum).where(*conditions).subquery()
+    secondary = select(*secondary_sums).where(*conditions, HAS_SECONDARY_AMOUNT).subquery()
+    return select(primary, secondary).join_from(primary, secondary, true())
 
 
 def list_cashiers(scope: EstateScope) -> list[SelectOption]:

@@ -1,7 +1,11 @@
+from decimal import Decimal
+
 import pytest
 import time_machine
+from sqlalchemy import update
 
 from jubo.auth.permissions import ShippedRole
+from jubo.payments.models import Payment
 from tests.support import factories
 
 
@@ -98,3 +102,17 @@ def test_receipts_filter_by_cashier(server, client):
     factories.pay_bills(cashier, factories.list_bills(client, status="unpaid"))
     cashier_id = client.get("/payments/cashiers")[-1]["id"]
     assert client.get("/payments", cashier_id=cashier_id)["amount_totals"]["amount"] == "550.00"
+
+
+@pytest.mark.parametrize(
+    "column", [column for column in Payment.__table__.c if column.name.endswith("_amount")], ids=str
+)
+def test_receipt_totals_equal_the_sums_of_the_rows(server, client, column):
+    payment_id = int(client.list_items("/payments")[0]["id"])
+    with server.context.database.engine.begin() as connection:
+        connection.execute(update(Payment).where(Payment.id == payment_id).values({column: 7}))
+    page = client.get("/payments")
+    assert page["amount_totals"] == {
+        name: str(sum(Decimal(row[name]) for row in page["items"]))
+        for name in page["amount_totals"]
+    }
