@@ -193,7 +193,7 @@ PARTY = _PartyDimension(
     estate_column=Party.estate_id,
 )
 CASHIER = _UserDimension("cashier_id", "收款人", null_label="系统")
-APPROVER = _UserDimension("approver_id", "审批人", null_label="未经审批")
+APPROVER = _UserDimension("approver_id", "审批人", null_label="系统")
 MODE = CodeDimension("payment_mode", "支付方式", PaymentMode, labels=PAYMENT_MODE_LABELS)
 INCOME_TYPE = CodeDimension(
     "income_type", "收入类型", IncomeType, "预存款及其他", labels=INCOME_TYPE_LABELS

@@ -6,8 +6,9 @@ from jubo.core.dates import DateRange
 from jubo.reports.summaries.refresh import refresh_all_summaries
 from jubo.reports.summaries.spreading import MONTH_WEIGHT, weigh_months
 from tests.support import cashier
-from tests.support.bad_debts import write_off_bills
-from tests.support.factories import create_billed_home, create_home, pay_bills
+from tests.support.bad_debts import approve_as_manager, write_off_bills
+from tests.support.factories import create_billed_home, create_home, pay_bills, run_bills
+from tests.support.money_imports import import_rows
 from tests.support.reports import import_arrears, read_rows
 from tests.support.server import run_concurrently
 
@@ -92,6 +93,20 @@ def test_written_off_bill_stays_receivable_but_is_neither_paid_nor_overdue(clien
     assert totals == "合计 600.00 400.00 200.00 0.00 66.67 1 0 0.00"
     assert get_total(client, "arrears", "overdue") == "0.00"
     assert client.get("/reports/concessions")["totals"]["written_off"] == "200.00"
+
+
+def test_imported_prepayment_is_an_opening_balance_and_no_receipt(client, bills):
+    import_rows(client, "opening_prepayments", {"房号": "1-1-101", "预存余额": 300})
+    (row,) = client.list_items("/reports/prepayments", column="opening")
+    assert (row["values"]["document"], row["values"]["opening"]) == ("期初导入", "300.00")
+    assert client.get("/reports/monthly-receipts")["items"] == []
+
+
+def test_bill_that_is_issued_with_vacancy_relief_is_receivable_less_the_relief(client, bills):
+    approve_as_manager(client, cashier.request_relief(client, bills[0], "2026-04-01", "2026-04-30"))
+    run_bills(client, bills[0], "2026-04")
+    rows = read_rows(client, "allocation", start_month="2026-04", end_month="2026-04")
+    assert rows[0] == "2026-04 200.00 0.00 60.00 0.00 140.00 0.00"
 
 
 def test_waived_penalty_is_reported_under_its_approver(server, client, bills):

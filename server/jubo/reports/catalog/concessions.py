@@ -112,7 +112,7 @@ CONCESSIONS_REPORT = GroupedReport(
     title="优惠减免退款",
     category=CATEGORY,
     note="按入账日期统计。优惠不经审批，记在收款人名下；还没有复核的申请记在申请人名下。"
-    "退款是退出去的钱，含退预存款和退押金。",
+    "随新账单计入的空置减免记在出账人名下。退款是退出去的钱，含退预存款和退押金。",
     filters=(BUILDING, ITEM),
     groupings=(APPROVER, MONTH, ITEM, BUILDING),
     fields=_FIELDS,

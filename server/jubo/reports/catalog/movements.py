@@ -6,11 +6,11 @@ from typing import Any
 from sqlalchemy import ColumnElement, Subquery, Text, case, cast, func, or_, select
 
 from jubo.auth.models import User
-from jubo.billing.models import Bill, BillingItem
+from jubo.billing.models import Bill, BillCredit, BillingItem
 from jubo.core.bulk import match_ids
 from jubo.core.dates import DateRange
 from jubo.core.lists import AnySelect, Column
-from jubo.ledger.accounts import PAYMENT_MODE_LABELS
+from jubo.ledger.accounts import PAYMENT_MODE_LABELS, Account
 from jubo.ledger.models import LedgerEntry
 from jubo.parties.models import Party
 from jubo.payments.approval_models import REQUEST_KIND_LABELS, ApprovalRequest
@@ -22,11 +22,18 @@ from jubo.reports.summaries.derivation import match_source
 from jubo.reports.summaries.models import AccountClass, AccountMovement
 
 _SOURCE_LABELS = {"bill": "开具账单", "bill_credit": "账单冲减", "balance_movement": "退补差额"}
+_ACCOUNTS = (LedgerEntry.debit_account, LedgerEntry.credit_account)
+_IS_OPENING_IMPORT = (LedgerEntry.source_type != BillCredit.__tablename__) & or_(
+    *(account == Account.OPENING_BALANCE for account in _ACCOUNTS)
+)
+_IS_RELIEF = or_(*(account == Account.WAIVER for account in _ACCOUNTS))
+"""Any other waiver has a request as its source."""
 
 DOCUMENT_NAME = func.concat(
     func.coalesce(
         "收据 " + Payment.receipt_number,
         case({k.value: v for k, v in REQUEST_KIND_LABELS.items()}, value=ApprovalRequest.kind),
+        case((_IS_OPENING_IMPORT, "期初导入"), (_IS_RELIEF, "空置减免")),
         case(_SOURCE_LABELS, value=LedgerEntry.source_type),
         "其他单据",
     ),

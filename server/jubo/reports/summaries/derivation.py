@@ -99,7 +99,11 @@ def select_bill_shares(bill_ids: Collection[int], periods: Collection[DateRange]
 def _select_bill_states(bill_ids: Collection[int]) -> Subquery:
     """Select each bill's running totals, once for each day on which they changed."""
     is_debit = LedgerEntry.debit_account == Account.RECEIVABLE
-    is_issue_or_void = LedgerEntry.source_type == Bill.__tablename__
+    counter_account = case((is_debit, LedgerEntry.credit_account), else_=LedgerEntry.debit_account)
+    # The vacancy relief that comes with a new bill also has the bill as its source.
+    is_issue_or_void = and_(
+        LedgerEntry.source_type == Bill.__tablename__, counter_account.in_(BILLING_ACCOUNTS)
+    )
     issue_date = func.min(LedgerEntry.posting_date).filter(is_issue_or_void)
     changes = (
         select(
@@ -109,9 +113,7 @@ def _select_bill_states(bill_ids: Collection[int]) -> Subquery:
                 LedgerEntry.posting_date, issue_date.over(partition_by=LedgerEntry.bill_id)
             ).label("day"),
             case((is_debit, -ENTRY_FEN), else_=ENTRY_FEN).label("decrease"),
-            case((is_debit, LedgerEntry.credit_account), else_=LedgerEntry.debit_account).label(
-                "counter_account"
-            ),
+            counter_account.label("counter_account"),
             is_issue_or_void.label("is_issue_or_void"),
         )
         .where(match_ids(LedgerEntry.bill_id, bill_ids))

@@ -5,7 +5,9 @@ from typing import Any
 
 from sqlalchemy import ColumnElement, except_, func, select, union
 
+from jubo.billing.models import Bill
 from jubo.core.bulk import match_ids
+from jubo.core.dates import MAXIMUM_DATE
 from jubo.core.lists import AnySelect, Column
 from jubo.core.scope import EstateScope
 from jubo.ledger.models import LedgerEntry
@@ -13,6 +15,11 @@ from jubo.ledger.reconciliation import ReconciliationCheck
 from jubo.reports.summaries.derivation import load_periods, select_bill_shares, select_movements
 from jubo.reports.summaries.models import AccountMovement, BillShare, LedgerChange
 from jubo.reports.summaries.refresh import BATCH_SIZE, load_entries
+
+_SETTLED_AMOUNT_NAMES = (
+    *("paid_amount", "discounted_amount", "waived_amount", "credited_amount"),
+    *("written_off_amount", "outstanding_amount"),
+)
 
 
 def _find_differences(scope: EstateScope) -> Iterator[str]:
@@ -33,6 +40,8 @@ def _find_differences(scope: EstateScope) -> Iterator[str]:
             scope, BillShare.bill_id, bill_ids, shares, LedgerEntry.bill_id
         ):
             yield f"账单 {bill_id} 在报表中的金额与流水不一致"
+        for bill_id in _compare_with_bills(scope, bill_ids, shares):
+            yield f"账单 {bill_id} 在报表中的金额与账单不一致"
 
 
 def _list_entry_ranges(scope: EstateScope) -> list[tuple[int, int]]:
@@ -53,6 +62,21 @@ def _compare_rows(
     differing_id = differences.subquery().c[key.key]
     query = select(differing_id).where(~_match_waiting(scope, differing_id, ledger_key)).distinct()
     return sorted(scope.session.scalars(query))
+
+
+def _compare_with_bills(scope: EstateScope, bill_ids: set[int], shares: AnySelect) -> list[int]:
+    """Check the derivation itself: a bill's latest shares must add up to its stored amounts."""
+    rows = shares.subquery().c
+    derived = (
+        select(rows.bill_id, *(func.sum(rows[name]) for name in _SETTLED_AMOUNT_NAMES))
+        .where(rows.last_date == MAXIMUM_DATE)
+        .group_by(rows.bill_id)
+    )
+    stored = select(
+        Bill.id.label("bill_id"), *(getattr(Bill, name) * 100 for name in _SETTLED_AMOUNT_NAMES)
+    )
+    stored = stored.where(match_ids(Bill.id, bill_ids), Bill.voided_at.is_(None))
+    return sorted(scope.session.scalars(except_(stored, derived)))
 
 
 def _match_waiting(scope: EstateScope, key: Column, ledger_key: Column) -> ColumnElement[bool]:
