@@ -1,0 +1,1 @@
+"""Bank statements: their import, their matching to receipts, and unidentified receipts."""

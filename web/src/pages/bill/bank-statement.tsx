@@ -1,0 +1,1 @@
+export { BankStatementPage as default } from '@/components/banking/BankStatementPage';
