@@ -15,9 +15,9 @@ from jubo.home.models import QuickEntrySelection
 
 DEFAULT_ENTRY_COUNT = 8
 DAILY_PATHS = (
-    *("/cost/index", "/bill/report", "/bill/closing", "/bill/detail", "/cost/dunning"),
-    *("/work/index", "/houses/index", "/houses/household", "/vehicle/booth", "/vehicle/record"),
-    *("/work/inspection", "/cost/instrument", "/equipment/index", "/asset/index"),
+    *("/cost/index", "/bill/report", "/bill/detail", "/cost/dunning"),
+    *("/work/index", "/houses/index", "/houses/household", "/vehicle/booth", "/bill/closing"),
+    *("/vehicle/record", "/work/inspection", "/cost/instrument", "/equipment/index"),
 )
 """The pages of daily work, which come first in the default of each role that may open them."""
 
