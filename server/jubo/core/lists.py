@@ -103,7 +103,7 @@ def fetch_totals(scope: Scope, query: ListQuery[Any]) -> tuple[int, dict[str, De
     """Return the row count and the sums of `query.total_columns`."""
     statement = _select_filtered_totals(query) if query.totals is None else query.totals
     row_count, *totals = _execute(scope, statement).one()
-    return row_count, _name_totals(query, totals)
+    return int(row_count), _name_totals(query, totals)
 
 
 def fetch_page(scope: Scope, query: ListQuery[RowT], parameters: ListParameters) -> Page[RowT]:
