@@ -282,3 +282,14 @@ def test_reports_count_the_money_once_it_is_claimed(client, bills, party_id, hel
     assert read_rows(client, "daily-receipts", **days)[:-1] == [
         "银行转账 0.00 200.00 50.00 0.00 0.00 250.00 0.00 250.00 0.00"
     ]
+
+
+def test_bulk_confirmation_skips_stale_and_unfiltered_lines(server, client, source_id):
+    record_income(client, "1000", payment_mode=POS)
+    receipts = [record_income(client, amount, payment_mode=TRANSFER) for amount in ("70", "80")]
+    rows = ("2026-01-10,甲一,,994,", "2026-01-10,甲二,,70,", "2026-01-10,乙,,80,")
+    import_rows(client, source_id, *rows)
+    void_receipt(client, receipts[0])
+    client.post("/bank-lines/confirmation", keyword="甲")
+    matched_lines = client.list_items("/bank-lines", line_status="matched")
+    assert [(x["amount"], x["fee_amount"]) for x in matched_lines] == [("994.00", "6.00")]

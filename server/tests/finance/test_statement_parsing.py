@@ -114,3 +114,8 @@ def test_differing_value_makes_a_line_new(name):
 
 def test_newly_mapped_column_adds_no_line():
     assert remove_known_lines([build_line(reference="A1")], [build_line()]) == []
+
+
+@pytest.mark.parametrize("summary", ["POS汇总", "物业费合计", "#3-101"])
+def test_remark_that_resembles_a_total_keeps_its_line(summary):
+    assert len(parse_rows("日期|收入|摘要", f"2026-01-05|10|{summary}").lines) == 1

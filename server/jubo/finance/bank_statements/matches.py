@@ -23,8 +23,8 @@ from jubo.finance.bank_statements.models import (
     BankSource,
     MatchBasis,
 )
-from jubo.finance.bank_statements.queries import IS_OWN_RECEIPT, IS_UNCOVERED
-from jubo.finance.bank_statements.schemas import BankMatchQuote
+from jubo.finance.bank_statements.queries import IS_OWN_RECEIPT, IS_UNCOVERED, build_line_query
+from jubo.finance.bank_statements.schemas import BankLineFilters, BankMatchQuote
 from jubo.finance.bank_statements.unidentified import (
     IS_RELEASE,
     build_fee,
@@ -38,7 +38,7 @@ FEE_RATIO_LIMIT = Decimal("0.05")
 _OPEN_LINES = (
     select(*(getattr(BankSource if x == "payment_modes" else BankLine, x) for x in Line._fields))
     .add_columns(BankLine.status, BankLine.suggested_tender_ids, BankLine.is_review_required)
-    .add_columns(BankSource.name.label("source_name"))
+    .add_columns(BankLine.match_basis, BankSource.name.label("source_name"))
     .join_from(BankLine, BankSource, BankSource.id == BankLine.source_id)
     .where(BankLine.status.in_(MATCHABLE_STATUSES))
 )
@@ -64,7 +64,7 @@ def match_open_lines(scope: EstateScope) -> MatchCounts:
     rows = {row.id: row for row in scope.session.execute(_OPEN_LINES.where(scope.owns(BankLine)))}
     if not rows:
         return MatchCounts(0, 0)
-    lines = [Line._make(row[: len(Line._fields)]) for row in rows.values()]
+    lines = list(map(_build_line, rows.values()))
     days = [line.business_date for line in lines]
     tenders = _load_tenders(
         scope,
@@ -81,6 +81,28 @@ def match_open_lines(scope: EstateScope) -> MatchCounts:
     counts = MatchCounts(len(certain), len(matches) - len(certain))
     record_audit(scope, "匹配银行流水", str(counts))
     return counts
+
+
+def confirm_suggestions(scope: EstateScope, filters: BankLineFilters) -> str:
+    """Confirm the suggestions in the filter, except stale ones and those of reopened lines."""
+    lock_statements(scope)
+    query = _OPEN_LINES.where(
+        *build_line_query(scope, filters).conditions, BankLine.status == BankLineStatus.SUGGESTED
+    )
+    rows = {row.id: row for row in scope.session.execute(query)}
+    tender_ids = [key for row in rows.values() for key in row.suggested_tender_ids]
+    free_tenders = {x.id: x for x in _load_tenders(scope, match_ids(PaymentTender.id, tender_ids))}
+    matches = []
+    for row in rows.values():
+        if not row.is_review_required and all(x in free_tenders for x in row.suggested_tender_ids):
+            tenders = [free_tenders.pop(key) for key in row.suggested_tender_ids]
+            matches.append(Match(_build_line(row), tenders, row.match_basis, is_certain=True))
+    update_rows(scope, BankLine, _store_certain_matches(scope, matches, rows))
+    summary = f"已确认 {len(matches)} 笔"
+    if skipped_count := len(rows) - len(matches):
+        summary += f"，{skipped_count} 笔撤销过或收据有变动，请逐笔处理"
+    record_audit(scope, "批量确认匹配", summary)
+    return summary
 
 
 def quote_match(scope: EstateScope, line_id: int, tender_ids: Sequence[int]) -> BankMatchQuote:
@@ -120,6 +142,10 @@ def reopen_line(scope: EstateScope, line_id: int) -> None:
     release_fee(scope, line)
     line.match_basis = None
     change_status(scope, line, BankLineStatus.UNMATCHED, "撤销流水核对")
+
+
+def _build_line(row: Row[*tuple[Any, ...]]) -> Line:
+    return Line._make(row[: len(Line._fields)])
 
 
 def _load_tenders(scope: EstateScope, *conditions: ColumnElement[bool]) -> list[Tender]:
@@ -177,12 +203,12 @@ def _store_certain_matches(
             "match_basis": basis,
             "suggested_tender_ids": [],
         }
-        if line.stated_fee:
+        if fee_amount := sum((tender.amount for tender in tenders), ZERO) - line.amount:
             fees[line.id] = Fee(
                 rows[line.id].source_name,
                 describe_fee(line.business_date, line.amount),
                 tenders[0].payment_mode,
-                line.stated_fee,
+                fee_amount,
                 line.reference,
             )
     payout_ids = record_fees(scope, list(fees.values()))

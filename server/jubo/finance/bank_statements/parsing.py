@@ -21,7 +21,10 @@ _AMOUNT_FIELDS = ("credit_column", "gross_column")
 _TOTAL_LABEL = re.compile(
     r"#.*|.{0,6}(合计|小计|总计|累计|汇总)([:：].*|\d+笔|金额|笔数)?|总.*[单笔]数.*"
 )
-_BALANCE_LABEL = re.compile(r"(期初|期末|上期|上日|本期)余额|承前页?|上[年月期]结转")
+_DATED_TOTAL_LABEL = re.compile(
+    r"([本当]?[日页月期年])?(合计|小计|总计|累计):?"
+    r"|(期初|期末|上期|上日|本期)余额|承前页?|上[年月期]结转"
+)
 _TIME_OF_DAY = re.compile(r"(\d{1,2}):(\d{2})|^(\d{1,2})(\d{2})\d{2}$")
 _COMPACT_TIMESTAMP = re.compile(r"(\d{8}) ?(\d{2}):?(\d{2}):?\d{2}")
 _FAILED_STATUS = re.compile(r"失败|关闭|撤销|未支付|待支付|转入退款|退款成功|REFUND|REVOKED|CLOSED")
@@ -140,11 +143,12 @@ def _read_table(
 
 
 def _is_total_row(row: _Row, values: Sequence[CellValue], *, has_date: bool) -> bool:
-    """A payer may write 合计 in a transfer's remark, so a dated row with a payer is no total."""
+    """A transfer's remark may mention 合计, so a dated total has a bare label and no payer."""
     if has_date and (row.has_value("payer_column") or row.has_value("reference_column")):
         return False
-    texts = ("".join(value.split()) for value in values if isinstance(value, str))
-    return any(_TOTAL_LABEL.fullmatch(x) or _BALANCE_LABEL.fullmatch(x) for x in texts)
+    labels = [_DATED_TOTAL_LABEL] if has_date else [_DATED_TOTAL_LABEL, _TOTAL_LABEL]
+    texts = ["".join(value.split()) for value in values if isinstance(value, str)]
+    return any(label.fullmatch(text) for label in labels for text in texts)
 
 
 def _clean_cell(value: CellValue) -> CellValue:

@@ -74,6 +74,8 @@ _STATEMENT_ROWS = select(
 def build_line_query(
     scope: EstateScope, filters: schemas.BankLineFilters
 ) -> ListQuery[schemas.BankLineRow]:
+    if filters.source_id is not None:
+        scope.check_ids(BankSource, [filters.source_id])
     conditions = [
         scope.owns(BankLine),
         *match_values({BankLine.source_id: filters.source_id}),

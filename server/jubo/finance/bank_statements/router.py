@@ -99,6 +99,13 @@ def match_bank_lines(scope: MatchScope) -> Envelope[None]:
     return Envelope(data=None, message=str(matches.match_open_lines(scope)))
 
 
+@router.post("/bank-lines/confirmation")
+def confirm_bank_suggestions(
+    scope: MatchScope, filters: FormBody[schemas.BankLineFilters]
+) -> Envelope[None]:
+    return Envelope(data=None, message=matches.confirm_suggestions(scope, filters))
+
+
 @router.get("/bank-lines/{line_id}")
 def get_bank_line(scope: ViewScope, line_id: Id) -> Envelope[schemas.BankLineDetail]:
     return Envelope(data=queries.get_line_detail(scope, line_id))

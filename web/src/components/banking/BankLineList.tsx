@@ -4,6 +4,7 @@ import { useState } from 'react';
 import {
   type BankLineRow,
   type ListBankLinesApiArg,
+  useConfirmBankSuggestionsMutation,
   useListBankLinesQuery,
   useListBankSourcesQuery,
   useMatchBankLinesMutation,
@@ -16,6 +17,7 @@ import {
   MATCH_PERMISSION,
 } from '@/components/banking/labels';
 import { StatementImportDialog } from '@/components/banking/StatementImportDialog';
+import { useConfirm } from '@/components/dialog/ConfirmProvider';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton, InlineAction } from '@/components/display/ActionButton';
 import { StatusChip } from '@/components/display/StatusChip';
@@ -23,7 +25,7 @@ import { type Column, createActionColumn, createAmountColumn } from '@/component
 import { DateFilter } from '@/components/table/DateFilter';
 import { ListPage } from '@/components/table/ListPage';
 import { SelectFilter } from '@/components/table/SelectFilter';
-import { useUrlListState } from '@/components/table/useListState';
+import { convertArgsToFilters, useUrlListState } from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
 import { convertLabelsToOptions } from '@/utilities/options';
 
@@ -32,8 +34,8 @@ const OPEN_STATUSES = ['unmatched', 'suggested', 'unidentified'];
 const COLUMNS: Column<BankLineRow>[] = [
   { field: 'business_date', label: '交易日期', width: 110, isSortable: true },
   { field: 'source_name', label: '来源', width: 125 },
-  { field: 'payer_name', label: '付款人', width: 175 },
-  { field: 'summary', label: '摘要', width: 105 },
+  { field: 'payer_name', label: '付款人', width: 165 },
+  { field: 'summary', label: '摘要', width: 95 },
   { field: 'reference', label: '交易单号', width: 180, isHiddenByDefault: true },
   createAmountColumn('amount', '到账金额', { width: 145, isSortable: true }),
   createAmountColumn('fee_amount', '手续费', { width: 115 }),
@@ -43,7 +45,7 @@ const COLUMNS: Column<BankLineRow>[] = [
     width: 105,
     render: (row) => <StatusChip {...getLineStatus(row)} />,
   },
-  { field: 'receipt_count', label: '核对结果', width: 125, render: describeOutcome },
+  { field: 'receipt_count', label: '核对结果', width: 150, render: describeOutcome },
 ];
 
 export function BankLineList() {
@@ -82,6 +84,7 @@ export function BankLineList() {
         exportTarget={{ exportType: 'bank_lines', permission: MATCH_PERMISSION }}
         actions={
           <>
+            {list.args.lineStatus === 'suggested' && <ConfirmAllButton args={list.args} />}
             <ActionButton
               permission={MATCH_PERMISSION}
               loading={isLoading}
@@ -103,5 +106,21 @@ export function BankLineList() {
       />
       {lineId && <BankLineDialog lineId={lineId} onClose={() => setLineId(null)} />}
     </>
+  );
+}
+
+function ConfirmAllButton({ args }: { args: ListBankLinesApiArg }) {
+  const confirm = useConfirm();
+  const [confirmSuggestions, { isLoading }] = useConfirmBankSuggestionsMutation();
+  const confirmFilteredLines = async () => {
+    const message = '按找到的收据确认当前筛选出的全部流水，差额记为手续费支出。之后可以逐笔撤销。';
+    if (!(await confirm({ title: '全部确认', message }))) return;
+    const bankLineFilters = convertArgsToFilters(args);
+    await confirmSuggestions(attachFlags({ bankLineFilters }, { msg: true }));
+  };
+  return (
+    <ActionButton permission={MATCH_PERMISSION} loading={isLoading} onClick={confirmFilteredLines}>
+      全部确认
+    </ActionButton>
   );
 }

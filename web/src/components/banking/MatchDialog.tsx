@@ -90,7 +90,7 @@ function CandidateChoice({ line }: { line: BankLineDetail }) {
           <RowChoiceInput
             name="tender_ids"
             label="收据"
-            rows={unionBy(candidates, chosenRows, 'id')}
+            rows={unionBy(line.suggested_receipts, candidates, chosenRows, 'id')}
             columns={columns}
             getRowLabel={(row) => `收据 ${row.receipt_number}`}
           />

@@ -16,9 +16,9 @@ export const LINE_STATUSES: Record<BankLineStatus | 'broken', StatusStyle> = {
 
 export const BASIS_LABELS: Record<MatchBasis, string> = {
   reference: '交易单号相同',
-  payer: '付款人与金额相同',
+  payer: '付款人相同',
   settlement: '按日汇总结算',
-  amount: '金额相同，日期相近',
+  amount: '仅金额相同',
   manual: '手工匹配',
 };
 
@@ -27,6 +27,8 @@ export function getLineStatus(line: BankLineRow): StatusStyle {
 }
 
 export function describeOutcome(line: BankLineRow): string | null {
-  if (line.suggested_count > 0) return `找到 ${line.suggested_count} 张收据`;
+  if (line.suggested_count > 0 && line.match_basis) {
+    return `${line.suggested_count} 张：${BASIS_LABELS[line.match_basis]}`;
+  }
   return line.receipt_count > 0 ? `${line.receipt_count} 张收据` : line.remark;
 }
