@@ -13,6 +13,7 @@ from jubo.core.models import (
     SortKeyColumn,
     build_estate_key,
     build_estate_reference,
+    build_trigram_index,
     describe_violation,
 )
 from jubo.files.models import AttachmentsColumn
@@ -77,6 +78,7 @@ class Asset(EditableColumns, EstateEntity):
         Index(None, "estate_id", "stock_quantity", "id"),
         Index(None, "estate_id", "purchase_date", "id"),
         Index(None, "estate_id", "category"),
+        build_trigram_index("asset_search_idx", "search_text"),
         Index(
             "asset_low_stock_idx",
             "estate_id",

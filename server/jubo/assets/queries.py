@@ -14,6 +14,7 @@ from jubo.assets.schemas import (
     StockState,
 )
 from jubo.core.errors import NotFoundError, RefusalError
+from jubo.core.keyword_matching import match_fetched_ids, match_substring
 from jubo.core.lists import ListQuery, match_keyword, match_values
 from jubo.core.money import format_quantity
 from jubo.core.scope import EstateScope
@@ -78,7 +79,8 @@ def build_record_query(
     if filters.keyword:
         asset_ids = select(Asset.id).where(*_match_assets(scope, filters.keyword))
         matches_holder = match_keyword(filters.keyword, AssetRecord.holder_name)
-        conditions.append(or_(AssetRecord.asset_id.in_(asset_ids.correlate(None)), matches_holder))
+        matches_asset = match_fetched_ids(scope, AssetRecord.asset_id, asset_ids)
+        conditions.append(or_(matches_asset, matches_holder))
     return ListQuery(
         row_type=AssetRecordRow,
         rows=_RECORD_ROWS,
@@ -155,5 +157,5 @@ def _match_assets(scope: EstateScope, keyword: str | None) -> list[ColumnElement
     conditions = [scope.owns(Asset)]
     if keyword:
         text = normalize_name(keyword).lower()
-        conditions.append(Asset.search_text.contains(text, autoescape=True))
+        conditions.append(match_substring(text, Asset.search_text))
     return conditions

@@ -211,9 +211,13 @@ def build_output(scope: Scope, output_type: type[RowT], source: object) -> RowT:
     return output_type.model_validate(source, context=scope.actor)
 
 
+def has_letter_case(text: str) -> bool:
+    return text.lower() != text.upper()
+
+
 def match_keyword(keyword: str, *columns: Column) -> ColumnElement[bool]:
     """Return the condition that one of `columns` contains `keyword`, taken literally."""
-    if keyword.lower() == keyword.upper():
+    if not has_letter_case(keyword):
         # Digits and Chinese have no case, and LIKE is three times as fast as ILIKE.
         return or_(*(column.contains(keyword, autoescape=True) for column in columns))
     return or_(*(column.icontains(keyword, autoescape=True) for column in columns))

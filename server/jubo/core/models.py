@@ -12,6 +12,7 @@ from sqlalchemy import (
     ForeignKey,
     ForeignKeyConstraint,
     Identity,
+    Index,
     Integer,
     MetaData,
     Numeric,
@@ -96,6 +97,12 @@ class EditableColumns(CreationColumns):
             raise StaleVersionError(
                 f"{type(self).__name__} has version {self.version}, expected {expected_version}"
             )
+
+
+def build_trigram_index(name: str, *column_names: str) -> Index:
+    """Serve LIKE '%keyword%' on each column, for a keyword of three characters or more."""
+    operator_classes = dict.fromkeys(column_names, "gin_trgm_ops")
+    return Index(name, *column_names, postgresql_using="gin", postgresql_ops=operator_classes)
 
 
 def build_estate_key() -> UniqueConstraint:

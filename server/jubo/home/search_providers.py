@@ -9,38 +9,38 @@ from jubo.core.lists import match_selected_ids
 from jubo.core.scope import EstateScope
 from jubo.core.text import normalize_code
 from jubo.parties.models import Party
-from jubo.parties.queries import IS_UNMERGED, match_party_keyword
+from jubo.parties.queries import IS_UNMERGED, select_matching_party_ids
 from jubo.payments.models import Payment
 from jubo.payments.permissions import VIEW_ARREARS, VIEW_PAYMENTS
 from jubo.properties.models import Occupancy, Property, PropertyType
 from jubo.properties.occupancy import match_current_ownership
 from jubo.properties.permissions import VIEW_PROPERTIES
-from jubo.properties.queries import build_property_conditions, match_address_keyword
-from jubo.properties.schemas import PropertyFilters
+from jubo.properties.queries import match_address_keyword
+from jubo.properties.search import fetch_hit_rows, match_found_properties
 from jubo.search.providers import SearchHit, SearchProvider
 
 PROPERTY_NAME_LIMIT = 3
 _TRAILING_DIGITS = re.compile(r"[0-9]{1,18}$")
+_OWNED_PROPERTY_NAMES = (
+    select(Property.full_name)
+    .join(Occupancy, match_current_ownership())
+    .where(Occupancy.party_id == Party.id)
+    .order_by(Property.sort_key)
+)
+_PAYER_ROWS = select(
+    Party.id, Party.name, Party.phone, func.array(_OWNED_PROPERTY_NAMES.scalar_subquery())
+)
 
 
 def find_residences(scope: EstateScope, keyword: str, limit: int) -> list[SearchHit]:
-    filters = PropertyFilters(keyword=keyword, property_type=PropertyType.RESIDENCE)
-    conditions = build_property_conditions(scope, filters)
-    property_ids = select(Property.id).where(*conditions).order_by(Property.sort_key).limit(limit)
-    rows = scope.session.execute(
-        select(Property.id, Property.full_name, Party.name, Party.phone)
-        .outerjoin(Occupancy, match_current_ownership())
-        .outerjoin(Party, Party.id == Occupancy.party_id)
-        .where(match_selected_ids(Property.id, property_ids))
-        .order_by(Property.sort_key)
-    )
+    rows = fetch_hit_rows(scope, keyword, [PropertyType.RESIDENCE], limit)
     return [
         SearchHit(
             label=full_name,
             description=f"业主 {owner_name} {phone or ''}".strip() if owner_name else "",
             link=f"/houses/index-info?id={property_id}",
         )
-        for property_id, full_name, owner_name, phone in rows
+        for property_id, full_name, _, owner_name, phone in rows
     ]
 
 
@@ -49,20 +49,16 @@ def find_payers(scope: EstateScope, keyword: str, limit: int) -> list[SearchHit]
     owner_ids = (
         select(Occupancy.party_id)
         .join(Property, match_current_ownership())
-        .where(scope.owns(Property), match_address_keyword(keyword))
-        .order_by(Property.sort_key)
+        .where(match_found_properties(scope, keyword), match_address_keyword(keyword))
+        .order_by(Property.property_type, Property.sort_key)
         .limit(limit)
     )
-    is_match = or_(match_party_keyword(keyword), match_selected_ids(Party.id, owner_ids))
-    property_names = (
-        select(Property.full_name)
-        .join(Occupancy, match_current_ownership())
-        .where(Occupancy.party_id == Party.id)
-        .order_by(Property.sort_key)
+    is_match = or_(
+        match_selected_ids(Party.id, select_matching_party_ids(scope, keyword)),
+        match_selected_ids(Party.id, owner_ids),
     )
     rows = scope.session.execute(
-        select(Party.id, Party.name, Party.phone, func.array(property_names.scalar_subquery()))
-        .where(scope.owns(Party), IS_UNMERGED, is_match)
+        _PAYER_ROWS.where(scope.owns(Party), IS_UNMERGED, is_match)
         .order_by(Party.name != keyword, Party.id)
         .limit(limit)
     )

@@ -14,6 +14,7 @@ COMPONENTS = (
             "termination_date": "退租日期",
             "paid_through_date": "期初已缴至",
             "opening_deposit_amount": None,
+            "property_types": None,
             "rent_changes": None,
             "billed_through_date": None,
             "reminded_end_date": None,

@@ -3,8 +3,8 @@ from decimal import Decimal
 from enum import StrEnum
 from typing import Any
 
-from sqlalchemy import CheckConstraint, Index, Numeric, UniqueConstraint, text
-from sqlalchemy.dialects.postgresql import JSONB, ExcludeConstraint
+from sqlalchemy import CheckConstraint, Index, Numeric, SmallInteger, UniqueConstraint, text
+from sqlalchemy.dialects.postgresql import ARRAY, JSONB, ExcludeConstraint
 from sqlalchemy.orm import Mapped, mapped_column
 
 from jubo.core.dates import DateRange
@@ -16,6 +16,7 @@ from jubo.core.models import (
     SmallIntegerColumn,
     build_estate_key,
     build_estate_reference,
+    build_trigram_index,
     describe_violation,
 )
 from jubo.files.models import AttachmentsColumn
@@ -57,6 +58,13 @@ class Lease(EditableColumns, EstateEntity):
         ),
         Index(None, "estate_id", "end_date"),
         Index(None, "party_id"),
+        Index(
+            "lease_list_idx",
+            "estate_id",
+            "id",
+            postgresql_include=["deposit_amount", "property_types"],
+        ),
+        build_trigram_index("lease_number_search_idx", "lease_number"),
         Index(None, "previous_lease_id", postgresql_where=text("previous_lease_id IS NOT NULL")),
     )
     display_name = "租赁合同"
@@ -65,6 +73,8 @@ class Lease(EditableColumns, EstateEntity):
     party_id: Mapped[int]
     previous_lease_id: Mapped[int | None]
     """The lease that this one renews."""
+    property_types: Mapped[list[int]] = mapped_column(ARRAY(SmallInteger), server_default="{}")
+    """The types of its properties, which never change. A filter would otherwise join them all."""
     start_date: Mapped[date]
     end_date: Mapped[date]
     termination_date: Mapped[date | None]

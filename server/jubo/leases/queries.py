@@ -6,6 +6,7 @@ from sqlalchemy.dialects.postgresql import aggregate_order_by
 from jubo.billing.bill_queries import IS_OUTSTANDING, select_bill_rows
 from jubo.billing.bill_schemas import BillRow
 from jubo.billing.models import Bill
+from jubo.core.keyword_matching import match_fetched_ids, match_substring
 from jubo.core.lists import (
     CURRENT_DATE,
     ListQuery,
@@ -60,12 +61,11 @@ def build_lease_query(scope: EstateScope, filters: LeaseFilters) -> ListQuery[Le
     if filters.lease_status:
         reminder_days = load_settings(scope).reminder_days
         conditions.append(build_status_conditions(reminder_days)[filters.lease_status])
-    property_conditions = match_values(
-        {Property.id: filters.property_id, Property.property_type: filters.property_type}
-    )
-    if property_conditions:
-        property_ids = select(Property.id).where(scope.owns(Property), *property_conditions)
-        conditions.append(Lease.id.in_(_select_lease_ids(property_ids)))
+    if filters.property_type is not None:
+        conditions.append(Lease.property_types.contains([filters.property_type]))
+    if filters.property_id is not None:
+        is_of_property = LeaseProperty.property_id == filters.property_id
+        conditions.append(Lease.id.in_(select(LeaseProperty.lease_id).where(is_of_property)))
     if filters.keyword:
         conditions.append(_match_keyword(scope, filters.keyword))
     return ListQuery(
@@ -123,13 +123,15 @@ def _select_lease_ids(property_ids: Select[int]) -> Select[int]:
 
 
 def _match_number(keyword: str) -> ColumnElement[bool]:
-    # Numbers are stored in upper case, so the faster LIKE suffices.
-    return Lease.lease_number.contains(normalize_code(keyword), autoescape=True)
+    # Numbers are stored in upper case, so a case-sensitive match suffices.
+    return match_substring(normalize_code(keyword), Lease.lease_number)
 
 
 def _match_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
     return or_(
         _match_number(keyword),
-        Lease.party_id.in_(select_matching_party_ids(scope, keyword)),
-        Lease.id.in_(_select_lease_ids(select_matching_property_ids(scope, keyword))),
+        match_fetched_ids(scope, Lease.party_id, select_matching_party_ids(scope, keyword)),
+        match_fetched_ids(
+            scope, Lease.id, _select_lease_ids(select_matching_property_ids(scope, keyword))
+        ),
     )

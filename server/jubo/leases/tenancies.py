@@ -81,6 +81,7 @@ class TenancyRegister:
     ) -> list[PropertyShare]:
         """Reserve the properties for the term of `lease`, and make `tenant` their occupant."""
         shares = self._build_shares(sorted(set(property_ids)))
+        lease.property_types = sorted({self._properties[key].property_type for key in property_ids})
         for share in shares:
             history = self.store.histories[share.property_id]
             self._reserve_days(history, lease, lease.days)

@@ -1,5 +1,6 @@
 from sqlalchemy import ColumnElement, Select, func, or_, select
 
+from jubo.core.keyword_matching import select_shared_ids
 from jubo.core.lists import match_keyword
 from jubo.core.scope import EstateScope
 from jubo.core.text import normalize_code, normalize_name
@@ -23,4 +24,8 @@ def match_party_keyword(keyword: str) -> ColumnElement[bool]:
 
 
 def select_matching_party_ids(scope: EstateScope, keyword: str) -> Select[int]:
-    return select(Party.id).where(scope.owns(Party), match_party_keyword(keyword))
+    return select_shared_ids(
+        scope,
+        (Party, scope.estate_id, keyword),
+        lambda: select(Party.id).where(scope.owns(Party), match_party_keyword(keyword)),
+    )

@@ -21,17 +21,14 @@ LocationT = TypeVar("LocationT", Region, Building, Unit)
 
 
 def search_properties(
-    scope: EstateScope,
-    keyword: str | None,
-    property_types: Collection[PropertyType],
-    limit: int = OPTION_LIMIT,
+    scope: EstateScope, keyword: str | None, property_types: Collection[PropertyType]
 ) -> list[PropertyOption]:
     query = build_property_query(scope, PropertyFilters(keyword=keyword))
     property_ids = scope.session.scalars(
         select(Property.id)
         .where(*query.conditions, Property.property_type.in_(property_types))
         .order_by(*query.default_order)
-        .limit(limit)
+        .limit(OPTION_LIMIT)
     )
     rows = query.rows.add_columns(Property.full_name.label("label"))
     rows = rows.where(match_ids(Property.id, property_ids)).order_by(*query.default_order)

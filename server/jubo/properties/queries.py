@@ -112,17 +112,17 @@ def build_property_conditions(
     if filters.tag_id is not None:
         conditions.append(match_tag(TagCategory.PROPERTY, Property.id, filters.tag_id))
     if filters.keyword:
-        occupied_ids = select(Occupancy.property_id).where(
-            Occupancy.party_id.in_(select_matching_party_ids(scope, filters.keyword)),
-            match_active_occupancy(get_current_date()),
-        )
-        conditions.append(
-            or_(
-                match_address_keyword(filters.keyword),
-                Property.id.in_(occupied_ids.correlate(None)),
-            )
-        )
+        conditions.append(match_property_keyword(scope, filters.keyword))
     return conditions
+
+
+def match_property_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool]:
+    """Match the address, or an occupant's name or phone."""
+    occupied_ids = select(Occupancy.property_id).where(
+        Occupancy.party_id.in_(select_matching_party_ids(scope, keyword)),
+        match_active_occupancy(get_current_date()),
+    )
+    return or_(match_address_keyword(keyword), Property.id.in_(occupied_ids.correlate(None)))
 
 
 def match_address_keyword(keyword: str) -> ColumnElement[bool]:

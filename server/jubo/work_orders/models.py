@@ -12,6 +12,7 @@ from jubo.core.models import (
     SortKeyColumn,
     build_estate_key,
     build_estate_reference,
+    build_trigram_index,
     describe_violation,
 )
 from jubo.files.models import AttachmentsColumn
@@ -105,6 +106,7 @@ class WorkOrder(EditableColumns, EstateEntity):
         Index(None, "estate_id", "due_at", "id"),
         Index(None, "property_id"),
         Index(None, "device_id"),
+        build_trigram_index("work_order_search_idx", "search_text"),
         Index(
             "work_order_deadline_idx",
             "due_at",

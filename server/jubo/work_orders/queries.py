@@ -6,6 +6,7 @@ from sqlalchemy import ColumnElement, DateTime, and_, bindparam, func, literal, 
 
 from jubo.auth.models import User
 from jubo.core.dates import BUSINESS_TIME_ZONE, ONE_DAY, get_current_time
+from jubo.core.keyword_matching import match_fetched_ids, match_substring
 from jubo.core.lists import Column, ListQuery, match_keyword, match_values
 from jubo.core.scope import EstateScope
 from jubo.devices.models import Device
@@ -116,9 +117,9 @@ def _match_order_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool
     property_ids = select_matching_property_ids(scope, keyword)
     device_ids = select(Device.id).where(scope.owns(Device), match_keyword(keyword, Device.name))
     return or_(
-        WorkOrder.search_text.contains(keyword.lower(), autoescape=True),
-        WorkOrder.property_id.in_(property_ids.correlate(None)),
-        WorkOrder.device_id.in_(device_ids.correlate(None)),
+        match_substring(keyword.lower(), WorkOrder.search_text),
+        match_fetched_ids(scope, WorkOrder.property_id, property_ids),
+        match_fetched_ids(scope, WorkOrder.device_id, device_ids),
     )
 
 

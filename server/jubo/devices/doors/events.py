@@ -1,14 +1,16 @@
 """Records of who opened a door, or tried to."""
 
-from datetime import date, datetime, time
+from datetime import date, datetime
 from typing import Any
 
-from sqlalchemy import ColumnElement, func, or_, select
+from sqlalchemy import func, or_, select
 
 from jubo.auth.models import User
-from jubo.core.dates import BUSINESS_TIME_ZONE, ONE_DAY
-from jubo.core.lists import ListQuery, match_keyword, match_values
+from jubo.core.dates import BUSINESS_TIME_ZONE
+from jubo.core.keyword_matching import match_fetched_ids, match_substring
+from jubo.core.lists import ListQuery, has_letter_case, match_keyword, match_values
 from jubo.core.scope import EstateScope
+from jubo.core.time_filters import match_days
 from jubo.devices.doors.holders import HOLDER_NAME, PROPERTY_NAME
 from jubo.devices.doors.models import DoorEvent, DoorRight, OpeningMethod
 from jubo.devices.doors.queries import match_card_keyword
@@ -48,7 +50,8 @@ PASSAGE_EVENT = EventType("passage", PassageValues, record_passage)
 
 def build_event_query(scope: EstateScope, filters: DoorEventFilters) -> ListQuery[DoorEventRow]:
     conditions = [
-        *_match_days(scope, filters.start_date, filters.end_date),
+        scope.owns(DoorEvent),
+        *match_days(DoorEvent.occurred_at, filters.start_date, filters.end_date),
         *match_values(
             {
                 DoorEvent.device_id: filters.device_id,
@@ -59,10 +62,12 @@ def build_event_query(scope: EstateScope, filters: DoorEventFilters) -> ListQuer
     ]
     if keyword := filters.keyword:
         is_at_address = DoorRight.property_id.in_(select_matching_property_ids(scope, keyword))
-        right_ids = select(DoorRight.id).where(is_at_address).correlate(None)
-        has_name = match_keyword(keyword, DoorEvent.person_name)
+        right_ids = select(DoorRight.id).where(is_at_address)
+        match_name = match_keyword if has_letter_case(keyword) else match_substring
+        has_name = match_name(keyword, DoorEvent.person_name)
         has_card = match_card_keyword(keyword, DoorEvent.card_number)
-        conditions.append(or_(has_name, has_card, DoorEvent.door_right_id.in_(right_ids)))
+        has_address = match_fetched_ids(scope, DoorEvent.door_right_id, right_ids)
+        conditions.append(or_(has_name, has_card, has_address))
     return ListQuery(
         row_type=DoorEventRow,
         rows=_EVENT_ROWS,
@@ -81,24 +86,12 @@ def count_events_by_hour(scope: EstateScope, day: date) -> list[tuple[int, int]]
         func.count().filter(DoorEvent.is_granted),
         func.count().filter(~DoorEvent.is_granted),
     )
-    rows = scope.session.execute(query.where(*_match_days(scope, day, day)).group_by("hour"))
+    query = query.where(scope.owns(DoorEvent), *match_days(DoorEvent.occurred_at, day, day))
+    rows = scope.session.execute(query.group_by("hour"))
     counts = {
         int(hour): (granted_count, denied_count) for hour, granted_count, denied_count in rows
     }
     return [counts.get(hour, (0, 0)) for hour in range(24)]
-
-
-def _match_days(
-    scope: EstateScope, start_date: date | None, end_date: date | None
-) -> list[ColumnElement[bool]]:
-    conditions = [scope.owns(DoorEvent)]
-    if start_date:
-        start_time = datetime.combine(start_date, time(), BUSINESS_TIME_ZONE)
-        conditions.append(DoorEvent.occurred_at >= start_time)
-    if end_date:
-        end_time = datetime.combine(end_date + ONE_DAY, time(), BUSINESS_TIME_ZONE)
-        conditions.append(DoorEvent.occurred_at < end_time)
-    return conditions
 
 
 def _find_holder(scope: DeviceScope, values: PassageValues) -> dict[str, Any]:

@@ -9,6 +9,7 @@ from jubo.core.models import (
     EstateEntity,
     build_estate_key,
     build_estate_reference,
+    build_trigram_index,
     describe_violation,
 )
 from jubo.devices.models import CommandStatus
@@ -139,6 +140,7 @@ class DoorEvent(EstateEntity):
         Index(None, "estate_id", "occurred_at", "id"),
         Index(None, "device_id", "occurred_at"),
         Index(None, "door_right_id", "occurred_at"),
+        build_trigram_index("door_event_search_idx", "person_name", "card_number"),
     )
     display_name = "通行记录"
 

@@ -1,8 +1,9 @@
 """The list and the details of door rights."""
 
-from sqlalchemy import ColumnElement, case, exists, func, or_, select
+from sqlalchemy import ColumnElement, case, exists, false, func, or_, select
 
 from jubo.auth.models import User
+from jubo.core.keyword_matching import match_substring
 from jubo.core.lists import (
     CURRENT_DATE,
     Column,
@@ -95,9 +96,11 @@ def _match_right_keyword(scope: EstateScope, keyword: str) -> ColumnElement[bool
 
 def match_card_keyword(keyword: str, column: Column) -> ColumnElement[bool]:
     """Match the last digits of a card number, or the whole one with its leading zeros."""
-    return or_(
-        match_keyword(keyword, column), column == (normalize_card_number(keyword) or keyword)
-    )
+    card_number = normalize_card_number(keyword)
+    if card_number is None and keyword.strip("0"):
+        # No card number contains such a keyword.
+        return false()
+    return or_(match_substring(keyword.upper(), column), column == (card_number or keyword))
 
 
 def build_right_query(scope: EstateScope, filters: DoorRightFilters) -> ListQuery[DoorRightRow]:

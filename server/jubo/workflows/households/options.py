@@ -10,12 +10,12 @@ from sqlalchemy import ColumnElement, Select, or_, select
 from jubo.auth.guards import require_estate
 from jubo.core.envelope import Envelope, SelectOption
 from jubo.core.inputs import QueryString, RequestInput
-from jubo.core.lists import match_values
+from jubo.core.lists import match_selected_ids, match_values
 from jubo.core.scope import EstateScope
 from jubo.core.types import Id, ShortText
 from jubo.parties.models import Party, PartyKind
 from jubo.parties.permissions import MANAGE_ACCOUNTS, VIEW_COMPANIES, VIEW_PARTIES
-from jubo.parties.queries import IS_UNMERGED, match_party_keyword
+from jubo.parties.queries import IS_UNMERGED, match_party_keyword, select_matching_party_ids
 from jubo.properties.models import Occupancy, OccupancyRole, Property
 from jubo.properties.occupancy_models import DEAL_MODE_LABELS
 from jubo.properties.occupancy_queries import match_unended_occupancy, select_property_names
@@ -118,14 +118,15 @@ def list_deal_modes(
     return Envelope(data=options)
 
 
+_PARTY_HITS = select(Party.id, Party.name, Party.phone, select_property_names()).where(IS_UNMERGED)
+
+
 def _find_party_hits(
     kind: PartyKind, page_path: str, scope: EstateScope, keyword: str, limit: int
 ) -> list[SearchHit]:
+    is_match = match_selected_ids(Party.id, select_matching_party_ids(scope, keyword))
     rows = scope.session.execute(
-        select(Party.id, Party.name, Party.phone, select_property_names())
-        .where(scope.owns(Party), IS_UNMERGED, Party.kind == kind, match_party_keyword(keyword))
-        .order_by(Party.name, Party.id)
-        .limit(limit)
+        _PARTY_HITS.where(is_match, Party.kind == kind).order_by(Party.name, Party.id).limit(limit)
     )
     return [
         SearchHit(
