@@ -32,7 +32,8 @@ _YEAR_FIRST_DATE = re.compile(
 )
 _COMPACT_DATE = re.compile(r"([0-9]{4})([0-9]{2})([0-9]{2})")
 _YEAR_LAST_DATE = re.compile(r"[0-9]{1,2}[-/.][0-9]{1,2}[-/.][0-9]{2,4}" + _TIME_OF_DAY)
-_YEAR_AND_MONTH = re.compile(r"([0-9]{4})[-/年]([0-9]{1,2})月?")
+_YEAR_AND_MONTH = re.compile(r"([0-9]{4})[-/.年]([0-9]{1,2})月?")
+_TRUNCATED_MONTH = re.compile(r"([0-9]{4})\.1")
 _SCIENTIFIC_NUMBER = re.compile(r"[0-9](\.[0-9]+)?[Ee]\+[0-9]+")
 _IDENTIFIER_WRAPPER = re.compile(r'="([^"]*)"|\'(.+)|([0-9]{1,15})\.0+')
 _DATE_EXPECTATION = "应为有效的日期，如 2026-03-05"
@@ -134,16 +135,13 @@ def parse_date(value: CellValue) -> date:
 
 def parse_start_date(value: CellValue) -> date:
     """Parse a date, where a month such as 2026年3月 means its first day."""
-    if match := _YEAR_AND_MONTH.fullmatch(_compact_text(value)):
-        return _build_date(int(match[1]), int(match[2]), 1)
-    return parse_date(value)
+    return _parse_month(value) or parse_date(value)
 
 
 def parse_end_date(value: CellValue) -> date:
     """Parse an inclusive end date, where a month such as 2026年3月 means its last day."""
-    if match := _YEAR_AND_MONTH.fullmatch(_compact_text(value)):
-        return get_month_end(_build_date(int(match[1]), int(match[2]), 1))
-    return parse_date(value)
+    month = _parse_month(value)
+    return get_month_end(month) if month else parse_date(value)
 
 
 def create_choice_parser(labels: Mapping[ChoiceT, str]) -> Callable[[CellValue], ChoiceT]:
@@ -156,6 +154,16 @@ def create_choice_parser(labels: Mapping[ChoiceT, str]) -> Callable[[CellValue],
             raise CellError(f"应为 {'、'.join(labels.values())} 之一") from None
 
     return parse_choice
+
+
+def _parse_month(value: CellValue) -> date | None:
+    """Return the first day of the month that `value` names, or None if it names no month."""
+    text = _compact_text(value)
+    # Excel reads 2026.10 as a number and drops its trailing zero.
+    if match := _TRUNCATED_MONTH.fullmatch(text):
+        raise CellError(f"分不清是1月还是10月，请写成 {match[1]}年1月 或 {match[1]}年10月")
+    match = _YEAR_AND_MONTH.fullmatch(text)
+    return _build_date(int(match[1]), int(match[2]), 1) if match else None
 
 
 def _format_identifier(value: CellValue) -> str:
