@@ -67,6 +67,26 @@ def test_settlement_nets_everything_into_one_payout(server, client, tenancy):
     assert list_history(client)[-1] == ("李四", "tenant", "2026-01-01", "2026-04-15")
 
 
+@pytest.mark.parametrize(
+    ("prepaid_amount", "expected_refunds"),
+    [
+        # The fees are 700.00, and 920.00 of the deposit is left after the deduction.
+        ("50", [("deposit", Decimal(270))]),
+        ("900", [("deposit", Decimal(920)), ("prepayment", Decimal(200))]),
+    ],
+)
+def test_deposit_is_refunded_from_its_own_account(
+    server, client, tenancy, prepaid_amount, expected_refunds
+):
+    cashier.top_up(client, tenancy.party_id, prepaid_amount)
+    tenancy.approve(request_move_out(client, tenancy, deduction_amount="80"))
+    refunds = server.execute(
+        "SELECT debit_account, amount FROM ledger_entry"
+        f" WHERE party_id = {tenancy.party_id} AND credit_account = 'funds_cash' ORDER BY 1"
+    )
+    assert refunds == expected_refunds
+
+
 def test_request_changes_nothing_until_it_is_approved(client, tenancy):
     bills, history = factories.list_bills(client), list_history(client)
     request_move_out(client, tenancy)

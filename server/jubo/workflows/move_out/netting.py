@@ -1,7 +1,8 @@
 """Nets what a leaving party owes against its prepayment and deposits."""
 
-from collections.abc import Sequence
+from collections.abc import Mapping, Sequence
 from decimal import Decimal
+from typing import NamedTuple
 
 from sqlalchemy import ColumnElement, exists, func, select
 
@@ -28,6 +29,13 @@ from jubo.properties.models import Occupancy, OccupancyRole, Property
 from jubo.workflows.move_out.schemas import StoredTerms
 
 
+class NettingResult(NamedTuple):
+    net_amount: Decimal
+    """What is due to the party; negative if it still owes."""
+    refunds: Mapping[AccountKey, Decimal]
+    """What each account contributes to a positive `net_amount`."""
+
+
 class Netting:
     """Create it before the final bills, so that it sees what they do to the prepayment.
 
@@ -41,10 +49,19 @@ class Netting:
         last_id = select(func.coalesce(func.max(BalanceMovement.id), 0))
         self._prior_movement_id = scope.session.scalars(last_id).one()
 
-    def settle(self, party: Party, statement: Statement) -> Decimal:
-        """Pay what can be paid. Return what is left for the party, or minus what it still owes."""
+    def settle(self, party: Party, statement: Statement) -> NettingResult:
+        """Pay what can be paid, from the prepayment first.
+
+        The rest of a deposit stays in its account, because reports keep its refund out of 实收.
+        """
         payables = self._load_payables()
-        funds = self._gather_prepayments(statement) + self._release_deposits(statement)
+        owed_amount = sum((x.outstanding_amount + x.penalty_amount for x in payables), ZERO)
+        prepaid_amount = self._gather_prepayments(statement)
+        deposits = self._forfeit_deduction(statement)
+        shortfall = max(owed_amount - prepaid_amount, ZERO)
+        unused_deposits = self._release_deposits(deposits, shortfall, Account.PREPAYMENT)
+        total_amount = prepaid_amount + sum(deposits.values())
+        funds = total_amount - sum(unused_deposits.values())
         for payable in payables:
             statement.add_line("应缴费用", payable.description, -payable.outstanding_amount)
             statement.add_line("违约金", payable.description, -payable.penalty_amount)
@@ -59,7 +76,10 @@ class Netting:
                 [DraftPayment(party, settlement, balance, "迁出结算")],
                 posting_date=get_current_date(),
             )
-        return funds - sum(x.outstanding_amount + x.penalty_amount for x in payables)
+        refunds = {**unused_deposits, self._general_key: prepaid_amount - owed_amount}
+        return NettingResult(
+            total_amount - owed_amount, {key: x for key, x in refunds.items() if x > 0}
+        )
 
     def _has_other_property(self) -> bool:
         terms = self._terms
@@ -117,8 +137,8 @@ class Netting:
             .where(BalanceMovement.id > self._prior_movement_id)
         ).one()
 
-    def _release_deposits(self, statement: Statement) -> Decimal:
-        """Forfeit the deduction, move the rest to the prepayment, and return that rest."""
+    def _forfeit_deduction(self, statement: Statement) -> dict[AccountKey, Decimal]:
+        """Return what is left of each deposit."""
         scope, deduction = self._scope, self._terms.deduction_amount
         deposits = {
             key: amount
@@ -132,7 +152,6 @@ class Netting:
                 user_message=f"扣除金额不能超过押金 {total:,.2f} 元",
                 field="deduction_amount",
             )
-        undeducted_amount = deduction
         for key, amount in deposits.items():
             assert key.property_id is not None
             assert key.billing_item_id is not None
@@ -140,14 +159,17 @@ class Netting:
             statement.add_line(
                 "押金", f"{scope.get(Property, key.property_id).full_name}的{item_name}", amount
             )
-            forfeited_amount = min(amount, undeducted_amount)
-            undeducted_amount -= forfeited_amount
-            parts = {
-                Account.INCOME: forfeited_amount,
-                Account.PREPAYMENT: amount - forfeited_amount,
-            }
-            for destination, part in parts.items():
-                if part:
-                    release_balance(scope, self._request_id, key, part, destination)
         statement.add_line("扣除押金", "计为收入", -deduction)
-        return total - deduction
+        return self._release_deposits(deposits, deduction, Account.INCOME)
+
+    def _release_deposits(
+        self, deposits: Mapping[AccountKey, Decimal], amount: Decimal, destination: Account
+    ) -> dict[AccountKey, Decimal]:
+        """Move up to `amount` to `destination`, and return what is left of each deposit."""
+        remainders = {}
+        for key, balance in deposits.items():
+            if part := min(balance, amount):
+                release_balance(self._scope, self._request_id, key, part, destination)
+            amount -= part
+            remainders[key] = balance - part
+        return remainders

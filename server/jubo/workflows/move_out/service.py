@@ -1,7 +1,5 @@
 """The preview, the request and the approval of a move-out settlement."""
 
-from decimal import Decimal
-
 from sqlalchemy import select
 
 from jubo.billing.locking import lock_items
@@ -16,15 +14,13 @@ from jubo.parties.models import Party
 from jubo.parties.service import lock_party
 from jubo.payments.approval_models import ApprovalRequest, RequestKind, RequestStatus
 from jubo.payments.approvals import submit_request
-from jubo.payments.balance_models import BalanceKind
 from jubo.payments.balance_releases import release_balance
-from jubo.payments.balances import AccountKey
 from jubo.payments.hooks import RequestHandler
 from jubo.payments.statements import Statement
 from jubo.properties.models import Property
 from jubo.workflows.move_out import final_bills
 from jubo.workflows.move_out.hooks import MoveOutHook
-from jubo.workflows.move_out.netting import Netting
+from jubo.workflows.move_out.netting import Netting, NettingResult
 from jubo.workflows.move_out.schemas import MoveOutForm, MoveOutTerms, StoredTerms
 
 _UNSAVED_REQUEST_ID = 0
@@ -40,7 +36,7 @@ def request_move_out(scope: EstateScope, form: MoveOutForm) -> int:
     # These locks also keep a second request for the same property waiting.
     lock_items(scope)
     with discard_changes(scope):
-        statement, net_amount = _settle_party(scope, terms, _UNSAVED_REQUEST_ID)
+        statement, (net_amount, _) = _settle_party(scope, terms, _UNSAVED_REQUEST_ID)
     _refuse_second_request(scope, terms)
     names = scope.session.scalars(
         select(Property.full_name)
@@ -62,7 +58,7 @@ def request_move_out(scope: EstateScope, form: MoveOutForm) -> int:
 
 def _carry_out_move_out(scope: EstateScope, request: ApprovalRequest) -> None:
     terms = StoredTerms.model_validate(request.terms)
-    statement, net_amount = _settle_party(scope, terms, request.id)
+    statement, (net_amount, refunds) = _settle_party(scope, terms, request.id)
     requested_amount = request.payout_amount or -request.amount
     if net_amount != requested_amount:
         raise ConflictError(
@@ -74,9 +70,9 @@ def _carry_out_move_out(scope: EstateScope, request: ApprovalRequest) -> None:
         )
     request.statement = statement.model_dump(mode="json")
     if request.payment_mode:
-        key = AccountKey(BalanceKind.PREPAYMENT, terms.party_id)
         destination = FUNDS_ACCOUNTS[PaymentMode(request.payment_mode)]
-        release_balance(scope, request.id, key, net_amount, destination)
+        for key, amount in refunds.items():
+            release_balance(scope, request.id, key, amount, destination)
 
 
 def _complete_terms(form: MoveOutTerms) -> StoredTerms:
@@ -87,8 +83,8 @@ def _complete_terms(form: MoveOutTerms) -> StoredTerms:
 
 def _settle_party(
     scope: EstateScope, terms: StoredTerms, request_id: int
-) -> tuple[Statement, Decimal]:
-    """Do everything but the payout. Return what is due to the party, negative if it owes."""
+) -> tuple[Statement, NettingResult]:
+    """Do everything but the payout."""
     scope.check_ids(Party, [terms.party_id])
     scope.check_ids(Property, terms.property_ids)
     lock_items(scope)
@@ -103,12 +99,13 @@ def _settle_party(
         final_bills.end_occupancy(scope, terms, property_id)
         statement.notes += final_bills.bill_final_fees(scope, terms, property_id)
     final_bills.cancel_unpaid_deposits(scope, terms)
-    net_amount = netting.settle(party, statement)
+    result = netting.settle(party, statement)
+    net_amount = result.net_amount
     statement.total_label = "应退还" if net_amount >= 0 else "应补缴"
     statement.total_amount = abs(net_amount)
     if net_amount < 0:
         statement.notes.append("抵扣后仍欠的费用，在审批通过后到收银台缴纳。")
-    return statement, net_amount
+    return statement, result
 
 
 def _refuse_second_request(scope: EstateScope, terms: StoredTerms) -> None:
