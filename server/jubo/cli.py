@@ -111,5 +111,8 @@ def _load_settings() -> Settings:
     try:
         return Settings()
     except ValidationError as error:
-        problems = "; ".join(f"{item['loc'][0]}: {item['msg']}" for item in error.errors())
+        # An error that involves several settings has an empty `loc`.
+        problems = "; ".join(
+            ": ".join([*map(str, item["loc"]), item["msg"]]) for item in error.errors()
+        )
         raise SystemExit(f"Invalid settings. {problems}") from error

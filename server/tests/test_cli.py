@@ -55,6 +55,13 @@ def test_command_names_the_setting_of_an_unreachable_database(tmp_path):
     assert result.output.startswith("Cannot connect to DATABASE_URL.")
 
 
+def test_command_names_the_missing_sender_of_a_mail_server():
+    environment = {"DATABASE_URL": "postgresql://", "JUBO_SMTP_HOST": "127.0.0.1"}
+    result = CliRunner().invoke(cli, ["migrate"], env=environment | {"JUBO_SMTP_SENDER": ""})
+    assert result.output.startswith("Invalid settings.")
+    assert "JUBO_SMTP_SENDER" in result.output
+
+
 def test_migrate_twice_changes_nothing(isolated_server, run_command):
     query = "SELECT * FROM menu_entry ORDER BY id"
     entries = isolated_server.execute(query)
