@@ -1,6 +1,6 @@
 """Delivery of messages to the message centre."""
 
-from collections.abc import Collection
+from collections.abc import Collection, Sequence
 
 from sqlalchemy import Select, select
 
@@ -40,6 +40,12 @@ def send_message(
     )
     payload = {"title": title, "result": FAILURE_RESULT if is_failure else SUCCESS_RESULT}
     send_push_to_users(scope, "latest_news", payload, user_ids)
+
+
+def list_colleague_ids(scope: EstateScope, permission: Permission) -> Sequence[int]:
+    """Return the recipients who hold `permission`, except the current user."""
+    query = select_recipient_ids(scope, permission).where(User.id != scope.actor.user_id)
+    return scope.session.scalars(query).all()
 
 
 def select_estate_user_ids(scope: EstateScope) -> Select[int]:

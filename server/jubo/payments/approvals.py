@@ -12,7 +12,7 @@ from jubo.core.dates import get_current_date, get_current_time
 from jubo.core.errors import ConflictError, ForbiddenError, RefusalError
 from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
-from jubo.messages.service import send_message
+from jubo.messages.service import list_colleague_ids, send_message
 from jubo.parties.models import Party
 from jubo.parties.service import lock_party
 from jubo.payments.approval_models import (
@@ -154,9 +154,8 @@ def submit_request(
         _carry_out_request(scope, request, lines)
     title = REQUEST_KIND_LABELS[request.kind] + REQUEST_STATUS_LABELS[request.status]
     if not is_imported:
-        send_message(
-            scope, APPROVE_REFUNDS, title, f"{summary}：{reason}", link=_build_link(request)
-        )
+        approver_ids = list_colleague_ids(scope, APPROVE_REFUNDS)
+        send_message(scope, approver_ids, title, f"{summary}：{reason}", link=_build_link(request))
     return request.id
 
 

@@ -44,6 +44,15 @@ def test_requester_cannot_approve(client, bills):
         client.post(f"{request_waiver(client, bills[0], '80')}/approval")
 
 
+def test_request_notifies_the_approvers_except_its_requester(client, bills, manager):
+    request_waiver(client, bills[0], "80")
+    message_counts = [
+        sum(message["title"].endswith("待审批") for message in user.list_items("/messages"))
+        for user in (client, manager)
+    ]
+    assert message_counts == [0, 1]
+
+
 def test_rejected_request_cannot_be_approved(client, bills, manager, approve):
     path = request_waiver(client, bills[0], "80")
     manager.post(f"{path}/rejection", note="没有依据")

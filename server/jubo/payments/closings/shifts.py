@@ -10,7 +10,7 @@ from jubo.core.errors import ConflictError, ForbiddenError, NotFoundError, Refus
 from jubo.core.scope import SYSTEM_ACTOR, EstateScope
 from jubo.ledger.accounts import PAYMENT_MODE_LABELS
 from jubo.ledger.posting_dates import close_days
-from jubo.messages.service import select_estate_user_ids, send_message
+from jubo.messages.service import list_colleague_ids, select_estate_user_ids, send_message
 from jubo.payments.closings.counting import count_shift
 from jubo.payments.closings.coverage import Shift, load_open_shift
 from jubo.payments.closings.models import (
@@ -52,7 +52,9 @@ def close_shift(scope: EstateScope, form: ClosingForm) -> int:
         scope.add(DailyClosingLine(closing_id=closing.id, **values))
     summary, link = _summarize_closing(closing), _build_link(closing)
     record_audit(scope, "提交日结", summary, entity=closing)
-    send_message(scope, CONFIRM_CLOSINGS, "日结待确认", summary, link=link)
+    send_message(
+        scope, list_colleague_ids(scope, CONFIRM_CLOSINGS), "日结待确认", summary, link=link
+    )
     if closing.successor_id:
         text = f"{closing.cashier_name}交班给您，留存备用金 {closing.retained_float:,.2f} 元"
         send_message(scope, closing.successor_id, "交接班", text, link=link)

@@ -14,7 +14,7 @@ from jubo.core.dates import get_current_time
 from jubo.core.errors import ConflictError
 from jubo.core.money import ZERO
 from jubo.ledger.accounts import PaymentMode
-from jubo.messages.service import send_message
+from jubo.messages.service import list_colleague_ids, send_message
 from jubo.parties.models import Party
 from jubo.payments.approval_models import (
     REQUEST_KIND_LABELS,
@@ -120,7 +120,8 @@ class RefundImporter:
             summary.control_total = "须由另一位同事审批后生效"
             text = f"导入了 {len(new_entries)} 项退款，合计 {summary.total_amount:,.2f} 元"
             link = "/cost/refund?status=open"
-            send_message(self._scope, APPROVE_REFUNDS, "批量退款待审批", text, link=link)
+            approver_ids = list_colleague_ids(self._scope, APPROVE_REFUNDS)
+            send_message(self._scope, approver_ids, "批量退款待审批", text, link=link)
         return summary
 
     def _resolve_row(self, row: ImportRow[RefundRecord]) -> RefundEntry | None:
