@@ -33,7 +33,8 @@ export function formatTime(time: string): string {
 }
 
 export function formatPeriod(period: { start_date: string; end_date: string }): string {
-  return `${period.start_date} 至 ${period.end_date}`;
+  const { start_date: startDate, end_date: endDate } = period;
+  return startDate === endDate ? startDate : `${startDate} 至 ${endDate}`;
 }
 
 /** Returns today in Asia/Shanghai as YYYY-MM-DD, whatever the zone of the browser. */

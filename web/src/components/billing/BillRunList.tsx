@@ -10,7 +10,6 @@ import {
 } from '@/api/bills';
 import { SKIP_COLUMNS } from '@/components/billing/skipColumns';
 import { useBillingItemOptions } from '@/components/billing/useBillingItemOptions';
-import { formatBillPeriod } from '@/components/bills/labels';
 import { VoidDialog } from '@/components/bills/VoidDialog';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
 import { InlineAction } from '@/components/display/ActionButton';
@@ -21,7 +20,7 @@ import { ListPage } from '@/components/table/ListPage';
 import { SelectFilter } from '@/components/table/SelectFilter';
 import { useLocalListState, useUrlListState } from '@/components/table/useListState';
 import { attachFlags } from '@/store/requestFlags';
-import { formatAmount, formatCount, formatTime } from '@/utilities/formatters';
+import { formatAmount, formatCount, formatPeriod, formatTime } from '@/utilities/formatters';
 
 function createColumns(
   onShowSkips: (runId: string) => void,
@@ -40,7 +39,7 @@ function createColumns(
       label: '计费期间',
       width: 195,
       isSortable: true,
-      render: formatBillPeriod,
+      render: formatPeriod,
     },
     { field: 'scope_description', label: '范围', width: 120 },
     {
@@ -121,7 +120,7 @@ function VoidRunDialog({ run, onClose }: { run: BillRunRow; onClose: () => void 
       }
       onClose={onClose}
     >
-      {`${run.item_name} ${formatBillPeriod(run)} 的 ${formatCount(run.bill_count)} 张账单，合计 ${formatAmount(run.total_amount)} 元。`}
+      {`${run.item_name} ${formatPeriod(run)} 的 ${formatCount(run.bill_count)} 张账单，合计 ${formatAmount(run.total_amount)} 元。`}
     </VoidDialog>
   );
 }

@@ -4,10 +4,9 @@ import type { BillRunPreview } from '@/api/bills';
 import { FigureRow } from '@/components/billing/FigureRow';
 import { isSingleCharge } from '@/components/billing/labels';
 import { SKIP_COLUMNS } from '@/components/billing/skipColumns';
-import { formatBillPeriod } from '@/components/bills/labels';
 import { Figure } from '@/components/display/Figure';
 import { SimpleTable } from '@/components/table/SimpleTable';
-import { formatAmount, formatCount, isZeroAmount } from '@/utilities/formatters';
+import { formatAmount, formatCount, formatPeriod, isZeroAmount } from '@/utilities/formatters';
 
 export function BillRunPreviewPanel({
   preview,
@@ -37,7 +36,7 @@ export function BillRunPreviewPanel({
           label="将生成（张）"
           value={formatCount(preview.bill_count)}
           caption={
-            startDate && endDate && formatBillPeriod({ start_date: startDate, end_date: endDate })
+            startDate && endDate && formatPeriod({ start_date: startDate, end_date: endDate })
           }
         />
         <Figure

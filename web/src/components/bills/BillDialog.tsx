@@ -7,11 +7,11 @@ import {
   BILL_STATUSES,
   describeBill,
   describeCredit,
-  formatBillPeriod,
   getItemLabel,
   listAmountFields,
 } from '@/components/bills/labels';
 import { ReissueDialog } from '@/components/bills/ReissueDialog';
+import { getStatementPath } from '@/components/bills/statementPath';
 import { VoidDialog } from '@/components/bills/VoidDialog';
 import { BaseDialog } from '@/components/dialog/BaseDialog';
 import { DialogAction } from '@/components/dialog/DialogAction';
@@ -24,7 +24,7 @@ import { StatusChip } from '@/components/display/StatusChip';
 import { ReceiptDialog } from '@/components/receipts/ReceiptDialog';
 import { Permitted } from '@/guards/Permitted';
 import { attachFlags } from '@/store/requestFlags';
-import { formatAmount, formatTime, isZeroAmount } from '@/utilities/formatters';
+import { formatAmount, formatPeriod, formatTime, isZeroAmount } from '@/utilities/formatters';
 
 export function BillDialog({ billId, onClose }: { billId: string; onClose: () => void }) {
   const [shownBillId, setShownBillId] = useState(billId);
@@ -59,7 +59,7 @@ function BillContent({ bill, onShowBill }: { bill: BillDetail; onShowBill: (id: 
           缴费人: bill.payer_name,
           收费项目: getItemLabel(bill),
           状态: <StatusChip {...BILL_STATUSES[bill.status]} />,
-          计费期间: formatBillPeriod(bill),
+          计费期间: formatPeriod(bill),
           ...(bill.cutoff_date && { 更换缴费人: `${bill.cutoff_date} 起不再计入本账单` }),
           ...(!isZeroAmount(bill.relief_amount) && {
             空置减免: `${formatAmount(bill.relief_amount)} 元`,
@@ -104,7 +104,6 @@ function BillActions({ bill, onClose }: { bill: BillDetail; onClose: () => void 
   const [voidBill] = useVoidBillMutation();
   const [openDialog, setOpenDialog] = useState<'void' | 'reissue' | null>(null);
   const closeDialog = () => setOpenDialog(null);
-  const month = bill.start_date.slice(0, 7);
   return (
     <>
       {bill.can_void && (
@@ -118,10 +117,7 @@ function BillActions({ bill, onClose }: { bill: BillDetail; onClose: () => void 
         </ActionButton>
       )}
       <Box sx={{ flex: 1 }} />
-      <ActionButton
-        to={`/cost/bill-polymerized-info?id=${bill.party_id}&startMonth=${month}&endMonth=${month}`}
-        onClick={onClose}
-      >
+      <ActionButton to={getStatementPath(bill.party_id, [bill])} onClick={onClose}>
         合并账单
       </ActionButton>
       <PrintButton sheet={<BillSheet bill={bill} />} />

@@ -2,14 +2,13 @@ import type { BillDetail } from '@/api/bills';
 import {
   BILL_STATUSES,
   describeCredit,
-  formatBillPeriod,
   getItemLabel,
   listAmountFields,
 } from '@/components/bills/labels';
 import { RuledSheet } from '@/components/display/RuledSheet';
 import { useAppSelector } from '@/store/hooks';
 import { selectCurrentEstate } from '@/store/sessionSlice';
-import { getCurrentDate } from '@/utilities/formatters';
+import { formatPeriod, getCurrentDate } from '@/utilities/formatters';
 
 /** One bill with its calculation, for the payer. */
 export function BillSheet({ bill }: { bill: BillDetail }) {
@@ -18,7 +17,7 @@ export function BillSheet({ bill }: { bill: BillDetail }) {
     房产: [bill.property_name],
     缴费人: [bill.payer_name],
     收费项目: [getItemLabel(bill)],
-    计费期间: [formatBillPeriod(bill)],
+    计费期间: [formatPeriod(bill)],
     缴费期限: [bill.due_date],
     说明: bill.remark ? [bill.remark] : [],
     计算过程: bill.calculation_lines,

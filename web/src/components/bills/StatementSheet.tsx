@@ -1,5 +1,5 @@
 import type { Statement } from '@/api/bills';
-import { formatBillPeriod, getItemLabel } from '@/components/bills/labels';
+import { getItemLabel } from '@/components/bills/labels';
 import { RuledSheet } from '@/components/display/RuledSheet';
 import { formatAmount, formatPeriod, getCurrentDate, isZeroAmount } from '@/utilities/formatters';
 
@@ -60,7 +60,7 @@ export function StatementSheet({ statement, penaltyAmount, isExplained }: Statem
             <tr>
               <td rowSpan={isExplained ? 2 : 1}>{line.property_name}</td>
               <td>{getItemLabel(line)}</td>
-              <td>{formatBillPeriod(line)}</td>
+              <td>{formatPeriod(line)}</td>
               <td>{line.due_date}</td>
               <AmountCells amounts={line} />
             </tr>

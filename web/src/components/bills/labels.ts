@@ -31,12 +31,8 @@ export function getItemLabel(bill: BillRow): string {
   return bill.is_opening ? `${bill.item_name}（期初）` : bill.item_name;
 }
 
-export function formatBillPeriod(bill: { start_date: string; end_date: string }): string {
-  return bill.start_date === bill.end_date ? bill.start_date : formatPeriod(bill);
-}
-
 export function describeBill(bill: BillRow): string {
-  const subject = `${bill.property_name} ${formatBillPeriod(bill)} 的${getItemLabel(bill)}`;
+  const subject = `${bill.property_name} ${formatPeriod(bill)} 的${getItemLabel(bill)}`;
   return `${subject}，${formatAmount(bill.amount)} 元，缴费人${bill.payer_name}。`;
 }
 

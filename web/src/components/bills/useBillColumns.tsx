@@ -3,7 +3,6 @@ import type { BillRow } from '@/api/bills';
 import { BillDialog } from '@/components/bills/BillDialog';
 import {
   BILL_STATUSES,
-  formatBillPeriod,
   getItemLabel,
   REDUCTION_LABELS,
   REDUCTION_NAMES,
@@ -13,6 +12,7 @@ import { PageLink } from '@/components/display/PageLink';
 import { StatusChip } from '@/components/display/StatusChip';
 import { PropertyLink } from '@/components/properties/PropertyLink';
 import { type Column, createActionColumn, createAmountColumn } from '@/components/table/columns';
+import { formatPeriod } from '@/utilities/formatters';
 
 const DATA_COLUMNS: Column<BillRow>[] = [
   {
@@ -35,7 +35,7 @@ const DATA_COLUMNS: Column<BillRow>[] = [
     label: '计费期间',
     width: 200,
     isSortable: true,
-    render: formatBillPeriod,
+    render: formatPeriod,
   },
   { field: 'due_date', label: '缴费期限', width: 110, isSortable: true },
   createAmountColumn('amount', '账单金额', { width: 135, isSortable: true }),

@@ -7,6 +7,7 @@ import {
   useListPaymentModeOptionsQuery,
 } from '@/api/payments';
 import { WrittenOffAlert } from '@/components/badDebts/WrittenOffAlert';
+import { getStatementPath } from '@/components/bills/statementPath';
 import { CheckoutForm } from '@/components/cashier/CheckoutForm';
 import { DialogAction } from '@/components/dialog/DialogAction';
 import { ActionButton } from '@/components/display/ActionButton';
@@ -60,7 +61,7 @@ export function Checkout() {
                   )}
                   <ActionButton
                     permission="bill.view"
-                    to={`/cost/bill-polymerized-info?id=${partyId}`}
+                    to={getStatementPath(partyId, account.bills)}
                   >
                     合并账单
                   </ActionButton>

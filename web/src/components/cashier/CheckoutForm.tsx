@@ -39,14 +39,16 @@ export function CheckoutForm({ account, modes, onPaid }: CheckoutFormProps) {
   const startsAtTopUp = isTopUp || account.bills.length === 0;
   // One key for the life of the form: a retry after a lost reply cannot pay twice.
   const [idempotencyKey] = useState(() => nanoid());
-  const [takePayment, { isLoading: isPaying }] = useTakePaymentMutation();
+  const [takePayment, { isLoading: isPaying, isSuccess: isPaid }] = useTakePaymentMutation();
   const form = useValidatedForm({
     schema: checkoutSchema,
     initialValues: createInitialValues(account, modes[0] ?? CASH_MODE, isTopUp),
   });
   const checkout = buildCheckout(account.party_id, form.values);
+  // A payment refetches every active query, and the server refuses to quote bills that are paid.
+  const isSubmitted = isPaying || isPaid;
   const quoteQuery = useQuoteCheckoutQuery(
-    checkout && canCollect
+    checkout && canCollect && !isSubmitted
       ? attachFlags({ checkoutQuoteForm: { checkout } }, SILENT_FLAGS)
       : skipToken,
   );
@@ -54,7 +56,7 @@ export function CheckoutForm({ account, modes, onPaid }: CheckoutFormProps) {
   const shownQuote = checkout && !quoteQuery.isError ? quoteQuery.data : undefined;
 
   const pay = async (quote: CheckoutQuote) => {
-    if (!checkout || isPaying) return;
+    if (!checkout || isSubmitted) return;
     const paymentForm = {
       checkout,
       quote_digest: quote.digest,
@@ -87,6 +89,7 @@ export function CheckoutForm({ account, modes, onPaid }: CheckoutFormProps) {
         onKeyDown={(event) => event.key === 'Enter' && event.repeat && event.preventDefault()}
         onSubmit={(event) => {
           event.preventDefault();
+          if (isSubmitted) return;
           if (checkout) confirm();
           else void form.submitForm();
         }}

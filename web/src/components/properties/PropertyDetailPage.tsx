@@ -129,7 +129,7 @@ function PropertyCard({ property }: { property: PropertyDetail }) {
               月租金: property.listed_rent && `${formatAmount(property.listed_rent)} 元`,
               配套设施: property.facilities.join('、') || null,
             }),
-            已缴至: property.paid_through_date,
+            期初已缴至: property.paid_through_date,
             标签: <TagChips tags={property.tags} />,
             备注: property.remark,
           }}

@@ -128,7 +128,7 @@ function SpaceCard({ space }: SpaceProps) {
           车位号: space.property_number,
           车位类型: space.space_type && SPACE_TYPE_LABELS[space.space_type],
           面积: space.building_area && `${formatQuantity(space.building_area)} ㎡`,
-          已缴至: space.paid_through_date,
+          期初已缴至: space.paid_through_date,
           标签: <TagChips tags={space.tags} />,
           备注: space.remark,
         }}
