@@ -8,6 +8,7 @@ from sqlalchemy import select
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.models import BillingItem, IncomeType
+from jubo.core.dates import get_month_end
 from jubo.finance.invoices.issuance import record_issuance
 from jubo.finance.invoices.requests import get_invoice_draft, request_invoice
 from jubo.finance.invoices.schemas import DraftParameters, InvoiceForm, IssuanceForm, TaxRateForm
@@ -23,8 +24,11 @@ class InvoiceStage(DemoStage):
     order = 68
 
     def simulate_day(self, day: date) -> None:
-        if (self.estate.end_date - day).days in REQUEST_DAY_OFFSETS:
+        is_request_day = (self.estate.end_date - day).days in REQUEST_DAY_OFFSETS
+        # A month closing freezes the rates.
+        if is_request_day or day == get_month_end(day):
             self._set_missing_rates()
+        if is_request_day:
             self._request_invoices(day)
 
     def _set_missing_rates(self) -> None:

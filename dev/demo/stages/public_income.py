@@ -9,6 +9,7 @@ from sqlalchemy import select
 from dev.demo.estate import DemoStage
 from jubo.auth.permissions import ShippedRole
 from jubo.billing.models import IncomeType
+from jubo.core.dates import get_month_end
 from jubo.finance.disclosure.documents import assign_document
 from jubo.finance.disclosure.models import Beneficiary, FundRule
 from jubo.finance.disclosure.schemas import CarryoverForm, DocumentKind, FundRuleForm
@@ -19,7 +20,6 @@ from jubo.payments.other_income import record_typed_income
 from jubo.payments.payout_schemas import ExpenseForm, OtherIncomeForm
 from jubo.payments.payouts import record_expense
 
-RULE_DAY = 28
 TRANSACTION_DAY = 15
 IMPROVEMENTS = ("儿童游乐区地垫更换", "单元门闭门器维修", "非机动车棚加装照明", "消防通道重新划线")
 
@@ -32,7 +32,7 @@ class PublicIncomeStage(DemoStage):
         save_carryover(self.estate.act_as(ShippedRole.FINANCE), form)
 
     def simulate_day(self, day: date) -> None:
-        if day.day == RULE_DAY:
+        if day == get_month_end(day):
             self._set_missing_rules()
         if day.day == TRANSACTION_DAY and day.month % 3 == 2:
             self._record_transactions(day.month // 3)

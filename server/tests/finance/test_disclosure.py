@@ -44,6 +44,12 @@ def test_balance_is_income_less_tax_share_and_costs(client, bills, public_item):
     assert (disclosure["closing_balance"], disclosure["uncollected_amount"]) == ("366.23", "400.00")
 
 
+def test_missing_tax_rate_is_named_only_in_its_period(client, item_id):
+    set_fund_rule(client, f"item:{item_id}")
+    assert get_disclosure(client)["unrated_subject_names"] == ["物业费"]
+    assert get_disclosure(client, *FEBRUARY)["unrated_subject_names"] == []
+
+
 def test_company_income_is_not_disclosed(client, bills):
     cashier.record_income(client)
     assert get_disclosure(client)["closing_balance"] == "0.00"

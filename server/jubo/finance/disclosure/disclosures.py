@@ -22,6 +22,7 @@ from jubo.finance.disclosure.results import (
     Result,
     calculate_results,
     calculate_shares,
+    list_unrated_names,
 )
 from jubo.finance.disclosure.schemas import CostLine, Disclosure, DisclosurePeriod, IncomeLine
 from jubo.finance.disclosure.settings import find_carryover
@@ -47,7 +48,9 @@ def build_disclosure(scope: EstateScope, period: DisclosurePeriod) -> Disclosure
     before = calculate_results((total for total in totals if total.is_earlier), history)
     after = calculate_results(totals, history)
 
-    incomes = _build_income_lines(load_subjects(scope), before, after)
+    subjects = load_subjects(scope)
+    incomes = _build_income_lines(subjects, before, after)
+    period_results = _select_results(set(after) - set(before), Beneficiary.OWNERS)
     _, costs = _sum_period(before, after, Beneficiary.OWNERS)
     third_party_income, third_party_cost = _sum_period(before, after, Beneficiary.THIRD_PARTY)
     earlier_carryover, carryover = _split_carryover(scope, days)
@@ -63,6 +66,7 @@ def build_disclosure(scope: EstateScope, period: DisclosurePeriod) -> Disclosure
         cost_amount=costs,
         closing_balance=earlier_carryover + carryover + _calculate_owners_balance(after),
         uncollected_amount=_sum_uncollected(scope, is_posted, history),
+        unrated_subject_names=list_unrated_names(period_results, subjects),
         third_party_income=third_party_income,
         third_party_cost=third_party_cost,
         third_party_balance=_sum_amounts(_select_results(after, Beneficiary.THIRD_PARTY)),

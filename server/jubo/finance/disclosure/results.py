@@ -4,7 +4,7 @@ Vouchers and disclosures both use these functions, so they round alike.
 """
 
 from collections import defaultdict
-from collections.abc import Iterable, Iterator
+from collections.abc import Iterable, Iterator, Mapping
 from datetime import date
 from decimal import ROUND_HALF_UP, Decimal
 from typing import NamedTuple
@@ -14,6 +14,7 @@ from jubo.finance.disclosure.models import Beneficiary
 from jubo.finance.disclosure.terms import Terms, TermsHistory
 from jubo.finance.invoices.tax_rates import calculate_tax
 from jubo.finance.totals.queries import MonthTotal
+from jubo.finance.totals.subjects import Subject
 from jubo.finance.totals.voucher_kinds import VoucherKind, classify_entry
 from jubo.ledger.accounts import Account
 
@@ -80,3 +81,9 @@ def calculate_shares(results: Iterable[Result]) -> dict[str, Decimal]:
     for (_, subject_key, percentage), net_income in net_incomes.items():
         shares[subject_key] += (net_income * percentage / 100).quantize(FEN, ROUND_HALF_UP)
     return shares
+
+
+def list_unrated_names(results: Iterable[Result], subjects: Mapping[str, Subject]) -> list[str]:
+    """Return the names of the taxable subjects that have a result without a tax rate."""
+    keys = {x.subject_key for x in results if x.is_taxed and x.terms.tax_rate is None}
+    return [subject.name for key, subject in subjects.items() if key in keys and subject.is_taxable]

@@ -115,6 +115,8 @@ class Disclosure(OutputModel):
     closing_balance: SignedAmount
     uncollected_amount: SignedAmount
     """What the owners' bills still owed on the last day."""
+    unrated_subject_names: list[str]
+    """The owners' subjects without a tax rate. No tax is taken out of their amounts."""
     third_party_income: SignedAmount
     third_party_cost: SignedAmount
     third_party_balance: SignedAmount

@@ -14,6 +14,7 @@ from jubo.finance.disclosure.results import (
     Result,
     calculate_results,
     calculate_shares,
+    list_unrated_names,
     split_sides,
 )
 from jubo.finance.disclosure.terms import load_terms_history
@@ -48,17 +49,12 @@ def build_vouchers(scope: EstateScope, month: str) -> MonthVouchers:
     results = calculate_results(totals, history)
     credits = [*_list_balance_credits(totals), *_list_result_credits(results)]
     vouchers = _group_credits(credits, load_chart(scope, subjects), subjects)
-    unrated_keys = {x.subject_key for x in results if x.is_taxed and x.terms.tax_rate is None}
     return MonthVouchers(
         voucher_date=days.end_date,
         is_closed=history.is_closed(days.end_date),
         vouchers=vouchers,
         **_sum_sides(vouchers),
-        unrated_subject_names=[
-            subject.name
-            for key, subject in subjects.items()
-            if key in unrated_keys and subject.is_taxable
-        ],
+        unrated_subject_names=list_unrated_names(results, subjects),
     )
 
 

@@ -7,6 +7,7 @@ import { QueryContent } from '@/components/display/QueryContent';
 import { SectionCard } from '@/components/display/SectionCard';
 import { DisclosureSheet } from '@/components/publicIncome/DisclosureSheet';
 import { DateFilter } from '@/components/table/DateFilter';
+import { MissingRateAlert } from '@/components/vouchers/MissingRateAlert';
 import { PeriodBar, usePeriodFilters } from '@/components/vouchers/PeriodBar';
 import { SHEET_PAPER_STYLE } from '@/components/vouchers/sheetParts';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
@@ -47,6 +48,7 @@ export function DisclosureView() {
       <PeriodBar filters={filters} isClosed={disclosure?.is_closed}>
         <PrintButton sheet={sheet} disabled={!sheet} variant="contained" />
       </PeriodBar>
+      {disclosure && <MissingRateAlert names={disclosure.unrated_subject_names} />}
       <QueryContent query={{ ...query, data: disclosure }}>
         {(data) => (
           <Box

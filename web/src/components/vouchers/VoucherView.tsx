@@ -12,6 +12,7 @@ import { SectionCard } from '@/components/display/SectionCard';
 import { JobDownloadButton } from '@/components/spreadsheets/ExportButton';
 import { type Column, createAmountColumn } from '@/components/table/columns';
 import { SimpleTable } from '@/components/table/SimpleTable';
+import { MissingRateAlert } from '@/components/vouchers/MissingRateAlert';
 import { MonthFilter, PeriodBar, useMonthFilter } from '@/components/vouchers/PeriodBar';
 import { attachFlags, SILENT_FLAGS } from '@/store/requestFlags';
 import { formatAmount } from '@/utilities/formatters';
@@ -74,13 +75,7 @@ function VoucherCards({ result }: { result: MonthVouchers }) {
           这个月还没有月结，金额可能变化。在“日结与月结”办理月结之后才能导出。
         </Alert>
       )}
-      {result.unrated_subject_names.length > 0 && (
-        <Alert severity="warning">
-          {result.unrated_subject_names.join('、')}
-          没有税率，凭证没有拆出税额。请在“发票”的“税率”里设置；
-          已经月结的月份保持月结时的税率，要改请先反月结。
-        </Alert>
-      )}
+      <MissingRateAlert names={result.unrated_subject_names} />
       {result.vouchers.map((voucher) => (
         <SectionCard
           key={voucher.number}
