@@ -2,6 +2,7 @@ from datetime import datetime
 
 import pytest
 
+from jubo.finance.totals.models import BLOCK_SIZE
 from jubo.finance.totals.subjects import load_subjects
 from jubo.finance.vouchers.chart import SUBJECT_ACCOUNTS, load_chart
 from jubo.ledger.accounts import Account
@@ -72,6 +73,14 @@ def test_void_receipt_leaves_no_lines(client, bills):
     assert "收款" in read_vouchers(client)
     cashier.void_receipt(client, receipt)
     assert list(read_vouchers(client)) == ["出账与调整"]
+
+
+def test_entries_on_both_sides_of_a_block_boundary_count_once(server, client, bills):
+    read_vouchers(client)
+    next_block = f"(nextval('ledger_entry_id_seq') / {BLOCK_SIZE} + 2) * {BLOCK_SIZE}"
+    server.execute(f"SELECT setval('ledger_entry_id_seq', {next_block} - 2)")
+    pay_bills(client, bills)
+    assert read_vouchers(client)["收款"] == ["借 1001 600.00", "贷 1122 600.00"]
 
 
 def test_item_without_a_tax_rate_is_named(client, bills):

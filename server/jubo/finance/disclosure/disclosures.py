@@ -8,7 +8,7 @@ from collections import defaultdict
 from collections.abc import Iterable, Mapping, Sequence
 from decimal import Decimal
 
-from sqlalchemy import ColumnElement, case, func, select
+from sqlalchemy import ColumnElement, and_, case, func, select
 from sqlalchemy.orm import aliased
 
 from jubo.core.dates import DateRange
@@ -42,9 +42,14 @@ def build_disclosure(scope: EstateScope, period: DisclosurePeriod) -> Disclosure
             user_message="结束日期不能早于开始日期",
             field="end_date",
         )
-    is_posted = prepare_totals(scope) & (LedgerTotal.posting_date <= days.end_date)
     history = load_terms_history(scope)
-    totals = load_month_totals(scope, days.start_date, is_posted, match_accounts(RESULT_ACCOUNTS))
+    is_relevant = and_(
+        prepare_totals(scope),
+        LedgerTotal.posting_date <= days.end_date,
+        LedgerTotal.subject_key.in_(history.list_keys_held_for_others())
+        | LedgerTotal.assigned_beneficiary.is_not(None),
+    )
+    totals = load_month_totals(scope, days.start_date, is_relevant, match_accounts(RESULT_ACCOUNTS))
     before = calculate_results((total for total in totals if total.is_earlier), history)
     after = calculate_results(totals, history)
 
@@ -65,7 +70,7 @@ def build_disclosure(scope: EstateScope, period: DisclosurePeriod) -> Disclosure
         costs=_list_costs(scope, days, history),
         cost_amount=costs,
         closing_balance=earlier_carryover + carryover + _calculate_owners_balance(after),
-        uncollected_amount=_sum_uncollected(scope, is_posted, history),
+        uncollected_amount=_sum_uncollected(scope, is_relevant, history),
         unrated_subject_names=list_unrated_names(period_results, subjects),
         third_party_income=third_party_income,
         third_party_cost=third_party_cost,
@@ -170,13 +175,13 @@ def _list_costs(scope: EstateScope, days: DateRange, history: TermsHistory) -> l
 
 
 def _sum_uncollected(
-    scope: EstateScope, is_posted: ColumnElement[bool], history: TermsHistory
+    scope: EstateScope, is_relevant: ColumnElement[bool], history: TermsHistory
 ) -> Decimal:
     is_debit = LedgerTotal.debit_account == Account.RECEIVABLE
     keys = (LedgerTotal.subject_key, LedgerTotal.origin_month)
     rows = scope.session.execute(
         select(*keys, func.sum(case((is_debit, LedgerTotal.amount), else_=-LedgerTotal.amount)))
-        .where(is_posted, match_accounts([Account.RECEIVABLE]))
+        .where(is_relevant, match_accounts([Account.RECEIVABLE]))
         .group_by(*keys)
     )
     return sum(

@@ -16,7 +16,8 @@ from jubo.finance.disclosure.models import Beneficiary, ClosedTerms, FundAssignm
 from jubo.finance.disclosure.schemas import DocumentKind, FundDocumentFilters, FundDocumentRow
 from jubo.finance.disclosure.settings import check_month_open
 from jubo.finance.disclosure.terms import Terms, load_current_terms
-from jubo.finance.totals.models import StaleDay
+from jubo.finance.totals.derivation import ENTRY_BLOCK
+from jubo.finance.totals.models import StaleBlock
 from jubo.finance.totals.subjects import SubjectKind
 from jubo.ledger.accounts import EXPENSE_TYPE_LABELS
 from jubo.ledger.models import LedgerEntry
@@ -137,10 +138,10 @@ def assign_document(
         scope.delete(stored)
     if beneficiary:
         scope.add(FundAssignment(**reference, beneficiary=beneficiary))
-    posting_days = select(LedgerEntry.estate_id, LedgerEntry.posting_date).where(
+    blocks = select(LedgerEntry.estate_id, ENTRY_BLOCK).where(
         LedgerEntry.source_type == model.__tablename__, LedgerEntry.source_id == document_id
     )
-    scope.session.execute(insert(StaleDay).from_select(["estate_id", "posting_date"], posting_days))
+    scope.session.execute(insert(StaleBlock).from_select(["estate_id", "block_index"], blocks))
     after = {"beneficiary": beneficiary}
     record_audit(
         scope, "调整资金归属", document.description, entity=document, before=before, after=after

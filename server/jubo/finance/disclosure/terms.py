@@ -35,6 +35,15 @@ class TermsHistory:
         terms = self.periods[bisect.bisect_left(self.end_dates, day)].get(subject_key, Terms())
         return terms._replace(beneficiary=assigned) if assigned else terms
 
+    def list_keys_held_for_others(self) -> set[str]:
+        """Return the keys of the subjects that were not the company's in some month."""
+        return {
+            key
+            for period in self.periods
+            for key, terms in period.items()
+            if terms.beneficiary != Beneficiary.COMPANY
+        }
+
     def is_closed(self, day: date) -> bool:
         return bool(self.end_dates) and day <= self.end_dates[-1]
 

@@ -26,7 +26,7 @@ from jubo.core.dates import BUSINESS_TIME_ZONE
 from jubo.core.lists import AnySelect, Column
 from jubo.core.scope import EstateScope
 from jubo.finance.disclosure.models import FundAssignment
-from jubo.finance.totals.models import LedgerTotal, StaleDay
+from jubo.finance.totals.models import BLOCK_SIZE, LedgerTotal, StaleBlock
 from jubo.finance.totals.subjects import FORFEITURE_KEY, SubjectKind
 from jubo.jobs.scheduler import PeriodicTask
 from jubo.ledger.accounts import Account
@@ -35,7 +35,7 @@ from jubo.ledger.reconciliation import ReconciliationCheck
 from jubo.payments.models import Payment
 from jubo.payments.payout_models import Payout
 
-BATCH_DAY_COUNT = 31
+ENTRY_BLOCK = (LedgerEntry.id // BLOCK_SIZE).label("block_index")
 
 
 def truncate_to_month(day: Column) -> ColumnElement[date]:
@@ -43,24 +43,24 @@ def truncate_to_month(day: Column) -> ColumnElement[date]:
 
 
 def refresh_totals(session: Session, estate_id: int) -> None:
-    """Derive the stale days again. A day that changes meanwhile gets a new `StaleDay`."""
+    """Derive the stale blocks again. A block that changes meanwhile gets a new `StaleBlock`."""
     session.execute(select(func.pg_advisory_xact_lock(func.hashtext(f"totals:{estate_id}"))))
-    removal = delete(StaleDay).where(StaleDay.estate_id == estate_id)
-    days = sorted(set(session.scalars(removal.returning(StaleDay.posting_date))))
-    for index in range(0, len(days), BATCH_DAY_COUNT):
-        batch = days[index : index + BATCH_DAY_COUNT]
-        is_stale = (LedgerTotal.estate_id == estate_id) & LedgerTotal.posting_date.in_(batch)
+    removal = delete(StaleBlock).where(StaleBlock.estate_id == estate_id)
+    for block_index in sorted(set(session.scalars(removal.returning(StaleBlock.block_index)))):
+        is_stale = (LedgerTotal.estate_id == estate_id) & (LedgerTotal.block_index == block_index)
         session.execute(delete(LedgerTotal).where(is_stale))
+        first_id = block_index * BLOCK_SIZE
         rows = _select_totals(
-            LedgerEntry.estate_id == estate_id, LedgerEntry.posting_date.in_(batch)
+            LedgerEntry.estate_id == estate_id,
+            LedgerEntry.id.between(first_id, first_id + BLOCK_SIZE - 1),
         )
         session.execute(insert(LedgerTotal).from_select(rows.selected_columns.keys(), rows))
 
 
 def refresh_all_totals(context: ServerContext) -> None:
-    """Keep the backlog short, so that a request seldom has more than today to derive."""
+    """Keep the backlog short, so that a request seldom has more than one block to derive."""
     with context.database.create_session() as session:
-        for estate_id in session.scalars(select(StaleDay.estate_id).distinct()).all():
+        for estate_id in session.scalars(select(StaleBlock.estate_id).distinct()).all():
             refresh_totals(session, estate_id)
             session.commit()
 
@@ -105,6 +105,7 @@ def _select_totals(*conditions: ColumnElement[bool]) -> AnySelect:
     *keys, amount = (
         select(
             entry.estate_id,
+            ENTRY_BLOCK,
             entry.posting_date,
             case((is_original, debit), else_=credit).label("debit_account"),
             case((is_original, credit), else_=debit).label("credit_account"),
@@ -122,7 +123,7 @@ def _select_totals(*conditions: ColumnElement[bool]) -> AnySelect:
 
 
 def _find_differences(scope: EstateScope) -> Iterator[str]:
-    """One statement sees the ledger, the totals and the stale days at the same moment."""
+    """One statement sees the ledger, the totals and the stale blocks at the same moment."""
     derived = _select_totals(scope.owns(LedgerEntry))
     key_columns = [getattr(LedgerTotal, name) for name in derived.selected_columns.keys()[:-1]]
     stored = select(*key_columns, -LedgerTotal.amount).where(
@@ -130,10 +131,10 @@ def _find_differences(scope: EstateScope) -> Iterator[str]:
     )
     rows = union_all(derived, stored).subquery().c
     *keys, amount = rows
-    stale_days = select(StaleDay.posting_date).where(StaleDay.estate_id == scope.estate_id)
+    stale_blocks = select(StaleBlock.block_index).where(StaleBlock.estate_id == scope.estate_id)
     for day, difference in scope.session.execute(
         select(rows.posting_date, func.abs(func.sum(amount)))
-        .where(rows.posting_date.not_in(stale_days))
+        .where(rows.block_index.not_in(stale_blocks))
         .group_by(*keys)
         .having(func.sum(amount) != 0)
         .order_by(rows.posting_date)
