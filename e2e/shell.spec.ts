@@ -24,6 +24,23 @@ test('every menu page renders the demo accessibly', async ({ page }) => {
   }
 });
 
+test('every equipment page and both data screens render the demo accessibly', async ({ page }) => {
+  await openDemo(page, '/equipment/index');
+  const kindLinks = page.getByRole('main').locator('a[href^="/equipment/"]:not([role=grid] *)');
+  await expect(kindLinks).not.toHaveCount(0);
+  for (const link of await kindLinks.all()) {
+    await link.click();
+    await expect(page).not.toHaveURL('/equipment/index');
+    await expectAccessible(page);
+    await openPage(page, '设备');
+  }
+  for (const path of ['/data-screen/operate', '/data-screen/index']) {
+    await page.goto(path);
+    await expect(page.getByRole('heading', { level: 1 })).toBeVisible();
+    await expectAccessible(page);
+  }
+});
+
 test('pages keep their filters and input across tabs', async ({ page }) => {
   await openDemo(page, '/houses/index');
   await page.getByRole('searchbox').fill('2-1-3');

@@ -58,6 +58,7 @@ def issue_coupons(scope: EstateScope, form: ParkingCouponIssueForm) -> None:
     values = {**form.model_dump(exclude={"coupon_count"}), "coupon_kind": form.coupon_kind.value}
     rows = [(code, *values.values()) for code in _generate_codes(scope, form.coupon_count)]
     copy_rows(scope, ParkingCoupon, ("code", *values), rows)
+    values["面值"] = values.pop("value")
     record_audit(scope, "发放停车券", f"{merchant.name} {len(rows)} 张", after=values)
 
 

@@ -10,6 +10,7 @@ from datetime import date, datetime
 from sqlalchemy import ColumnElement, func, literal_column, or_, select, tuple_
 from sqlalchemy.orm import aliased
 
+from jubo.core.keyword_matching import match_substring
 from jubo.core.lists import Column, ListQuery, Page, fetch_page, fetch_totals, match_values
 from jubo.core.scope import EstateScope
 from jubo.core.time_filters import match_days
@@ -93,7 +94,7 @@ def fetch_session_page(
 
 
 def match_plate(plate_column: Column, keyword: str) -> ColumnElement[bool]:
-    return plate_column.contains(normalize_plate_keyword(keyword), autoescape=True)
+    return match_substring(normalize_plate_keyword(keyword), plate_column)
 
 
 def _match_row_filters(filters: ParkingSessionFilters) -> list[ColumnElement[bool]]:
