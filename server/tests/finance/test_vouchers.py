@@ -8,7 +8,14 @@ from jubo.finance.vouchers.chart import SUBJECT_ACCOUNTS, load_chart
 from jubo.ledger.accounts import Account
 from tests.support import cashier
 from tests.support.bad_debts import write_off_bills
-from tests.support.books import close_month, map_account, read_vouchers, set_fund_rule
+from tests.support.bank_statements import claim_line, create_source, import_rows
+from tests.support.books import (
+    close_month,
+    map_account,
+    read_statement,
+    read_vouchers,
+    set_fund_rule,
+)
 from tests.support.factories import pay_bills
 from tests.support.invoices import set_tax_rate
 from tests.support.server import finish_job
@@ -119,3 +126,20 @@ def test_reconciliation_reports_a_wrong_total(server, client):
     statement = "UPDATE ledger_total SET amount = 31 WHERE estate_id = :estate_id"
     server.execute(statement, estate_id=int(client.estate_id))
     assert server.reconcile(client) == ["2026-01-10 的凭证汇总与账务流水相差 1.00 元"]
+
+
+def test_claimed_transfer_leaves_unidentified_receipts_and_counts_once(
+    client, bills, party_id, move_clock
+):
+    path = import_rows(client, create_source(client), "2026-01-08,某某,A1,200,")
+    client.post(f"{path}/hold")
+    move_clock("2026-02-03")
+    client.post("/period-closings", month="2026-01")
+    claim_line(client, path, party_id, bills[:1])
+    sections = [read_statement(client, month)["待认领款"] for month in ("2026-01", "2026-02")]
+    assert [section["closing_balance"] for section in sections] == ["200.00", "0.00"]
+    assert read_vouchers(client)["待认领款"] == ["借 1002 200.00", "贷 224105 200.00"]
+    assert read_vouchers(client, "2026-02") == {
+        "收款": ["借 1002 200.00", "贷 1122 200.00"],
+        "待认领款": ["借 224105 200.00", "贷 1002 200.00"],
+    }
