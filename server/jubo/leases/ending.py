@@ -11,7 +11,6 @@ from jubo.billing.locking import lock_bills
 from jubo.billing.models import Bill, BillingKind
 from jubo.billing.pricing import Calculation
 from jubo.core.dates import ONE_DAY, DateRange
-from jubo.core.money import ZERO
 from jubo.core.scope import EstateScope
 from jubo.leases import bills
 from jubo.leases.contracts import Contract, load_contract, record_events, store_rents
@@ -26,7 +25,7 @@ from jubo.payments.balances import AccountKey
 
 
 def cancel_lease(scope: EstateScope, lease_id: int, form: LeaseCancellationForm) -> None:
-    """Cancel a lease that has not started. What the tenant paid goes to their prepayment."""
+    """Cancel a lease that has not started. Paid rent goes to the prepayment."""
     items = lock_tenancy_items(scope)
     contract = load_contract(scope, lease_id)
     lease = contract.lease
@@ -70,9 +69,14 @@ def _return_prepaid_rent(scope: EstateScope, contract: Contract) -> None:
 
 
 def _cancel_deposit(scope: EstateScope, items: LeaseItems, contract: Contract, reason: str) -> None:
+    """Drop the unpaid part. The paid part stays a deposit, whose refund is no loss of 实收."""
     is_deposit = and_(bills.match_lease_bills([contract]), Bill.kind == BillingKind.DEPOSIT)
     bill_ids = lock_bills(scope, is_deposit)
     bills.void_unsettled_bills(scope, is_deposit, reason)
-    calculation = DraftCalculation({"lease_id": contract.lease.id}, Calculation(ZERO, [reason]))
-    corrections = [Correction(family, calculation) for family in load_families(scope, bill_ids)]
+    corrections = []
+    for family in load_families(scope, bill_ids):
+        settled_amount = family.net_amount - sum(bill.outstanding_amount for bill in family.bills)
+        result = Calculation(settled_amount, [reason])
+        calculation = DraftCalculation({"lease_id": contract.lease.id}, result)
+        corrections.append(Correction(family, calculation))
     apply_corrections(scope, items.deposit, corrections, reason)

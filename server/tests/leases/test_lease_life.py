@@ -130,13 +130,14 @@ def test_invalid_amendment_is_refused_with_its_reason(client, change, expected_m
         amend_lease(client, lease, **change)
 
 
-def test_cancellation_returns_what_was_paid_and_frees_the_property(server, client):
+def test_cancellation_returns_the_rent_holds_the_deposit_and_frees_the_property(server, client):
     shop_id = create_shop(client)
     lease = create_lease(client, [shop_id], start_date="2026-02-01")
     bills = list_lease_bills(client, lease)
     factories.pay_bills(client, bills)
     cancel_lease(client, lease)
-    assert get_account(client, bills[0])["prepayment_balance"] == "15000.00"
+    assert get_account(client, bills[0])["prepayment_balance"] == "9000.00"
+    assert client.get("/deposits")["amount_totals"]["balance"] == "6000.00"
     assert (
         create_lease(client, [shop_id], tenant={"person": {"name": "王五"}})["status"] == "active"
     )

@@ -100,7 +100,9 @@ function CancellationDialog({ lease, onClose }: { lease: LeaseDetail; onClose: (
       onSubmit={submitReason}
       onClose={onClose}
     >
-      <Typography>未缴的账单将作废。已缴的租金和押金转入承租方的预存款，可再申请退还。</Typography>
+      <Typography>
+        未缴的账单将作废。已缴的租金转入承租方的预存款，已缴的押金仍在「押金」中，都可再申请退还。
+      </Typography>
     </PromptDialog>
   );
 }
