@@ -31,8 +31,10 @@ async function clickAndWait(link) {
   const previousHeading = findVisible('main h1');
   const startTime = performance.now();
   link.click();
-  do await new Promise(requestAnimationFrame);
-  while (
+  do {
+    await new Promise(requestAnimationFrame);
+    if (performance.now() - startTime > 60_000) throw new Error(`${location} did not load in 60 s`);
+  } while (
     [undefined, previousHeading].includes(findVisible('main h1')) ||
     findVisible('[aria-busy=true], .MuiSkeleton-root')
   );

@@ -1,5 +1,5 @@
 import { Box, Stack, Tab, Tabs } from '@mui/material';
-import type { ReactNode } from 'react';
+import type { CSSProperties, ReactNode } from 'react';
 import { useSearchParams } from 'react-router';
 
 export interface View {
@@ -16,12 +16,20 @@ interface ViewTabsProps {
   parameterName?: string;
 }
 
+const VISUALLY_HIDDEN: CSSProperties = { position: 'absolute', margin: 0, clipPath: 'inset(50%)' };
+
 /** Several lists on one page. The first is the default, and switching clears the filters. */
 export function ViewTabs({ label, views, parameterName = 'view' }: ViewTabsProps) {
   const [searchParams, setSearchParams] = useSearchParams();
   const shownView = views.find((view) => view.name === searchParams.get(parameterName)) ?? views[0];
   return (
-    <Stack spacing={1} sx={{ height: '100%' }}>
+    <Stack
+      useFlexGap
+      spacing={1}
+      sx={{ height: '100%', '&:has(> div h1) > h1': { display: 'none' } }}
+    >
+      {/* For screen readers, unless the view has a heading of its own. */}
+      <h1 style={VISUALLY_HIDDEN}>{shownView.label}</h1>
       <Tabs
         value={shownView.name}
         aria-label={label}
