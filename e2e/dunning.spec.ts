@@ -53,6 +53,7 @@ test('a written-off debt is recovered and invoiced', async ({ page, api }) => {
   await page.getByRole('link', { name: '欠费明细' }).click();
   await page.getByRole('button', { name: '收回坏账' }).click();
   await page.getByRole('button', { name: '恢复并去收款' }).click();
+  await expect(page.getByRole('group', { name: '应缴' })).toContainText('600.00');
   await page.getByRole('button', { name: /确认收款/ }).click();
 
   await page.getByRole('button', { name: '申请开票' }).click();
